@@ -12,8 +12,8 @@ import type {
   TableName,
   Tables,
 } from '@/interfaces';
-import { guestKeys } from '@/rules/desk/searchTerms';
 import { liveInvoice } from '@/rules/invoice/lifecycle';
+import { guestKeys } from '@/rules/search/searchTerms';
 import { dayNumber } from '@/utils/days';
 import { createTable } from '@/utils/table';
 

@@ -7,10 +7,10 @@ import { EmptyState } from '@/components/emptyState';
 import { BlockSheet } from '@/components/forms/BlockSheet';
 import { Page } from '@/components/page';
 import { BackupReminder } from '@/components/ui/backup/BackupReminder';
+import { BandTools } from '@/components/ui/calendar/BandTools';
 import { CalendarGrid } from '@/components/ui/calendar/CalendarGrid';
 import { LegendSheet } from '@/components/ui/calendar/LegendSheet';
 import { MonthButton } from '@/components/ui/calendar/MonthButton';
-import { DeskTools } from '@/components/ui/desk/DeskTools';
 import { blankBlock, showDay, useViewport } from '@/hooks/calendar/useViewport';
 import { useDesk, useToday } from '@/hooks/data/useDesk';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
@@ -49,12 +49,12 @@ function Occupancy(): ReactNode {
     <Page
       place="tab"
       title={<MonthButton viewport={viewport} short={width < ROOM_FOR.longMonth} />}
-      band={width < ROOM_FOR.deskTools && <DeskTools />}
+      band={width < ROOM_FOR.deskTools && <BandTools />}
       actions={
         <>
           {width >= ROOM_FOR.deskTools && <BackupReminder compact />}
           <Button small look="tinted" label="Today" onPress={() => showDay(viewport, today)} />
-          {width >= ROOM_FOR.deskTools && <DeskTools />}
+          {width >= ROOM_FOR.deskTools && <BandTools />}
           <IconButton
             look="veiled"
             icon="construct"

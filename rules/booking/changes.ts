@@ -1,21 +1,10 @@
 import * as z from 'zod/mini';
 
-import type {
-  Booking,
-  BookingDraft,
-  Changes,
-  Guest,
-  House,
-  Id,
-  Moment,
-  Plan,
-  RatePolicy,
-  Stay,
-} from '@/interfaces';
+import type { Booking, BookingDraft, Changes, House, Id, Moment, Plan, RatePolicy, Stay } from '@/interfaces';
 import { accept, countField, lineField, nameField, optionalNumberField, textField } from '@/rules/fields';
+import { guestSaving } from '@/rules/guest/saving';
 import { agreeStay, requestOf } from '@/rules/price/rates';
 import { Refusal } from '@/utils/refusal';
-import { foldText } from '@/utils/text';
 
 import { linksOf } from './links';
 import { type StatusStep, takeStep } from './status';
@@ -55,16 +44,6 @@ function planChange(before: Booking | undefined, booking: Booking, moment: Momen
   return { changes: { bookings: { put: [after] } }, result: { before, after } };
 }
 
-/** Another name over a returning guest is another person: the earlier stays keep their guest. */
-function guestIdFor(house: House, draft: BookingDraft, moment: Moment): Id {
-  const known = draft.guest.id === null ? undefined : house.guests.get(draft.guest.id);
-  const own = house.guests.get(house.bookings.get(draft.id)?.guestId ?? '');
-  const staysElsewhere = (guest: Guest): boolean =>
-    house.bookings.where('guest', guest.id).some((booking) => booking.id !== draft.id);
-  if (known && foldText(known.name) === foldText(draft.guest.name)) return known.id;
-  return own && !staysElsewhere(own) ? own.id : moment.newId();
-}
-
 /** Saves what the editor holds and, in the same commit, takes status steps. */
 export function planSaveBooking(
   house: House,
@@ -77,7 +56,7 @@ export function planSaveBooking(
   const stay = agreeStay(house, { ...draft, manualTotal: entry.manualTotal }, saved, draft.ratePolicy);
   refuseFirst(stayFaults(house, stay, saved, moment.today));
 
-  const guest = { id: guestIdFor(house, draft, moment), ...entry.guest };
+  const { guest, guests, otherBookings } = guestSaving(house, moment, draft, entry.guest);
   const edited: Booking = {
     id: draft.id,
     number: house.settings.nextBookingNo,
@@ -94,11 +73,7 @@ export function planSaveBooking(
   };
   const stepped = steps.reduce((booking, step) => takeStep(house, booking, step, moment.today), edited);
   const { result } = planChange(saved, stepped, moment);
-  const respelled = house.bookings
-    .where('guest', guest.id)
-    .filter((other) => other.id !== draft.id && other.guestName !== guest.name)
-    .map((other) => ({ ...other, guestName: guest.name }));
-  const changes: Changes = { guests: { put: [guest] }, bookings: { put: [result.after, ...respelled] } };
+  const changes: Changes = { guests, bookings: { put: [result.after, ...otherBookings] } };
   if (!saved) changes.settings = { put: [{ ...house.settings, nextBookingNo: edited.number + 1 }] };
   return { changes, result };
 }

@@ -1,6 +1,6 @@
 import type { BillTo, Booking, House, Id, Invoice, InvoiceStatus } from '@/interfaces';
-import { bookingsNumbered, newestMatches } from '@/rules/desk/search';
-import { guestQuery } from '@/rules/desk/searchTerms';
+import { bookingsNumbered, newestMatches } from '@/rules/search/search';
+import { guestQuery } from '@/rules/search/searchTerms';
 import { foldText } from '@/utils/text';
 
 import { draftPreview } from './draft';

@@ -1,7 +1,7 @@
 import { firstClash, vacancies } from '@/rules/booking/availability';
 import { legsOf } from '@/rules/booking/stay';
-import { deskCount } from '@/rules/desk/today';
 import { houseFrom } from '@/rules/house';
+import { todayCount } from '@/rules/today/today';
 
 import { sampleTables } from './index';
 
@@ -21,9 +21,9 @@ it.each([
 ])('has work and free rooms today in a %s house on seed %i', (size, seed, rooms) => {
   const house = houseFrom(sampleTables({ size, seed, today, years: 0.1 }));
   expect(house.rooms.size).toBe(rooms);
-  expect(deskCount(house.bookings, 'arrivals', today).open).toBeGreaterThanOrEqual(3);
-  expect(deskCount(house.bookings, 'arrivals', today).overdue).toBe(1);
-  expect(deskCount(house.bookings, 'departures', today).open).toBeGreaterThanOrEqual(2);
+  expect(todayCount(house.bookings, 'arrivals', today).open).toBeGreaterThanOrEqual(3);
+  expect(todayCount(house.bookings, 'arrivals', today).overdue).toBe(1);
+  expect(todayCount(house.bookings, 'departures', today).open).toBeGreaterThanOrEqual(2);
   // The benchmark books these nights.
   expect(
     firstClash(house, [{ roomId: house.rooms.all()[2].id, from: today, to: '2027-06-03' }]),

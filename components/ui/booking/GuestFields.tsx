@@ -9,7 +9,7 @@ import { BLANK_GUEST, type BookingValues } from '@/hooks/booking/bookingValues';
 import type { BookingFormApi } from '@/hooks/booking/useBookingForm';
 import { useHouse } from '@/hooks/data/useDesk';
 import type { Guest, Id } from '@/interfaces';
-import { suggestGuests } from '@/rules/desk/search';
+import { suggestGuests } from '@/rules/search/search';
 import { countOf, foldText } from '@/utils/text';
 
 type GuestFieldsProps = { form: BookingFormApi; bookingId: Id; isNew: boolean };

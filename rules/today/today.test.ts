@@ -1,6 +1,6 @@
 import { openTestDesk } from '@/tests/support/testHouse';
 
-import { deskCount, deskList, deskRemark } from './today';
+import { todayCount, todayList, todayRemark } from './today';
 
 const TODAY = '2027-06-10';
 const IN = [{ kind: 'checkIn' }];
@@ -28,14 +28,14 @@ it.each([
   ['departures', ['Lingering', 'Leaving', 'Gone'], { open: 2, overdue: 1 }],
   ['inHouse', ['Lingering', 'Arrived', 'Leaving', 'Moving'], { open: 4, overdue: 0 }],
 ])('lists %s with the overdue first and the done last', (list, names, count) => {
-  expect(deskList(house, list, TODAY).map(({ guestName }) => guestName)).toEqual(names);
-  expect(deskCount(house.bookings, list, TODAY)).toEqual(count);
+  expect(todayList(house, list, TODAY).map(({ guestName }) => guestName)).toEqual(names);
+  expect(todayCount(house.bookings, list, TODAY)).toEqual(count);
 });
 
 it('remarks on what falls due', () => {
   const remarks = house.bookings
     .all()
-    .map((booking) => [booking.guestName, deskRemark(house.rooms, booking, TODAY)]);
+    .map((booking) => [booking.guestName, todayRemark(house.rooms, booking, TODAY)]);
   expect(remarks.filter(([, remark]) => remark)).toEqual([
     ['Leaving', 'Leaves today'],
     ['Late', 'Overdue since 9 Jun'],

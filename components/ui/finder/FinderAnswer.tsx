@@ -9,7 +9,7 @@ import { Text } from '@/components/text';
 import { useHistoryRead, useHouse, useToday } from '@/hooks/data/useDesk';
 import type { Nights, Stay } from '@/interfaces';
 import { nightsFault } from '@/rules/booking/stayChecks';
-import { type Finding, findRooms } from '@/rules/desk/finder';
+import { type Finding, findRooms } from '@/rules/finder/finder';
 import { nightsBetween } from '@/utils/days';
 import { formatDay, formatDayRange } from '@/utils/formatDay';
 import { countOf } from '@/utils/text';

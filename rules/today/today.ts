@@ -4,11 +4,11 @@ import { overdueOf } from '@/rules/booking/status';
 import { roomOn } from '@/rules/booking/stay';
 import { formatDay } from '@/utils/formatDay';
 
-export const DESK_LISTS = ['arrivals', 'departures', 'inHouse'] as const;
+export const TODAY_LISTS = ['arrivals', 'departures', 'inHouse'] as const;
 
-export type DeskList = (typeof DESK_LISTS)[number];
+export type TodayList = (typeof TODAY_LISTS)[number];
 
-export interface DeskCount {
+export interface TodayCount {
   open: number;
   /** Those of the open ones that were due before today. */
   overdue: number;
@@ -16,7 +16,7 @@ export interface DeskCount {
 
 type Bookings = House['bookings'];
 
-const OPEN_WHILE: Record<DeskList, BookingStatus[]> = {
+const OPEN_WHILE: Record<TodayList, BookingStatus[]> = {
   arrivals: ['reserved', 'confirmed'],
   departures: ['checkedIn'],
   inHouse: ['checkedIn'],
@@ -24,22 +24,22 @@ const OPEN_WHILE: Record<DeskList, BookingStatus[]> = {
 
 const DUE_ON = { arrivals: 'arrival', departures: 'departure' } as const;
 
-export const isOpenIn = (list: DeskList, booking: Booking): boolean =>
+export const isOpenIn = (list: TodayList, booking: Booking): boolean =>
   OPEN_WHILE[list].includes(booking.status);
 
-function openIn(bookings: Bookings, list: DeskList, today: Day): Booking[] {
+function openIn(bookings: Bookings, list: TodayList, today: Day): Booking[] {
   const waiting = OPEN_WHILE[list].flatMap((status) => bookings.where('status', status));
   return list === 'inHouse' ? waiting : waiting.filter((booking) => booking[DUE_ON[list]] <= today);
 }
 
-export function deskCount(bookings: Bookings, list: DeskList, today: Day): DeskCount {
+export function todayCount(bookings: Bookings, list: TodayList, today: Day): TodayCount {
   const open = openIn(bookings, list, today);
   // An overdue departure is in house too, but is flagged only once.
   const overdue = list === 'inHouse' ? [] : open.filter((booking) => overdueOf(booking, today));
   return { open: open.length, overdue: overdue.length };
 }
 
-function doneIn(bookings: Bookings, list: DeskList, today: Day): Booking[] {
+function doneIn(bookings: Bookings, list: TodayList, today: Day): Booking[] {
   if (list === 'inHouse') return [];
   return bookingsTouching(bookings, today, today).filter(
     (booking) =>
@@ -49,7 +49,7 @@ function doneIn(bookings: Bookings, list: DeskList, today: Day): Booking[] {
 }
 
 /** The overdue, then the open, then what is done today; each in the order of the rooms. */
-export function deskList(house: Pick<House, 'bookings' | 'rooms'>, list: DeskList, today: Day): Booking[] {
+export function todayList(house: Pick<House, 'bookings' | 'rooms'>, list: TodayList, today: Day): Booking[] {
   const urgency = (booking: Booking): number =>
     !isOpenIn(list, booking) ? 2 : overdueOf(booking, today) ? 0 : 1;
   const place = (booking: Booking): number => house.rooms.need(roomOn(booking, today)).sortOrder;
@@ -59,7 +59,7 @@ export function deskList(house: Pick<House, 'bookings' | 'rooms'>, list: DeskLis
 }
 
 /** What the clerk must not miss about this stay today, if anything. */
-export function deskRemark(rooms: House['rooms'], booking: Booking, today: Day): string | undefined {
+export function todayRemark(rooms: House['rooms'], booking: Booking, today: Day): string | undefined {
   const overdue = overdueOf(booking, today);
   if (overdue) return `Overdue since ${formatDay(booking[overdue], 'short')}`;
   if (booking.status !== 'checkedIn') return undefined;

@@ -10,7 +10,7 @@ import { useHouse } from '@/hooks/data/useDesk';
 import { useMoney } from '@/hooks/data/useMoney';
 import type { Decimal, Id, Stay } from '@/interfaces';
 import { legsOf } from '@/rules/booking/stay';
-import type { CategoryOffer } from '@/rules/desk/finder';
+import type { CategoryOffer } from '@/rules/finder/finder';
 import { numberAndCategory } from '@/rules/settings/roomWords';
 import { formatDayRange } from '@/utils/formatDay';
 

@@ -9,7 +9,7 @@ import { Sheet } from '@/components/sheet';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { startBooking } from '@/hooks/navigation';
 import { useRangePicking } from '@/hooks/useRangePicking';
-import { fullNightTeller, largestParty } from '@/rules/desk/finder';
+import { fullNightTeller, largestParty } from '@/rules/finder/finder';
 import { shiftDay } from '@/utils/days';
 import { formatDay } from '@/utils/formatDay';
 

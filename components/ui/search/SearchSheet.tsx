@@ -14,7 +14,7 @@ import { openBooking, revealInCalendar } from '@/hooks/navigation';
 import type { Booking } from '@/interfaces';
 import { statusLabel } from '@/rules/booking/status';
 import { legsOf } from '@/rules/booking/stay';
-import { searchBookings } from '@/rules/desk/search';
+import { searchBookings } from '@/rules/search/search';
 import { statusTones } from '@/theme';
 import { formatDayRange } from '@/utils/formatDay';
 

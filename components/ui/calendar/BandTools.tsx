@@ -2,23 +2,22 @@ import { type ReactNode, useState } from 'react';
 
 import { Button } from '@/components/button';
 import { Row } from '@/components/layout';
+import { FinderSheet } from '@/components/ui/finder/FinderSheet';
+import { SearchSheet } from '@/components/ui/search/SearchSheet';
+import { CountButton } from '@/components/ui/today/CountButton';
+import { TodaySheet } from '@/components/ui/today/TodaySheet';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
-import { DESK_LISTS, type DeskList } from '@/rules/desk/today';
-
-import { CountButton } from './CountButton';
-import { FinderSheet } from './FinderSheet';
-import { SearchSheet } from './SearchSheet';
-import { TodaySheet } from './TodaySheet';
+import { TODAY_LISTS, type TodayList } from '@/rules/today/today';
 
 /** Today's counts, the finder and search, for the calendar's band. */
-export function DeskTools(): ReactNode {
+export function BandTools(): ReactNode {
   const layout = useLayoutClass();
-  const [open, setOpen] = useState<DeskList | 'finder' | 'search' | null>(null);
+  const [open, setOpen] = useState<TodayList | 'finder' | 'search' | null>(null);
   const close = (): void => setOpen(null);
   return (
     <Row gap={8} spread>
       <Row gap={layout === 'wide' ? 8 : 4}>
-        {DESK_LISTS.map((list) => (
+        {TODAY_LISTS.map((list) => (
           <CountButton key={list} list={list} worded={layout === 'wide'} onPress={() => setOpen(list)} />
         ))}
       </Row>

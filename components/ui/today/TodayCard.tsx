@@ -14,12 +14,12 @@ import { useLayoutClass } from '@/hooks/useLayoutClass';
 import type { Booking } from '@/interfaces';
 import { overdueOf, statusLabel } from '@/rules/booking/status';
 import { roomOn } from '@/rules/booking/stay';
-import { type DeskList, deskRemark, isOpenIn } from '@/rules/desk/today';
+import { type TodayList, todayRemark, isOpenIn } from '@/rules/today/today';
 import { statusTones } from '@/theme';
 import { formatDay } from '@/utils/formatDay';
 import { countOf } from '@/utils/text';
 
-type TodayCardProps = { list: DeskList; booking: Booking; onOpen: () => void };
+type TodayCardProps = { list: TodayList; booking: Booking; onOpen: () => void };
 
 const STEP_BUTTONS = {
   noShow: { label: 'No-show', look: 'tinted', tone: 'red' },
@@ -45,7 +45,7 @@ export function TodayCard({ list, booking, onOpen }: TodayCardProps): ReactNode 
   const roomy = useLayoutClass() !== 'phone';
   const { guestName, status, persons, departure } = booking;
   const overdue = overdueOf(booking, today);
-  const remark = deskRemark(rooms, booking, today);
+  const remark = todayRemark(rooms, booking, today);
   const facts = [
     `Room ${rooms.need(roomOn(booking, today)).number}`,
     countOf(persons, 'person'),

@@ -1,5 +1,5 @@
 import type { Glyph } from '@/components/icon';
-import type { DeskList } from '@/rules/desk/today';
+import type { TodayList } from '@/rules/today/today';
 
 interface ListLook {
   icon: Glyph;
@@ -9,7 +9,7 @@ interface ListLook {
   empty: string;
 }
 
-export const LIST_LOOKS: Record<DeskList, ListLook> = {
+export const LIST_LOOKS: Record<TodayList, ListLook> = {
   arrivals: {
     icon: 'arrow-down-circle',
     title: 'Arrivals',

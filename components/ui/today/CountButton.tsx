@@ -5,16 +5,16 @@ import { StyleSheet } from 'react-native-unistyles';
 import { Button } from '@/components/button';
 import { Text } from '@/components/text';
 import { useDesk, useToday } from '@/hooks/data/useDesk';
-import { deskCount, type DeskList } from '@/rules/desk/today';
+import { todayCount, type TodayList } from '@/rules/today/today';
 import { countOf } from '@/utils/text';
 
 import { LIST_LOOKS } from './listLooks';
 
-type CountButtonProps = { list: DeskList; worded: boolean; onPress: () => void };
+type CountButtonProps = { list: TodayList; worded: boolean; onPress: () => void };
 
 export function CountButton({ list, worded, onPress }: CountButtonProps): ReactNode {
   const bookings = useDesk((state) => state.house.bookings);
-  const { open, overdue } = deskCount(bookings, list, useToday());
+  const { open, overdue } = todayCount(bookings, list, useToday());
   const { icon, nouns } = LIST_LOOKS[list];
   const words = countOf(open, ...nouns);
   return (

@@ -6,19 +6,19 @@ import { Column } from '@/components/layout';
 import { Sheet } from '@/components/sheet';
 import { useHistoryRead, useHouse, useToday } from '@/hooks/data/useDesk';
 import { openBooking } from '@/hooks/navigation';
-import { DESK_LISTS, deskCount, type DeskList, deskList } from '@/rules/desk/today';
+import { TODAY_LISTS, todayCount, type TodayList, todayList } from '@/rules/today/today';
 import { formatDay } from '@/utils/formatDay';
 
 import { LIST_LOOKS } from './listLooks';
 import { TodayCard } from './TodayCard';
 
-type TodaySheetProps = { list: DeskList; onList: (list: DeskList) => void; onClose: () => void };
+type TodaySheetProps = { list: TodayList; onList: (list: TodayList) => void; onClose: () => void };
 
-function TodayList({ list, onClose }: Omit<TodaySheetProps, 'onList'>): ReactNode {
+function TodayRows({ list, onClose }: Omit<TodaySheetProps, 'onList'>): ReactNode {
   const house = useHouse();
   const today = useToday();
   // Rows keep their place after a step, or a double tap would check in the next guest too.
-  const [ids] = useState(() => deskList(house, list, today).map((booking) => booking.id));
+  const [ids] = useState(() => todayList(house, list, today).map((booking) => booking.id));
   if (ids.length === 0) {
     return <EmptyState icon={LIST_LOOKS[list].icon} title={LIST_LOOKS[list].empty} />;
   }
@@ -43,10 +43,10 @@ export function TodaySheet({ list, onList, onClose }: TodaySheetProps): ReactNod
   const { bookings } = useHouse();
   const today = useToday();
   const historyRead = useHistoryRead();
-  const choices = DESK_LISTS.map((value) => ({
+  const choices = TODAY_LISTS.map((value) => ({
     value,
     label: LIST_LOOKS[value].title,
-    count: String(deskCount(bookings, value, today).open),
+    count: String(todayCount(bookings, value, today).open),
   }));
   return (
     <Sheet
@@ -55,7 +55,7 @@ export function TodaySheet({ list, onList, onClose }: TodaySheetProps): ReactNod
       header={<ChipGroup label="List" value={list} choices={choices} onChange={onList} />}
       onClose={onClose}
     >
-      <TodayList key={`${list} ${today} ${historyRead}`} list={list} onClose={onClose} />
+      <TodayRows key={`${list} ${today} ${historyRead}`} list={list} onClose={onClose} />
     </Sheet>
   );
 }
