@@ -2,12 +2,12 @@ import { Gesture, type PanGesture, type PanGestureHandlerEventPayload } from 're
 
 import type { Viewport } from './viewport';
 
-type PanStep = (event: PanGestureHandlerEventPayload) => void;
+type PanCallback = (event: PanGestureHandlerEventPayload) => void;
 
-export interface PanSteps {
-  begin?: PanStep;
-  start: PanStep;
-  update: PanStep;
+export interface PanCallbacks {
+  begin?: PanCallback;
+  start: PanCallback;
+  update: PanCallback;
   finish: (event: PanGestureHandlerEventPayload, completed: boolean) => void;
 }
 
@@ -16,14 +16,14 @@ const GLIDE_SECONDS = 0.2;
 const ignore = (): void => {};
 
 /** Functions written into a gesture's chain are compiled to worklets, which get copies of their variables. */
-export const panWith = (steps: PanSteps): PanGesture =>
+export const panWith = (callbacks: PanCallbacks): PanGesture =>
   Gesture.Pan()
     .runOnJS(true)
     .maxPointers(1)
-    .onBegin(steps.begin ?? ignore)
-    .onStart(steps.start)
-    .onUpdate(steps.update)
-    .onFinalize(steps.finish);
+    .onBegin(callbacks.begin ?? ignore)
+    .onStart(callbacks.start)
+    .onUpdate(callbacks.update)
+    .onFinalize(callbacks.finish);
 
 /** The room column only follows the rows, so a swipe on it is handed on to them. */
 export function roomColumnSwipe(viewport: Viewport): PanGesture {

@@ -11,7 +11,7 @@ import { DAY_WIDTH, edgeSpeed, type Spot } from '@/rules/calendar/grid';
 import { dayFromNumber } from '@/utils/days';
 
 import { drop } from './drop';
-import { type PanSteps, panWith } from './pan';
+import { type PanCallbacks, panWith } from './pan';
 import { currentRows, firstKnownNight } from './useViewport';
 import type { Viewport } from './viewport';
 
@@ -129,7 +129,7 @@ export function createGridTouch(viewport: Viewport, editBlock: (block: Block) =>
     if (completed && !travelled && grip.part !== 'free') openBar(grip.bar);
   }
 
-  const steps: PanSteps = {
+  const callbacks: PanCallbacks = {
     begin({ x, y }) {
       tapsResumeAt = 0;
       pressTimer = setTimeout(() => store.setState({ grip: gripOn({ x, y }) }), PRESS_SHOWS_MS);
@@ -160,7 +160,7 @@ export function createGridTouch(viewport: Viewport, editBlock: (block: Block) =>
 
   return {
     store,
-    gesture: panWith(steps).withTestId('calendar-drag').activateAfterLongPress(LONG_PRESS_MS),
+    gesture: panWith(callbacks).withTestId('calendar-drag').activateAfterLongPress(LONG_PRESS_MS),
     isDragging: () => held !== null,
     pressGround(point) {
       pressed = gripOn(point);

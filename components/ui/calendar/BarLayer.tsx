@@ -12,7 +12,7 @@ import { createSeating, drawnPart, seenRows, type Span } from '@/rules/calendar/
 
 import { BarView, type BarViewProps } from './BarView';
 import { MoveLink } from './MoveLink';
-import { View } from './plain';
+import { View } from './withoutUnistyles';
 
 type BarRowProps = Omit<BarViewProps, 'bar' | 'from' | 'to' | 'hiddenDays'> & {
   bars: readonly Bar[] | undefined;

@@ -8,8 +8,8 @@ import { barBox, clamp, DAY_WIDTH } from '@/rules/calendar/grid';
 import { theme } from '@/theme';
 
 import { BAR_RADIUS, BLOCK_LOOK, stayLook } from './barLooks';
-import { MOST_FONT_SCALE } from './pieceProps';
-import { Words, WordsButton } from './pieces';
+import { MOST_FONT_SCALE } from './gridViewProps';
+import { GridText, GridButton } from './gridViews';
 
 export type BarViewProps = {
   bar: Bar;
@@ -57,7 +57,7 @@ export const BarView = memo(function BarView(props: BarViewProps): ReactNode {
   const textHeight = lines * lineHeight * Math.min(PixelRatio.getFontScale(), MOST_FONT_SCALE);
 
   return (
-    <WordsButton
+    <GridButton
       label={spokenBar(bar, rooms, today)}
       lines={lines}
       onPress={() => onPress(bar)}
@@ -83,9 +83,9 @@ export const BarView = memo(function BarView(props: BarViewProps): ReactNode {
         lineHeight,
       }}
     >
-      <Words style={overdue ? ALARM : GLYPH}>{glyphText(look.glyph)}</Words>
+      <GridText style={overdue ? ALARM : GLYPH}>{glyphText(look.glyph)}</GridText>
       {` ${name.join('\n')}`}
-      {detailed && <Words style={DETAIL}>{`\n${barDetail(bar, rooms, today)}`}</Words>}
-    </WordsButton>
+      {detailed && <GridText style={DETAIL}>{`\n${barDetail(bar, rooms, today)}`}</GridText>}
+    </GridButton>
   );
 });

@@ -14,9 +14,9 @@ import { theme } from '@/theme';
 import { BarLayer } from './BarLayer';
 import { DayColumns } from './DayColumns';
 import { DragCaption, DragLayer } from './DragLayer';
-import { Animated, Pressable, ScrollView, View } from './plain';
 import { RoomColumn } from './RoomColumn';
 import { TAB_STOPS_IN_VIEW } from './tabStops';
+import { Animated, Pressable, ScrollView, View } from './withoutUnistyles';
 
 type CalendarGridProps = { viewport: Viewport; roomColumnWidth: number; onEditBlock: (block: Block) => void };
 

@@ -11,7 +11,7 @@ import { theme } from '@/theme';
 import { dayFromNumber, dayNumber } from '@/utils/days';
 import { formatDay } from '@/utils/formatDay';
 
-import { Slab, Words } from './pieces';
+import { GridBox, GridText } from './gridViews';
 
 type DayColumnProps = {
   number: number;
@@ -31,7 +31,7 @@ const DayColumn = memo(function DayColumn({ number, origin, isToday, free }: Day
   const shade =
     free === null ? tones.grey.tint : isToday ? tones.brand.tint : weekend ? colors.ground : undefined;
   return (
-    <Slab
+    <GridBox
       style={{
         ...styles.column,
         left: (number - origin) * DAY_WIDTH,
@@ -39,22 +39,22 @@ const DayColumn = memo(function DayColumn({ number, origin, isToday, free }: Day
         backgroundColor: shade,
       }}
     >
-      <Slab
+      <GridBox
         label={`${isToday ? 'Today, ' : ''}${written}: ${vacancy}`}
         testID={`calendar-day-${day}`}
         style={styles.head}
       >
-        <Words style={isToday ? styles.todayName : styles.weekday}>{weekday}</Words>
-        <Words
+        <GridText style={isToday ? styles.todayName : styles.weekday}>{weekday}</GridText>
+        <GridText
           style={{ ...styles.date, ...(opensMonth && styles.monthName), ...(isToday && styles.todayDate) }}
         >
           {opensMonth ? `1 ${month}` : date}
-        </Words>
-        <Words style={free === 0 ? styles.full : styles.free}>
+        </GridText>
+        <GridText style={free === 0 ? styles.full : styles.free}>
           {free === null ? '…' : free === 0 ? 'Full' : vacancy}
-        </Words>
-      </Slab>
-    </Slab>
+        </GridText>
+      </GridBox>
+    </GridBox>
   );
 });
 

@@ -17,8 +17,8 @@ import { dayNumber, nightsBetween } from '@/utils/days';
 import { countOf } from '@/utils/text';
 
 import { BAR_RADIUS } from './barLooks';
-import { MOST_FONT_SCALE } from './pieceProps';
-import { View } from './plain';
+import { MOST_FONT_SCALE } from './gridViewProps';
+import { View } from './withoutUnistyles';
 
 type DragProps = { viewport: Viewport; touch: GridTouch };
 

@@ -5,7 +5,7 @@ import type { Bar } from '@/rules/calendar/bars';
 import { barBox } from '@/rules/calendar/grid';
 
 import { stayLook } from './barLooks';
-import { View } from './plain';
+import { View } from './withoutUnistyles';
 
 type MoveLinkProps = { bar: Bar; rows: Rows; origin: number };
 

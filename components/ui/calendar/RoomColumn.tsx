@@ -12,8 +12,8 @@ import { useDesk } from '@/hooks/data/useDesk';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
 import { HEADER_HEIGHT } from '@/rules/calendar/grid';
 
-import { MOST_FONT_SCALE } from './pieceProps';
-import { Animated } from './plain';
+import { MOST_FONT_SCALE } from './gridViewProps';
+import { Animated } from './withoutUnistyles';
 
 type RoomColumnProps = { viewport: Viewport; rows: Rows; width: number; scrollY: Animated.Value };
 

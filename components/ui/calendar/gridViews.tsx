@@ -1,21 +1,26 @@
 import type { ReactNode } from 'react';
 
-import { MOST_FONT_SCALE, type PieceProps, type SlabProps, type WordsButtonProps } from './pieceProps';
-import { Text, View } from './plain';
+import {
+  MOST_FONT_SCALE,
+  type GridTextProps,
+  type GridBoxProps,
+  type GridButtonProps,
+} from './gridViewProps';
+import { Text, View } from './withoutUnistyles';
 
 // What scrolling redraws by the hundred is made of these three.
 
 const ACTIVATE = [{ name: 'activate' }];
 
-export function Slab({ label, ...props }: SlabProps): ReactNode {
+export function GridBox({ label, ...props }: GridBoxProps): ReactNode {
   return <View {...props} accessible={label !== undefined} aria-label={label} />;
 }
 
-export function Words(props: PieceProps): ReactNode {
+export function GridText(props: GridTextProps): ReactNode {
   return <Text {...props} maxFontSizeMultiplier={MOST_FONT_SCALE} />;
 }
 
-export function WordsButton({ label, lines, onPress, ...props }: WordsButtonProps): ReactNode {
+export function GridButton({ label, lines, onPress, ...props }: GridButtonProps): ReactNode {
   return (
     <Text
       {...props}

@@ -1,7 +1,7 @@
 import type { CSSProperties, KeyboardEvent, ReactNode } from 'react';
 import type { TextStyle, ViewStyle } from 'react-native';
 
-import type { PieceProps, SlabProps, WordsButtonProps } from './pieceProps';
+import type { GridTextProps, GridBoxProps, GridButtonProps } from './gridViewProps';
 
 // Bare elements: React Native Web's View and Text add half again to the script time of a redraw.
 
@@ -17,8 +17,8 @@ const BOX = {
   fontKerning: 'none',
   fontVariantLigatures: 'none',
 } as const;
-const SLAB = { ...BOX, display: 'flex', flexDirection: 'column' } as const;
-const WORDS = { boxSizing: 'border-box', verticalAlign: 'top' } as const;
+const COLUMN = { ...BOX, display: 'flex', flexDirection: 'column' } as const;
+const TEXT = { boxSizing: 'border-box', verticalAlign: 'top' } as const;
 const BUTTON = {
   ...BOX,
   whiteSpace: 'pre',
@@ -30,19 +30,19 @@ const BUTTON = {
 const css = (base: CSSProperties, style: (TextStyle | ViewStyle) & { lineHeight?: number }): CSSProperties =>
   ({ ...base, ...style, lineHeight: style.lineHeight && `${style.lineHeight}px` }) as CSSProperties;
 
-export function Slab({ style, label, testID, children }: SlabProps): ReactNode {
+export function GridBox({ style, label, testID, children }: GridBoxProps): ReactNode {
   return (
-    <div role={label && 'img'} aria-label={label} data-testid={testID} style={css(SLAB, style)}>
+    <div role={label && 'img'} aria-label={label} data-testid={testID} style={css(COLUMN, style)}>
       {children}
     </div>
   );
 }
 
-export function Words({ style, children }: PieceProps): ReactNode {
-  return <span style={css(WORDS, style)}>{children}</span>;
+export function GridText({ style, children }: GridTextProps): ReactNode {
+  return <span style={css(TEXT, style)}>{children}</span>;
 }
 
-export function WordsButton({ style, label, onPress, children }: WordsButtonProps): ReactNode {
+export function GridButton({ style, label, onPress, children }: GridButtonProps): ReactNode {
   function pressByKey(event: KeyboardEvent): void {
     if (event.key !== 'Enter' && event.key !== ' ') return;
     event.preventDefault();
