@@ -1,14 +1,11 @@
 import type { Tables } from './repository';
 import type { Entitlement, Settings } from './settings';
-import type { Timestamp } from './values';
+import type { Progress, Timestamp } from './values';
 
 export interface Backup {
   exportedAt: Timestamp;
   tables: Tables;
 }
-
-/** Told how much of a long job is done, from 0 to 1. */
-export type Progress = (share: number) => void;
 
 /** A file's text, handed over piece by piece, since ten years do not fit one string on a tablet. */
 export type FileContent = (append: (text: string) => void) => Promise<void>;

@@ -1,9 +1,8 @@
-import type { Progress } from './backup';
 import type { Block, Booking, Guest } from './booking';
 import type { Invoice } from './invoice';
 import type { BoardPlan, Category, ExtraItem, Room, TaxRate } from './priceList';
 import type { Entitlement, Layout, Logo, Settings } from './settings';
-import type { Day, Id } from './values';
+import type { Day, Id, Progress } from './values';
 
 export interface Rows {
   settings: Settings;
@@ -39,8 +38,9 @@ export interface Repository {
   /**
    * Enough to draw the calendar from `since` on: at least the bookings that end on or after it or
    * are checked in, and every table but guests, invoices and logos. Null when nothing is stored.
+   * Data of an older format is first stored anew, all or nothing, which `onMigration` hears of.
    */
-  readRecent(since: Day): Promise<Partial<Tables> | null>;
+  readRecent(since: Day, onMigration?: Progress): Promise<Partial<Tables> | null>;
   /** Hands over every row in stored order, in parts that are small enough not to stall the screen. */
   readAll(receive: (part: Partial<Tables>) => void): Promise<void>;
   /**

@@ -14,3 +14,6 @@ export interface Nights {
   from: Day;
   to: Day;
 }
+
+/** Told how much of a long job is done, from 0 to 1. */
+export type Progress = (share: number) => void;

@@ -61,7 +61,7 @@ it.each([
   ['not a Front Desk backup.', () => '{"name":"front-desk"}'],
   ['no longer saved as UTF-8', () => Buffer.from(`\ufeff${text}`, 'utf16le')],
   ['not valid JSON', () => text.replace('"persons":1', '"persons":one')],
-  ['newer version', () => edited((_, backup) => Object.assign(backup, { format: 2, tables: 'other' }))],
+  ['newer version', () => edited((_, backup) => Object.assign(backup, { format: 3, tables: 'other' }))],
   ['the table “guests” is missing', () => edited((all) => delete all.guests)],
   [
     '“arrival” in row 2 of “bookings” should be a date',

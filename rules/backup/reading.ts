@@ -1,15 +1,22 @@
 import * as z from 'zod/mini';
 
 import { MAX_BACKUP_BYTES } from '@/constants/limits';
-import { TABLE_NAMES } from '@/constants/storage';
-import type { Backup, FileSource, Progress, Tables } from '@/interfaces';
+import type { Backup, FileSource, Progress } from '@/interfaces';
+import {
+  FORMAT,
+  isKnownFormat,
+  isNewerFormat,
+  newestTables,
+  shapesOf,
+  type StoredRows,
+} from '@/rules/formats/chain';
+import { isTimestamp } from '@/rules/formats/fieldShapes';
 import { inBatches, letScreenRun } from '@/utils/batches';
 import { parseInPieces } from '@/utils/jsonPieces';
 import { Refusal } from '@/utils/refusal';
 
 import { checkConsistency } from './links';
-import { isTimestamp, rowShapes } from './shape';
-import { BACKUP_APP, BACKUP_FORMAT } from './writing';
+import { BACKUP_APP } from './writing';
 
 const BYTES_A_TURN = 512 * 1024;
 const ROWS_A_TURN = 500;
@@ -55,9 +62,13 @@ async function readJson(file: FileSource, onProgress: Progress): Promise<unknown
 }
 
 /** Swaps each row for its checked copy in place, so that ten years are not in memory twice. */
-async function checkedTables(found: Record<string, unknown>, onProgress: Progress): Promise<Tables> {
-  const shapes = rowShapes();
-  const lists = TABLE_NAMES.map((name) => {
+async function checkedTables(
+  format: number,
+  found: Record<string, unknown>,
+  onProgress: Progress,
+): Promise<StoredRows> {
+  const shapes = shapesOf(format);
+  const lists = Object.keys(shapes).map((name) => {
     const rows: unknown = found[name];
     if (!Array.isArray(rows)) throw broken(`the table “${name}” is missing`);
     return [name, rows] as const;
@@ -79,7 +90,7 @@ async function checkedTables(found: Record<string, unknown>, onProgress: Progres
       onProgress(rowsDone / rowCount);
     });
   }
-  return Object.fromEntries(lists) as Tables;
+  return Object.fromEntries(lists);
 }
 
 /** The backup in a file, or a Refusal that names what is wrong with it. */
@@ -87,13 +98,16 @@ export async function readBackup(file: FileSource, onProgress?: Progress): Promi
   const json = await readJson(file, (share) => onProgress?.(share / 2));
   const { app, format, exportedAt, tables } = json as Record<string, unknown>;
   if (app !== BACKUP_APP) throw notABackup();
-  if (typeof format === 'number' && format > BACKUP_FORMAT) {
+  if (isNewerFormat(format)) {
     throw refusal('This backup comes from a newer version of Front Desk. Update the app, then import it.');
   }
-  if (format !== BACKUP_FORMAT) throw broken(`its “format” should be the number ${BACKUP_FORMAT}`);
+  if (!isKnownFormat(format)) throw broken(`its “format” should be a whole number from 1 to ${FORMAT}`);
   if (!isTimestamp(exportedAt))
     throw broken('its “exportedAt” should be a time such as 2027-06-30T12:00:00Z');
-  const checked = await checkedTables({ ...(tables as object) }, (share) => onProgress?.(0.5 + share / 2));
-  await checkConsistency(checked);
-  return { exportedAt, tables: checked };
+  const checked = await checkedTables(format, { ...(tables as object) }, (share) =>
+    onProgress?.(0.5 + share / 2),
+  );
+  const newest = await newestTables(format, checked);
+  await checkConsistency(newest);
+  return { exportedAt, tables: newest };
 }

@@ -1,8 +1,8 @@
 import * as z from 'zod/mini';
 
-import { MAX_COUNT, MAX_INVOICE_LINES, MAX_NAME_LENGTH, MAX_TEXT_LENGTH } from '@/constants/limits';
+import { MAX_COUNT, MAX_INVOICE_LINES } from '@/constants/limits';
 import type * as Model from '@/interfaces';
-import { isDay } from '@/utils/days';
+import { fieldShapes, matching, oneOf, wholeNumber } from '@/rules/formats/fieldShapes';
 
 type Fields<Row> = { [Key in keyof Required<Row>]: z.ZodMiniType<Row[Key]> };
 
@@ -10,40 +10,9 @@ type Fields<Row> = { [Key in keyof Required<Row>]: z.ZodMiniType<Row[Key]> };
 const record = <Row>(fields: Fields<Row>): z.ZodMiniType<Row> =>
   z.object(fields as z.core.$ZodShape) as z.ZodMiniType<Row>;
 
-const matching = (pattern: RegExp, expected: string): z.ZodMiniType<string> =>
-  z.string(expected).check(z.regex(pattern, expected));
-
-function textUpTo(length: number): z.ZodMiniType<string> {
-  const expected = `text of at most ${length} characters`;
-  return z.string(expected).check(z.maxLength(length, expected));
-}
-
-function wholeNumber(min: number, max = Number.MAX_SAFE_INTEGER): z.ZodMiniType<number> {
-  const expected = `a whole number from ${min}${max < Number.MAX_SAFE_INTEGER ? ` to ${max}` : ''}`;
-  return z.int(expected).check(z.gte(min, expected), z.lte(max, expected));
-}
-
-const oneOf = <const Value extends string>(...values: Value[]): z.ZodMiniType<Value> =>
-  z.literal(values, `one of ${values.join(', ')}`);
-
-export const isTimestamp = (text: unknown): text is Model.Timestamp =>
-  typeof text === 'string' && /^\d{4}-\d\d-\d\dT[\d:.]+Z$/.test(text) && !Number.isNaN(Date.parse(text));
-
 /** The shape of one row of each table. A field's error says what it should be. */
 export function rowShapes(): { [Name in Model.TableName]: z.ZodMiniType<Model.Rows[Name]> } {
-  const id = matching(/^.{1,200}$/, 'an id');
-  const name = textUpTo(MAX_NAME_LENGTH);
-  const text = textUpTo(MAX_TEXT_LENGTH);
-  const flag = z.boolean('true or false');
-  const decimal = matching(/^\d{1,12}(\.\d{1,30})?$/, 'a number in quotes, such as "89.50"');
-  const signed = matching(/^-?\d{1,12}(\.\d{1,30})?$/, 'a number in quotes, such as "-89.50"');
-  const day = z.custom<Model.Day>(
-    (value) => typeof value === 'string' && isDay(value),
-    'a date such as 2027-06-30',
-  );
-  const timestamp = z.custom<Model.Timestamp>(isTimestamp, 'a time such as 2027-06-30T12:00:00Z');
-  const currency = matching(/^[A-Z]{3}$/, 'a currency code');
-  const counter = wholeNumber(1);
+  const { id, name, text, flag, decimal, signed, day, timestamp, currency, counter } = fieldShapes();
   const unit = oneOf('perNight', 'perDay', 'perStay');
   const status = oneOf('reserved', 'confirmed', 'checkedIn', 'checkedOut', 'cancelled');
   const price = z.nullable(decimal);

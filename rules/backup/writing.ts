@@ -1,10 +1,10 @@
 import { TABLE_NAMES } from '@/constants/storage';
 import type { Backup, FileContent, Progress, Tables, Timestamp } from '@/interfaces';
+import { FORMAT } from '@/rules/formats/chain';
 import { batchesOf, letScreenRun } from '@/utils/batches';
 import { localDay } from '@/utils/days';
 
 export const BACKUP_APP = 'front-desk';
-export const BACKUP_FORMAT = 1;
 
 const ROWS_A_PIECE = 250;
 
@@ -13,7 +13,7 @@ export const rowCountOf = (tables: Tables): number =>
 
 /** The JSON text in pieces, one row a line, each with the number of rows that it holds. */
 function* backupPieces({ tables, exportedAt }: Backup): Generator<[text: string, rows: number]> {
-  yield [`{"app":"${BACKUP_APP}","format":${BACKUP_FORMAT},"exportedAt":"${exportedAt}","tables":{`, 0];
+  yield [`{"app":"${BACKUP_APP}","format":${FORMAT},"exportedAt":"${exportedAt}","tables":{`, 0];
   for (const name of TABLE_NAMES) {
     yield [`${name === TABLE_NAMES[0] ? '' : ','}\n"${name}":[`, 0];
     for (const [index, rows] of batchesOf<unknown>(tables[name], ROWS_A_PIECE).entries()) {

@@ -132,7 +132,7 @@ describe('the sliced repository', () => {
 
   it('refuses a newer format', async () => {
     const values = await stored();
-    values.set(ROOT_KEY, JSON.stringify({ format: 2 }));
+    values.set(ROOT_KEY, JSON.stringify({ format: 3 }));
     await expect(launch(values).readRecent('2027-01-01')).rejects.toThrow(/newer version/);
   });
 

@@ -1,14 +1,18 @@
-import type { TableName } from '@/interfaces';
+import { FORMAT, isKnownFormat, isNewerFormat } from '@/rules/formats/chain';
 import { Outdated } from '@/utils/outdated';
 
 import type { Entry, KeyValueStore } from './keyValueStore';
 
-export const STORAGE_FORMAT = 1;
 const KEY_PREFIX = 'desk/';
 export const ROOT_KEY = `${KEY_PREFIX}root`;
 
 /** The key of each table's index. */
-export type IndexKeys = Record<TableName, string>;
+export type IndexKeys = Record<string, string>;
+
+export interface Contents {
+  format: number;
+  indexKeys: IndexKeys;
+}
 
 /** What a save may do before it takes effect. */
 export interface Draft {
@@ -19,11 +23,13 @@ export interface Draft {
 /** The one small key that says which slices are the house. Writing it is the commit. */
 export interface Root {
   /** Null when nothing has been stored yet. */
-  read(): Promise<IndexKeys | null>;
+  read(): Promise<Contents | null>;
   /** Every key of the house but the root, whether or not the root leads to it. */
   otherKeys(): Promise<string[]>;
   /** Lets `prepare` write under fresh keys, then points the root at the indexes that it returns. */
   commit(prepare: (draft: Draft) => Promise<IndexKeys>): Promise<void>;
+  /** Deletes what an interrupted save left beside the indexes and their `sliceKeys`. False if there was nothing. */
+  sweep(contents: Contents, sliceKeys: string[]): Promise<boolean>;
   /** Throws `Outdated` if another tab has committed since this one last read or wrote. */
   assertCurrent(): Promise<void>;
   /** Best effort: what stays behind goes at the next launch. */
@@ -43,8 +49,8 @@ export function parseStored<Value>(text: string | null, what: string): Value {
 
 const newStamp = (): string => Math.random().toString(36).slice(2, 12);
 
-const rootText = (stamp: string, tables: IndexKeys | null): string =>
-  JSON.stringify({ format: STORAGE_FORMAT, stamp, tables });
+const rootText = (stamp: string, tables: IndexKeys | null, format = FORMAT): string =>
+  JSON.stringify({ format, stamp, tables });
 
 export function createRoot(store: KeyValueStore): Root {
   let seen: string | null | undefined;
@@ -66,6 +72,37 @@ export function createRoot(store: KeyValueStore): Root {
     seen = to;
   }
 
+  async function commit(prepare: (draft: Draft) => Promise<IndexKeys>, format = FORMAT): Promise<void> {
+    const stamp = newStamp();
+    if (seen === undefined) seen = await current();
+    // An empty root goes first, so that slices without a root always mean damage.
+    if (seen === null && (await otherKeys()).length === 0) await advance(null, rootText(stamp, null));
+    const before = seen;
+    const written: string[] = [];
+    let keysGiven = 0;
+    let after: string | undefined;
+    try {
+      const tables = await prepare({
+        newKey: () => `${KEY_PREFIX}${stamp}-${(keysGiven += 1)}`,
+        write(entries) {
+          entries.forEach(([key]) => written.push(key));
+          return store.write(entries);
+        },
+      });
+      after = rootText(stamp, tables, format);
+      await advance(before, after);
+    } catch (error) {
+      // iOS keeps a failed write in memory and may store it later, so the old root is written
+      // again first. If that fails too, either root may win, and the slices of both must stay.
+      const restoring = after ? store.swap(ROOT_KEY, after, before) : Promise.resolve();
+      await restoring.then(
+        () => discard(written),
+        () => undefined,
+      );
+      throw error;
+    }
+  }
+
   return {
     otherKeys,
     discard,
@@ -74,42 +111,21 @@ export function createRoot(store: KeyValueStore): Root {
       seen = await current();
       if (seen === null && (await otherKeys()).length === 0) return null;
       const root = parseStored<{ format?: number; tables?: IndexKeys | null } | null>(seen, 'its root');
-      if (Number(root?.format) > STORAGE_FORMAT) {
+      if (isNewerFormat(root?.format)) {
         throw new Error('The stored data comes from a newer version of Front Desk. Update the app.');
       }
-      if (root?.format !== STORAGE_FORMAT || root.tables === undefined)
-        throw damaged('its root is unreadable');
-      return root.tables;
+      if (!isKnownFormat(root?.format) || root.tables === undefined) throw damaged('its root is unreadable');
+      return root.tables && { format: root.format, indexKeys: root.tables };
     },
-    async commit(prepare) {
-      const stamp = newStamp();
-      if (seen === undefined) seen = await current();
-      // An empty root goes first, so that slices without a root always mean damage.
-      if (seen === null && (await otherKeys()).length === 0) await advance(null, rootText(stamp, null));
-      const before = seen;
-      const written: string[] = [];
-      let keysGiven = 0;
-      let after: string | undefined;
-      try {
-        const tables = await prepare({
-          newKey: () => `${KEY_PREFIX}${stamp}-${(keysGiven += 1)}`,
-          write(entries) {
-            entries.forEach(([key]) => written.push(key));
-            return store.write(entries);
-          },
-        });
-        after = rootText(stamp, tables);
-        await advance(before, after);
-      } catch (error) {
-        // iOS keeps a failed write in memory and may store it later, so the old root is written
-        // again first. If that fails too, either root may win, and the slices of both must stay.
-        const restoring = after ? store.swap(ROOT_KEY, after, before) : Promise.resolve();
-        await restoring.then(
-          () => discard(written),
-          () => undefined,
-        );
-        throw error;
-      }
+    commit,
+    async sweep({ format, indexKeys }, sliceKeys) {
+      const live = new Set([...Object.values(indexKeys), ...sliceKeys]);
+      const strays = (await otherKeys()).filter((key) => !live.has(key));
+      if (strays.length === 0) return false;
+      // They could be another tab's save in progress. A new root makes that save fail, not lose slices.
+      await commit(async () => indexKeys, format);
+      await discard(strays);
+      return true;
     },
   };
 }

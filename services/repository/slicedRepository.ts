@@ -1,10 +1,13 @@
 import { TABLE_NAMES } from '@/constants/storage';
-import type { Booking, Id, Repository, TableChange, TableName } from '@/interfaces';
+import type { Booking, Id, Progress, Repository, TableChange, TableName, Tables } from '@/interfaces';
 import { rowCountOf } from '@/rules/backup/writing';
+import { FORMAT } from '@/rules/formats/chain';
 import { batchesOf } from '@/utils/batches';
 
 import type { Entry, KeyValueStore } from './keyValueStore';
-import { createRoot, damaged, type IndexKeys, parseStored } from './root';
+import { migrate } from './migration';
+import { createRoot, damaged, type IndexKeys } from './root';
+import { createSliceReader } from './sliceReader';
 import {
   editSlices,
   keysOf,
@@ -14,11 +17,10 @@ import {
   type Row,
   type Slice,
   type SliceEntry,
+  SLICES_A_TRIP,
 } from './slices';
 
 const HISTORY_TABLES: TableName[] = ['guests', 'invoices', 'logos'];
-/** The screen gets its turn between two trips to the store. */
-const SLICES_A_TRIP = 8;
 
 interface StoredTable {
   indexKey: string;
@@ -33,7 +35,7 @@ const indexText = (slices: Slice[]): string =>
   JSON.stringify(slices.map(({ key, length, until }): SliceEntry => ({ key, length, until })));
 
 const indexKeysOf = (tables: StoredTables): IndexKeys =>
-  Object.fromEntries(Array.from(tables, ([name, { indexKey }]) => [name, indexKey])) as IndexKeys;
+  Object.fromEntries(Array.from(tables, ([name, { indexKey }]) => [name, indexKey]));
 
 function settle(homes: StoredTable['homes'], slice: Slice): void {
   for (const row of slice.rows) homes.set(row.id, slice);
@@ -42,8 +44,7 @@ function settle(homes: StoredTable['homes'], slice: Slice): void {
 /** Each table in slices, with an index for each table and one root. docs/storage.md has the layout. */
 export function createSlicedRepository(store: KeyValueStore): Repository {
   const root = createRoot(store);
-  /** Slices never change, so those that `readRecent` parsed serve `readAll` too. */
-  const parsed = new Map<string, Slice>();
+  const { readIndex, readSlices, forget } = createSliceReader(store);
   let stored: StoredTables | undefined;
 
   /** A key is also missing when another tab has just replaced it, which is no damage. */
@@ -56,44 +57,49 @@ export function createSlicedRepository(store: KeyValueStore): Repository {
     }
   }
 
-  async function readIndex(name: TableName, indexKeys: IndexKeys): Promise<SliceEntry[]> {
-    const [text] = indexKeys[name] ? await store.read([indexKeys[name]]) : [null];
-    const index = parseStored<SliceEntry[]>(text, `the index of ${name}`);
-    if (!Array.isArray(index)) throw damaged(`the index of ${name} is unreadable`);
-    return index;
+  async function replace(rowsByTable: Tables, onProgress?: Progress): Promise<void> {
+    const retired = await root.otherKeys();
+    const rowCount = rowCountOf(rowsByTable);
+    const tables: StoredTables = new Map();
+    await root.commit(async ({ newKey, write }) => {
+      const waiting: Entry[] = [];
+      let rowsDone = 0;
+      for (const name of TABLE_NAMES) {
+        const table: StoredTable = { indexKey: newKey(), slices: [], homes: new Map() };
+        for (const { slice, entries } of packRows(name, rowsByTable[name], newKey)) {
+          settle(table.homes, slice);
+          waiting.push(...entries);
+          rowsDone += slice.rows.length;
+          if (table.slices.push(slice) % SLICES_A_TRIP > 0) continue;
+          await write(waiting.splice(0));
+          onProgress?.(rowsDone / rowCount);
+        }
+        waiting.push([table.indexKey, indexText(table.slices)]);
+        tables.set(name, table);
+      }
+      await write(waiting);
+      return indexKeysOf(tables);
+    });
+    stored = tables;
+    forget();
+    await root.discard(retired);
   }
 
-  async function readSlice(name: TableName, entry: SliceEntry): Promise<Slice> {
-    const known = parsed.get(entry.key);
-    if (known) return known;
-    const text = (await store.read(keysOf(entry))).join('');
-    if (text.length !== entry.length) throw damaged(`a part of ${name} is missing or cut off`);
-    const slice = { ...entry, rows: parseStored<Row[]>(text, `a part of ${name}`) };
-    parsed.set(entry.key, slice);
-    return slice;
-  }
-
-  const readSlices = (name: TableName, entries: SliceEntry[]): Promise<Slice[]> =>
-    Promise.all(entries.map((entry) => readSlice(name, entry)));
-
-  /** Deletes what an interrupted save left behind. */
-  async function sweep(tables: StoredTables): Promise<void> {
-    const live = new Set(
-      Array.from(tables.values()).flatMap(({ indexKey, slices }) => [indexKey, ...slices.flatMap(keysOf)]),
-    );
-    const strays = (await root.otherKeys()).filter((key) => !live.has(key));
-    if (strays.length === 0) return;
-    // They could be another tab's save in progress. A new root makes that save fail, not lose slices.
-    await root.commit(async () => indexKeysOf(tables));
-    await root.discard(strays);
+  /** The indexes of the house in the newest format, or null when nothing is stored. */
+  async function currentIndexKeys(onMigration?: Progress): Promise<IndexKeys | null> {
+    const contents = await root.read();
+    if (!contents || contents.format === FORMAT) return contents && contents.indexKeys;
+    await migrate({ store, root, replace }, contents, onMigration);
+    stored = undefined;
+    return currentIndexKeys();
   }
 
   return {
-    readRecent: (since) =>
+    readRecent: (since, onMigration) =>
       reading(async () => {
         stored = undefined;
-        parsed.clear();
-        const indexKeys = await root.read();
+        forget();
+        const indexKeys = await currentIndexKeys(onMigration);
         if (!indexKeys) return null;
         const names = TABLE_NAMES.filter((name) => !HISTORY_TABLES.includes(name));
         const tables = names.map(async (name) => {
@@ -108,7 +114,7 @@ export function createSlicedRepository(store: KeyValueStore): Repository {
     readAll: (receive) =>
       reading(async () => {
         stored = undefined;
-        const indexKeys = await root.read();
+        const indexKeys = await currentIndexKeys();
         if (!indexKeys) throw damaged('it has been emptied');
         const tables: StoredTables = new Map();
         for (const name of TABLE_NAMES) {
@@ -121,9 +127,10 @@ export function createSlicedRepository(store: KeyValueStore): Repository {
           }
           tables.set(name, table);
         }
-        parsed.clear();
+        forget();
         stored = tables;
-        await sweep(tables).catch(() => undefined);
+        const live = Array.from(tables.values()).flatMap(({ slices }) => slices.flatMap(keysOf));
+        await root.sweep({ format: FORMAT, indexKeys }, live).catch(() => undefined);
       }),
 
     async commit(changes) {
@@ -162,32 +169,6 @@ export function createSlicedRepository(store: KeyValueStore): Repository {
       void root.discard(retired);
     },
 
-    async replace(rowsByTable, onProgress) {
-      const retired = await root.otherKeys();
-      const rowCount = rowCountOf(rowsByTable);
-      const tables: StoredTables = new Map();
-      await root.commit(async ({ newKey, write }) => {
-        const waiting: Entry[] = [];
-        let rowsDone = 0;
-        for (const name of TABLE_NAMES) {
-          const table: StoredTable = { indexKey: newKey(), slices: [], homes: new Map() };
-          for (const { slice, entries } of packRows(name, rowsByTable[name], newKey)) {
-            settle(table.homes, slice);
-            waiting.push(...entries);
-            rowsDone += slice.rows.length;
-            if (table.slices.push(slice) % SLICES_A_TRIP > 0) continue;
-            await write(waiting.splice(0));
-            onProgress?.(rowsDone / rowCount);
-          }
-          waiting.push([table.indexKey, indexText(table.slices)]);
-          tables.set(name, table);
-        }
-        await write(waiting);
-        return indexKeysOf(tables);
-      });
-      stored = tables;
-      parsed.clear();
-      await root.discard(retired);
-    },
+    replace,
   };
 }

@@ -17,6 +17,8 @@ export interface Slice extends SliceEntry {
   rows: Row[];
 }
 
+/** The screen gets its turn between two trips to the store. */
+export const SLICES_A_TRIP = 8;
 /** A slice takes new rows up to this length, and splits when edits have doubled it. */
 const SLICE_LENGTH = 64_000;
 /** Under 1 MB in UTF-8. Android cannot read back a value of about 2 MB. */

@@ -1,5 +1,6 @@
 import type { Snapshot, Snapshots } from '@/interfaces';
 import { backupContent } from '@/rules/backup/writing';
+import { newestRecord, recordText } from '@/rules/formats/chain';
 import { localDay } from '@/utils/days';
 import { createQueue } from '@/utils/queue';
 
@@ -54,11 +55,11 @@ export function createSnapshots(shelf: Shelf): Snapshots {
     },
     open: ({ name }) => shelf.open(name),
     keepRecord: (record) =>
-      inTurn(() => shelf.put(RECORD_NAME, async (append) => append(JSON.stringify(record)))),
+      inTurn(() => shelf.put(RECORD_NAME, async (append) => append(recordText(record)))),
     lastRecord: () =>
       inTurn(async () => {
         const file = await shelf.open(RECORD_NAME);
-        return JSON.parse(new TextDecoder().decode(await file.read(0, file.size)));
+        return newestRecord(new TextDecoder().decode(await file.read(0, file.size)));
       }).catch(() => null),
   };
 }

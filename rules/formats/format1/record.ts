@@ -1,0 +1,9 @@
+import type { DeviceRecord } from '@/interfaces';
+
+import type { Format1Record } from './shape';
+
+/** `device.json` in format 2. */
+export const upgradeRecord = ({ settings, entitlements }: Format1Record): DeviceRecord => ({
+  settings,
+  entitlements,
+});

@@ -1,0 +1,9 @@
+import type { Progress, Tables } from '@/interfaces';
+
+import type { Format1Tables } from './shape';
+
+/** The house in format 2. The rows have format 1's shape, but their links have not been checked. */
+export async function upgradeTables(tables: Format1Tables, onProgress?: Progress): Promise<Tables> {
+  onProgress?.(1);
+  return tables;
+}

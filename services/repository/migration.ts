@@ -1,0 +1,63 @@
+import type { Progress, Repository } from '@/interfaces';
+import { newestTables, shapesOf, type StoredRows } from '@/rules/formats/chain';
+import { batchesOf } from '@/utils/batches';
+import { MigrationFailure } from '@/utils/migrationFailure';
+import { Outdated } from '@/utils/outdated';
+import { messageOf } from '@/utils/refusal';
+
+import type { KeyValueStore } from './keyValueStore';
+import type { Contents, Root } from './root';
+import { createSliceReader } from './sliceReader';
+import { keysOf, SLICES_A_TRIP } from './slices';
+
+interface Storage {
+  store: KeyValueStore;
+  root: Root;
+  replace: Repository['replace'];
+}
+
+async function readOlder(
+  store: KeyValueStore,
+  { format, indexKeys }: Contents,
+  onProgress: Progress,
+): Promise<{ rows: StoredRows; sliceKeys: string[] }> {
+  const { readIndex, readSlices } = createSliceReader(store);
+  const names = Object.keys(shapesOf(format));
+  const indexes = await Promise.all(names.map((name) => readIndex(name, indexKeys)));
+  const allEntries = indexes.flat();
+  const rows: StoredRows = {};
+  let slicesDone = 0;
+  for (const [at, name] of names.entries()) {
+    rows[name] = [];
+    for (const entries of batchesOf(indexes[at], SLICES_A_TRIP)) {
+      for (const slice of await readSlices(name, entries)) rows[name].push(...slice.rows);
+      onProgress((slicesDone += entries.length) / allEntries.length);
+    }
+  }
+  return { rows, sliceKeys: allEntries.flatMap(keysOf) };
+}
+
+/** Stores the house again in the newest format. The older slices stay until the new root is written. */
+export async function migrate(
+  { store, root, replace }: Storage,
+  contents: Contents,
+  onProgress?: Progress,
+): Promise<void> {
+  const third =
+    (done: number): Progress =>
+    (share) =>
+      onProgress?.((done + share) / 3);
+  onProgress?.(0);
+  const { rows, sliceKeys } = await readOlder(store, contents, third(0));
+  try {
+    const tables = await newestTables(contents.format, rows, third(1));
+    await replace(tables, third(2)).catch(async (error: unknown) => {
+      // What an interrupted attempt left behind may be all that is in the way. Clearing it only now
+      // keeps two tabs that start together from undoing each other's work.
+      if (error instanceof Outdated || !(await root.sweep(contents, sliceKeys))) throw error;
+      await replace(tables, third(2));
+    });
+  } catch (cause) {
+    throw cause instanceof Outdated ? cause : new MigrationFailure(messageOf(cause), { cause });
+  }
+}
