@@ -16,7 +16,7 @@ export interface Format1Record {
 
 type Shapes = ReturnType<typeof format1Shapes>;
 
- 
+// eslint-disable-next-line @typescript-eslint/explicit-module-boundary-types -- The row types are inferred from it.
 export function format1Shapes() {
   const { id, name, text, flag, decimal, signed, day, timestamp, currency, counter } = fieldShapes();
   const unit = oneOf('perNight', 'perDay', 'perStay');
