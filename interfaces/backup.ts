@@ -1,3 +1,4 @@
+import type { Numbering } from './numbering';
 import type { Tables } from './repository';
 import type { Entitlement, Settings } from './settings';
 import type { Progress, Timestamp } from './values';
@@ -26,7 +27,7 @@ export interface Snapshot {
 
 /** What belongs to the device and outlives an import: its counters and its upgrade. */
 export interface DeviceRecord {
-  settings: Settings;
+  settings: Numbering & Pick<Settings, 'id' | 'nextBookingNo' | 'roomLimit'>;
   entitlements: readonly Entitlement[];
 }
 

@@ -3,6 +3,7 @@ export type * from './backup';
 export type * from './booking';
 export type * from './house';
 export type * from './invoice';
+export type * from './numbering';
 export type * from './paper';
 export type * from './priceList';
 export type * from './repository';

@@ -1,15 +1,12 @@
+import type { Numbering } from './numbering';
 import type { Decimal, Id, Timestamp } from './values';
 
-export interface Settings {
+export interface Settings extends Numbering {
   id: Id;
   weeklyFactor: Decimal;
   roomTaxRateId: Id;
   pricesIncludeTax: boolean;
   currency: string;
-  invoicePrefix: string;
-  nextInvoiceNo: number;
-  creditNotePrefix: string;
-  nextCreditNoteNo: number;
   nextBookingNo: number;
   layoutId: Id;
   roomLimit: number;

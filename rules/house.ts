@@ -18,7 +18,7 @@ import { dayNumber } from '@/utils/days';
 import { createTable } from '@/utils/table';
 
 import { hasArrived } from './booking/stay';
-import { numbersOf } from './invoice/numbers';
+import { FRESH_NUMBERING, numbersOf } from './invoice/numbers';
 
 /** The keys of the `week` indexes that the days from `from` to `to`, both included, fall in. */
 export function weeksOf(from: Day, to: Day): number[] {
@@ -50,7 +50,7 @@ export function emptyHouse(settings: Settings): House {
     invoices: createTable('invoice', {
       booking: (invoice) => [invoice.bookingId],
       status: (invoice) => [invoice.status],
-      number: numbersOf,
+      number: (invoice) => numbersOf(invoice),
       billTo: (invoice) => (invoice.billTo ? ['given'] : []),
       cashMonth: ({ paidDate, creditNote }) =>
         [paidDate, creditNote?.refundDate].flatMap((day) => day?.slice(0, 7) ?? []),
@@ -124,10 +124,7 @@ export function freshTables({ newId, region }: Pick<Moment, 'newId' | 'region'>)
         roomTaxRateId: taxRateId,
         pricesIncludeTax: false,
         currency: region.currency,
-        invoicePrefix: 'R-',
-        nextInvoiceNo: 1,
-        creditNotePrefix: 'CN-',
-        nextCreditNoteNo: 1,
+        ...FRESH_NUMBERING,
         nextBookingNo: 1,
         layoutId,
         roomLimit: BASE_ROOM_LIMIT,

@@ -35,7 +35,7 @@ describe('importing', () => {
     const { tables } = await exported(desk);
     const fresh = await openTestDesk({ repository: createMemoryRepository() });
     await fresh.importBackup(tables);
-    expect(tablesOf(fresh.house())).toEqual(tablesOf(desk.house()));
+    expect((await exported(fresh)).tables).toEqual(tables);
   });
 
   it('names the issued invoices that go, and rewinds no counter', async () => {

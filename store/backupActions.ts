@@ -1,5 +1,6 @@
 import type { Backup, Progress, Tables } from '@/interfaces';
 import { deviceRecordOf, type ImportPlan, planImport } from '@/rules/backup/importing';
+import { withoutDeviceNumbers } from '@/rules/backup/numberMemory';
 import { exportedSettings } from '@/rules/backup/reminder';
 import { freshTables, tablesOf } from '@/rules/house';
 import { messageOf } from '@/utils/refusal';
@@ -24,9 +25,9 @@ export function backupActions(core: DeskCore, services: DeskServices): BackupAct
   const { transact, inspect, replaceAll } = core;
   const { snapshots } = services;
 
-  async function plan(tables: Tables, { phase, house }: DeskState): Promise<ImportPlan> {
+  async function plan(tables: Tables, { phase, house, today }: DeskState): Promise<ImportPlan> {
     const record = phase === 'failed' ? await snapshots?.lastRecord() : null;
-    return planImport(tables, record ?? deviceRecordOf(house), house.invoices.all());
+    return planImport(tables, record ?? deviceRecordOf(house), house.invoices.all(), today);
   }
 
   return {
@@ -35,7 +36,10 @@ export function backupActions(core: DeskCore, services: DeskServices): BackupAct
         changes: {},
         result: {
           exportedAt: now,
-          tables: { ...tablesOf(house), settings: [exportedSettings(house.settings, now)] },
+          tables: {
+            ...tablesOf(house),
+            settings: [withoutDeviceNumbers(exportedSettings(house.settings, now))],
+          },
         },
       }));
       if (!(await handOver(backup))) return false;

@@ -83,7 +83,7 @@ export function LayoutFields({ control, onConcern }: LayoutFieldsProps): ReactNo
           <FormInput {...ofInvoices} name="creditNotePrefix" label="Credit note prefix" kind="code" />
           <FormInput {...ofInvoices} name="nextCreditNoteNo" label="Next credit note number" kind="integer" />
         </Pair>
-        <FieldNote hint="An issued invoice keeps its number and the layout that it was issued with." />
+        <FieldNote hint="{year} in a prefix is the year of issue, and each year starts again at 1. A number keeps its zeros: 0009, 0010. An issued invoice keeps its number and the layout that it was issued with." />
       </Section>
       <Section title="Confirmations">
         <Pair>

@@ -6,7 +6,7 @@ import { notify } from '@/hooks/messages';
 import type { House, Invoice } from '@/interfaces';
 import { driftOf } from '@/rules/invoice/drift';
 import { invoiceFacts, missingDetails, recipientOf } from '@/rules/invoice/facts';
-import { drawNumber } from '@/rules/invoice/numbers';
+import { drawNumber, issueDateDoubt } from '@/rules/invoice/numbers';
 import { formatMoney } from '@/utils/money';
 
 // The steps of a draft that ask before they act.
@@ -41,13 +41,18 @@ export async function deleteDraft(draft: Invoice): Promise<boolean> {
 
 export async function issueDraft(house: House, draft: Invoice): Promise<void> {
   const facts = invoiceFacts(house, draft, desk.region);
-  const { number } = drawNumber(house.invoices, house.settings.invoicePrefix, house.settings.nextInvoiceNo);
+  // The device's date may have been set since the app last looked.
+  desk.refreshToday();
+  const { today } = desk.store.getState();
+  const { number } = drawNumber(house, 'invoice', today);
+  const dateDoubt = issueDateDoubt(house, today);
   const total = formatMoney(draft.total, facts.currency, facts.locale);
   const missing = missingDetails(house, facts);
   const drifted = driftOf(draft, house.bookings.need(draft.bookingId)) !== null;
   const answer = await decide({
     title: drifted ? 'The booking has changed since this draft' : `Issue invoice ${number}?`,
     text: [
+      ...(dateDoubt ? [dateDoubt] : []),
       `${total} to ${recipientOf(facts.billTo)}. Once issued, it can only be corrected with a credit note.`,
       ...(missing ? [missing] : []),
     ].join('\n\n'),

@@ -2,8 +2,10 @@ import { useEffect, useState } from 'react';
 import type { UseFormReturn } from 'react-hook-form';
 
 import { useHouse, useToday } from '@/hooks/data/useDesk';
+import { confirmAction } from '@/hooks/decisions';
 import { desk } from '@/hooks/desk';
 import type { PaperDocument } from '@/interfaces';
+import { lowNumberDoubt, sampleNumber } from '@/rules/invoice/numberEntry';
 import { layoutEntry, type LayoutEntry, withValidFields } from '@/rules/settings/layout';
 import { type SampleKind, samplePaper } from '@/templates/samples';
 
@@ -12,12 +14,22 @@ export { pickLogo } from '@/services/logo';
 // A web view reloads for each change, which must not happen at every key.
 const PAUSE_MS = 250;
 
+/** False if the owner keeps the numbering as it is after all. */
+export async function saveLayout(entry: LayoutEntry): Promise<boolean> {
+  const { house, today } = desk.store.getState();
+  const text = lowNumberDoubt(house.settings, entry, today);
+  const question = { title: 'Go back to a lower number?', text, label: 'Use the lower number', danger: true };
+  if (text && !(await confirmAction({ ...question, dismissLabel: 'Keep editing' }))) return false;
+  await desk.saveLayout(entry);
+  return true;
+}
+
 /** A sample paper on the form's latest valid values. */
 export function useSamplePaper(form: UseFormReturn<LayoutEntry>, kind: SampleKind): PaperDocument {
   const house = useHouse();
   const { settings, taxRates } = house;
   const today = useToday();
-  const [layout, setLayout] = useState(() => withValidFields(layoutEntry(house), form.getValues()));
+  const [layout, setLayout] = useState(() => withValidFields(layoutEntry(house, today), form.getValues()));
   useEffect(() => {
     let pause: ReturnType<typeof setTimeout> | undefined;
     const unsubscribe = form.subscribe({
@@ -34,7 +46,7 @@ export function useSamplePaper(form: UseFormReturn<LayoutEntry>, kind: SampleKin
   }, [form]);
   return samplePaper(kind, {
     letterhead: layout,
-    invoiceNumber: `${layout.invoicePrefix.trim()}${layout.nextInvoiceNo.trim()}`,
+    invoiceNumber: sampleNumber(layout, today),
     currency: settings.currency,
     pricesIncludeTax: settings.pricesIncludeTax,
     taxPercent: taxRates.need(settings.roomTaxRateId).percent,

@@ -1,10 +1,7 @@
-import type { DeviceRecord, House, Invoice, Tables } from '@/interfaces';
-import { numbersOf } from '@/rules/invoice/numbers';
+import type { Day, DeviceRecord, House, Invoice, SeriesName, Tables } from '@/interfaces';
+import { numbersOf, numberText, seriesOn, withNumbersOf } from '@/rules/invoice/numbers';
 
-interface Series {
-  prefix: string;
-  next: number;
-}
+import { seriesNotHeld, withDeviceMemory } from './numberMemory';
 
 export interface ImportPlan {
   /** What will be stored. */
@@ -12,19 +9,22 @@ export interface ImportPlan {
   /** Numbers of the invoices and credit notes that were issued here and are not in the backup. */
   lostInvoices: string[];
   lostCreditNotes: string[];
-}
-
-function counterAfter(number: string, prefix: string): number {
-  const digits = number.slice(prefix.length);
-  return number.startsWith(prefix) && /^\d{1,12}$/.test(digits) ? Number(digits) + 1 : 1;
+  nextInvoice: string;
+  /** The series in which another device may have issued more than the backup holds. */
+  openSeries: SeriesName[];
 }
 
 /**
  * The backup's tables with what stays the device's: the upgrade, and counters that never go back.
  * `issued` is empty when the stored data cannot be read.
  */
-export function planImport(backup: Tables, device: DeviceRecord, issued: readonly Invoice[]): ImportPlan {
-  const [theirs] = backup.settings;
+export function planImport(
+  backup: Tables,
+  device: DeviceRecord,
+  issued: readonly Invoice[],
+  today: Day,
+): ImportPlan {
+  const theirs = { ...backup.settings[0], ledger: withNumbersOf(backup.settings[0].ledger, backup.invoices) };
   const ours = device.settings;
   const holders = new Map(
     backup.invoices.flatMap((invoice) => numbersOf(invoice).map((number) => [number, invoice.id] as const)),
@@ -37,33 +37,8 @@ export function planImport(backup: Tables, device: DeviceRecord, issued: readonl
   const lostInvoices = lostOf((invoice) => invoice.number);
   const lostCreditNotes = lostOf((invoice) => invoice.creditNote?.number);
 
-  function continued(here: Series, there: Series): Series {
-    // A series that this house began after the backup goes on, or its numbers would be free again.
-    const begunSince =
-      ours.id === theirs.id && here.next > 1 && !holders.has(`${here.prefix}${here.next - 1}`);
-    const prefix = begunSince ? here.prefix : there.prefix;
-    const counters = [here, there].filter((series) => series.prefix === prefix).map(({ next }) => next);
-    const next = [...lostInvoices, ...lostCreditNotes].reduce(
-      (highest, number) => Math.max(highest, counterAfter(number, prefix)),
-      Math.max(...counters),
-    );
-    return { prefix, next };
-  }
-  const invoices = continued(
-    { prefix: ours.invoicePrefix, next: ours.nextInvoiceNo },
-    { prefix: theirs.invoicePrefix, next: theirs.nextInvoiceNo },
-  );
-  const creditNotes = continued(
-    { prefix: ours.creditNotePrefix, next: ours.nextCreditNoteNo },
-    { prefix: theirs.creditNotePrefix, next: theirs.nextCreditNoteNo },
-  );
-
   const settings = {
-    ...theirs,
-    invoicePrefix: invoices.prefix,
-    nextInvoiceNo: invoices.next,
-    creditNotePrefix: creditNotes.prefix,
-    nextCreditNoteNo: creditNotes.next,
+    ...withDeviceMemory(theirs, ours, today),
     nextBookingNo: backup.bookings.reduce(
       (next, { number }) => Math.max(next, number + 1),
       Math.max(ours.nextBookingNo, theirs.nextBookingNo),
@@ -74,6 +49,8 @@ export function planImport(backup: Tables, device: DeviceRecord, issued: readonl
     tables: { ...backup, settings: [settings], entitlements: [...device.entitlements] },
     lostInvoices,
     lostCreditNotes,
+    nextInvoice: numberText(seriesOn(settings, 'invoice', today)),
+    openSeries: seriesNotHeld(theirs, ours, today),
   };
 }
 

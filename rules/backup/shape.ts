@@ -3,6 +3,7 @@ import * as z from 'zod/mini';
 import { MAX_COUNT, MAX_INVOICE_LINES } from '@/constants/limits';
 import type * as Model from '@/interfaces';
 import { fieldShapes, matching, oneOf, wholeNumber } from '@/rules/formats/fieldShapes';
+import { MAX_COUNTER_DIGITS } from '@/rules/invoice/numberRuns';
 
 type Fields<Row> = { [Key in keyof Required<Row>]: z.ZodMiniType<Row[Key]> };
 
@@ -25,6 +26,12 @@ export function rowShapes(): { [Name in Model.TableName]: z.ZodMiniType<Model.Ro
     taxId: text,
     reference: text,
   });
+  const runs = z.array(record<Model.NumberRun>({ stem: text, from: wholeNumber(0), to: wholeNumber(0) }));
+  const ledger = record<Model.NumberLedger>({
+    used: runs,
+    counters: z.array(record<Model.SeriesCounter>({ prefix: name, next: counter })),
+    lastIssueDate: z.nullable(day),
+  });
 
   return {
     settings: record<Model.Settings>({
@@ -37,6 +44,13 @@ export function rowShapes(): { [Name in Model.TableName]: z.ZodMiniType<Model.Ro
       nextInvoiceNo: counter,
       creditNotePrefix: name,
       nextCreditNoteNo: counter,
+      invoiceNoWidth: wholeNumber(1, MAX_COUNTER_DIGITS),
+      creditNoteNoWidth: wholeNumber(1, MAX_COUNTER_DIGITS),
+      ledger,
+      deviceNumbers: record<Model.DeviceNumbers>({
+        issued: runs,
+        formerHouses: z.array(z.object({ id, ledger })),
+      }),
       nextBookingNo: counter,
       layoutId: id,
       roomLimit: counter,

@@ -20,9 +20,9 @@ function lostWords(numbers: string[], noun: string): string[] {
 /** What the owner is told before a backup replaces the data. */
 export function importWords(
   { exportedAt }: Backup,
-  { tables, lostInvoices, lostCreditNotes }: ImportPlan,
+  { tables, lostInvoices, lostCreditNotes, nextInvoice }: ImportPlan,
 ): string[] {
-  const [{ invoicePrefix, nextInvoiceNo, roomLimit }] = tables.settings;
+  const [{ roomLimit }] = tables.settings;
   const counts = [
     countOf(tables.rooms.length, 'room'),
     countOf(tables.bookings.length, 'booking'),
@@ -33,7 +33,7 @@ export function importWords(
   return [
     `The backup is from ${formatInstant(exportedAt)}. It holds ${counts.join(', ')} and ${countOf(tables.invoices.length, 'invoice')}.`,
     lost.length > 0 && `Not in the backup, and removed by the import: ${lost.join(' and ')}.`,
-    `The next invoice will be ${invoicePrefix}${nextInvoiceNo}.`,
+    `The next invoice will be ${nextInvoice}.`,
     activeRooms > roomLimit &&
       `All ${activeRooms} active rooms stay usable. This device allows ${roomLimit}, so no more can be added.`,
   ].filter((line) => line !== false);

@@ -1,4 +1,4 @@
-import type { Day, House, Id, Invoice, Moment, PaymentMethod, Plan, Settings } from '@/interfaces';
+import type { Changes, Day, House, Id, Invoice, Moment, PaymentMethod, Plan } from '@/interfaces';
 import { isDay } from '@/utils/days';
 import { formatDay } from '@/utils/formatDay';
 import { Refusal } from '@/utils/refusal';
@@ -22,8 +22,8 @@ export const liveInvoice = (house: Pick<House, 'invoices'>, bookingId: Id): Invo
   house.invoices.where('booking', bookingId).find((invoice) => invoice.status !== 'cancelled');
 
 /** Stores an invoice and, in the same commit, the counter that its number came from. */
-export const planPut = (invoice: Invoice, settings?: Settings): Plan<Invoice> => ({
-  changes: { invoices: { put: [invoice] }, ...(settings && { settings: { put: [settings] } }) },
+export const planPut = (invoice: Invoice, drawn?: Changes): Plan<Invoice> => ({
+  changes: { invoices: { put: [invoice] }, ...drawn },
   result: invoice,
 });
 
@@ -34,8 +34,7 @@ export function planIssue(house: House, moment: Moment, id: Id, options: IssueOp
   if (driftOf(draft, booking) && !options.despiteDrift) {
     throw new Refusal('lines', 'The booking has changed since this draft was made. Refresh its lines first.');
   }
-  const { settings } = house;
-  const { number, next } = drawNumber(house.invoices, settings.invoicePrefix, settings.nextInvoiceNo);
+  const { number, changes } = drawNumber(house, 'invoice', moment.today);
   return planPut(
     {
       ...draft,
@@ -45,7 +44,7 @@ export function planIssue(house: House, moment: Moment, id: Id, options: IssueOp
       bookingDigest: bookingDigest(booking),
       frozen: invoiceFacts(house, draft, moment.region),
     },
-    { ...settings, nextInvoiceNo: next },
+    changes,
   );
 }
 
@@ -91,8 +90,7 @@ export function planCancelInvoice(
   if (invoice.status === 'draft') throw new Refusal('status', 'A draft needs no credit note: delete it.');
   const fault = refundDateFault(invoice, refundDate ?? '', moment.today);
   if (fault) throw new Refusal('date', fault);
-  const { settings } = house;
-  const { number, next } = drawNumber(house.invoices, settings.creditNotePrefix, settings.nextCreditNoteNo);
+  const { number, changes } = drawNumber(house, 'creditNote', moment.today);
   const creditNote = { number, issueDate: moment.today, refundDate: invoice.paidDate && refundDate };
-  return planPut({ ...invoice, status: 'cancelled', creditNote }, { ...settings, nextCreditNoteNo: next });
+  return planPut({ ...invoice, status: 'cancelled', creditNote }, changes);
 }

@@ -5,6 +5,7 @@ import { foldText } from '@/utils/text';
 
 import { draftPreview } from './draft';
 import { liveInvoice } from './lifecycle';
+import { invoicesNumbered } from './numberSearch';
 
 /** A row of the Invoices screen: an invoice, or a stay that still needs one. */
 export type Billable = Invoice | Booking;
@@ -47,16 +48,6 @@ function countUnder({ invoices, uninvoiced }: House, filter: InvoiceFilter): num
   return filter === 'notInvoiced' ? uninvoiced.size : invoices.count('status', filter);
 }
 
-function byNumber({ invoices, settings }: House, typed: string): Invoice[] {
-  const counter = /\d+$/.exec(typed)?.[0];
-  const lettersOf = (text: string): string => foldText(text).replace(/[^a-z0-9]/g, '');
-  // "r 12" and "12" both find R-12.
-  const inSeries = [settings.invoicePrefix, settings.creditNotePrefix]
-    .map((prefix) => `${prefix}${counter}`)
-    .filter((number) => counter && (typed === counter || lettersOf(number) === lettersOf(typed)));
-  return [typed, typed.toUpperCase(), ...inSeries].flatMap((number) => invoices.where('number', number));
-}
-
 // Folded once, and not at each keystroke.
 const recipientTexts = new WeakMap<BillTo, string>();
 
@@ -75,7 +66,7 @@ function byRecipient({ invoices }: House, typed: string): Invoice[] {
 }
 
 function search(house: House, typed: string): Billable[] {
-  const found = new Set<Billable>(byNumber(house, typed));
+  const found = new Set<Billable>(invoicesNumbered(house, typed));
   const addRowsOf = (booking: Booking): void => {
     if (house.uninvoiced.get(booking.id)) found.add(booking);
     for (const invoice of house.invoices.where('booking', booking.id)) found.add(invoice);

@@ -33,15 +33,15 @@ test.each([
 ])('a refusal saves neither the layout nor the numbering (%#)', async (fault, field) => {
   const desk = await openPaperDesk();
   await desk.issue();
-  const before = layoutEntry(desk.house());
+  const before = layoutEntry(desk.house(), desk.store.getState().today);
   await expect(desk.setLayout({ header: 'New', nextCreditNoteNo: '9', ...fault })).rejects.toMatchObject({
     field,
   });
-  expect(layoutEntry(desk.house())).toEqual(before);
+  expect(layoutEntry(desk.house(), desk.store.getState().today)).toEqual(before);
 });
 
 test('the preview follows the good fields while another is at fault', async () => {
-  const last = layoutEntry((await openPaperDesk()).house());
+  const last = layoutEntry((await openPaperDesk()).house(), '2027-06-01');
   expect(withValidFields(last, { ...last, header: 'New', nextInvoiceNo: '' })).toEqual({
     ...last,
     header: 'New',

@@ -1,8 +1,8 @@
 import * as z from 'zod/mini';
 
-import type { House, Id, Layout, Letterhead, Logo, Moment, Plan } from '@/interfaces';
+import type { Day, House, Id, Layout, Letterhead, Logo, Moment, Plan } from '@/interfaces';
 import { accept, lineField, textField } from '@/rules/fields';
-import { numberingSchema, renumbered } from '@/rules/invoice/numbers';
+import { numberingEntry, numberingSchema, renumbered } from '@/rules/invoice/numberEntry';
 
 const letterheadSchema = z.object({
   houseName: lineField,
@@ -29,16 +29,10 @@ export function letterheadOf({ layouts, logos }: House, layoutId: Id): Letterhea
   return { ...texts, logo: { dataUri, width, height } };
 }
 
-export function layoutEntry(house: House): LayoutEntry {
-  const { layoutId, invoicePrefix, nextInvoiceNo, creditNotePrefix, nextCreditNoteNo } = house.settings;
-  return {
-    ...letterheadOf(house, layoutId),
-    invoicePrefix,
-    nextInvoiceNo: String(nextInvoiceNo),
-    creditNotePrefix,
-    nextCreditNoteNo: String(nextCreditNoteNo),
-  };
-}
+export const layoutEntry = (house: House, today: Day): LayoutEntry => ({
+  ...letterheadOf(house, house.settings.layoutId),
+  ...numberingEntry(house.settings, today),
+});
 
 /** What a preview shows while typing: a field that is at fault keeps its last good value. */
 export function withValidFields(last: LayoutEntry, typed: LayoutEntry): LayoutEntry {
@@ -53,9 +47,9 @@ const idsOf = (rows: readonly { id: Id }[]): Id[] => rows.map(({ id }) => id);
  * Saves the letterhead and the numbering in one commit. Afterwards the stored layouts and logos are
  * the current ones and those of issued invoices, each once.
  */
-export function planSaveLayout(house: House, { newId }: Pick<Moment, 'newId'>, entry: LayoutEntry): Plan {
+export function planSaveLayout(house: House, { newId, today }: Moment, entry: LayoutEntry): Plan {
   const { logo: picture, ...texts } = accept(letterheadSchema, entry);
-  const numbered = renumbered(house, entry);
+  const numbered = renumbered(house.settings, entry, today);
 
   const logo: Logo | null =
     picture &&

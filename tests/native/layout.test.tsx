@@ -26,7 +26,7 @@ jest.mock('expo-image-manipulator', () => {
   };
 });
 
-const stored = () => layoutEntry(desk.store.getState().house);
+const stored = () => layoutEntry(desk.store.getState().house, '2027-06-01');
 
 beforeEach(() => renderApp(testTables(), { path: '/settings/layout' }));
 

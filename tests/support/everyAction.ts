@@ -143,7 +143,7 @@ export function everyAction(desk, pick, past) {
     },
     saveLayout: () =>
       desk.saveLayout({
-        ...layoutEntry(house()),
+        ...layoutEntry(house(), desk.store.getState().today),
         ...pick([{}, numbering()]),
         header: pick(['', 'Welcome']),
         logo: pick([null, LOGO]),

@@ -88,7 +88,7 @@ export async function openTestDesk({ tables = testTables(), today = '2027-06-01'
       desk.refreshToday();
     },
     saveNumbering: (numbering) =>
-      desk.saveLayout({ ...layoutEntry(desk.store.getState().house), ...numbering }),
+      desk.saveLayout({ ...layoutEntry(desk.store.getState().house, day), ...numbering }),
     book: async (overrides, steps) => (await desk.saveBooking(testDraft(overrides), steps)).after,
   };
 }

@@ -66,7 +66,8 @@ export function taxedTables() {
 /** A test desk with a letterhead, and `setLayout(changes)`, `draft(content)` and `issue(content)` added. */
 export async function openPaperDesk(layout = {}, tables = taxedTables()) {
   const desk = await openTestDesk({ tables });
-  const setLayout = (changes) => desk.saveLayout({ ...layoutEntry(desk.house()), ...changes });
+  const setLayout = (changes) =>
+    desk.saveLayout({ ...layoutEntry(desk.house(), desk.store.getState().today), ...changes });
   await setLayout({ ...LINDEN_HOUSE, ...layout });
   async function draft({ stay = FULL_STAY, lines, billTo } = {}) {
     const { id } = await desk.createInvoice((await desk.book(stay)).id);

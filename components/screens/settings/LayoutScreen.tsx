@@ -8,10 +8,10 @@ import { LayoutFields } from '@/components/forms/LayoutFields';
 import { Page, PageScroll } from '@/components/page';
 import { Waiting } from '@/components/spinner';
 import { SamplePane } from '@/components/ui/paper/SamplePane';
-import { useHistoryRead, useHouse } from '@/hooks/data/useDesk';
-import { desk } from '@/hooks/desk';
+import { useHistoryRead, useHouse, useToday } from '@/hooks/data/useDesk';
 import { notify } from '@/hooks/messages';
 import { goBack } from '@/hooks/navigation';
+import { saveLayout } from '@/hooks/settings/layoutForm';
 import { submitEntry, useEntryForm } from '@/hooks/useEntryForm';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
 import { useLeaveGuard } from '@/hooks/useLeaveGuard';
@@ -21,7 +21,7 @@ import type { SampleKind } from '@/templates/samples';
 const TITLE = 'Invoice layout';
 
 function LayoutEditor(): ReactNode {
-  const form = useEntryForm(layoutSchema, layoutEntry(useHouse()));
+  const form = useEntryForm(layoutSchema, layoutEntry(useHouse(), useToday()));
   const { isDirty } = useFormState({ control: form.control });
   const leave = useLeaveGuard(isDirty);
   const [kind, setKind] = useState<SampleKind>('invoice');
@@ -36,7 +36,7 @@ function LayoutEditor(): ReactNode {
 
   const save = (): Promise<unknown> =>
     submitEntry(form, async (entry) => {
-      await desk.saveLayout(entry);
+      if (!(await saveLayout(entry))) return;
       leave(goBack);
       notify('Invoice layout saved');
     });
