@@ -1,4 +1,4 @@
-import { type ReactNode, useDeferredValue } from 'react';
+import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
 
@@ -9,9 +9,6 @@ import { desk } from '@/hooks/desk';
 import { roomLabel } from '@/rules/settings/roomWords';
 import type { RoomUtilization, Utilization } from '@/rules/statistics/report';
 import { formatNumber, formatPercent } from '@/utils/money';
-
-/** About what fits under the figures. The rooms after these follow once those are painted. */
-const ROWS_AT_ONCE = 9;
 
 type TableCellProps = { text: string; head: boolean; first: boolean };
 
@@ -44,13 +41,10 @@ type UtilizationReportProps = { rooms: readonly RoomUtilization[]; overall: Util
 
 export function UtilizationReport({ rooms, overall }: UtilizationReportProps): ReactNode {
   const { locale } = desk.region;
-  const all = [
+  const rows = [
     { ...overall, label: 'All rooms' },
     ...rooms.map((row) => ({ ...row, label: roomLabel(row.room) })),
   ];
-  const first = all.slice(0, ROWS_AT_ONCE);
-  const rest = useDeferredValue(all, first).slice(ROWS_AT_ONCE, all.length);
-  const rows = [...first, ...rest];
   const bars = rows.map(({ label, percent }) => ({
     label,
     value: percent,
