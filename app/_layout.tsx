@@ -13,6 +13,7 @@ export default function RootLayout(): ReactNode {
         <Stack.Screen name="(tabs)" />
         <Stack.Screen name="booking" options={{ presentation: 'fullScreenModal' }} />
         <Stack.Screen name="confirmation" options={{ presentation: 'fullScreenModal' }} />
+        <Stack.Screen name="day" options={{ presentation: 'fullScreenModal' }} />
       </Stack>
     </AppShell>
   );

@@ -8,3 +8,4 @@ export const MAX_COUNT = 99;
 export const MAX_BACKUP_BYTES = 256 * 1024 * 1024;
 export const BASE_ROOM_LIMIT = 8;
 export const UPGRADED_ROOM_LIMIT = 25;
+export const MAX_PAYMENT_TERM_DAYS = 365;

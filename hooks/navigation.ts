@@ -27,6 +27,8 @@ export function useBookingParams(): { id: Id | undefined; seed: BookingSeed } {
 
 export const openBooking = (id: Id): void => router.navigate({ pathname: '/booking', params: { id } });
 
+export const openDaySheet = (day: Day): void => router.navigate({ pathname: '/day', params: { day } });
+
 /** Closes any modal, and shows Invoices with this invoice selected. */
 export const openInvoice = (invoiceId: Id): void =>
   router.dismissTo({ pathname: '/invoices', params: { invoiceId } });

@@ -1,5 +1,6 @@
 import type { ExtraUnit } from './priceList';
 import type { Day, Decimal, Id, Nights, Timestamp } from './values';
+import type { Language } from './wording';
 
 export type Accommodation = 'single' | 'double' | 'triple';
 
@@ -12,6 +13,8 @@ export interface Guest {
   email: string;
   address: string;
   note: string;
+  /** Of the guest's papers, once one was chosen. */
+  language?: Language;
 }
 
 export interface RoomMove {

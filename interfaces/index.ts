@@ -9,3 +9,4 @@ export type * from './priceList';
 export type * from './repository';
 export type * from './settings';
 export type * from './values';
+export type * from './wording';

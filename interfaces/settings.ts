@@ -1,5 +1,6 @@
 import type { Numbering } from './numbering';
 import type { Decimal, Id, Timestamp } from './values';
+import type { Language } from './wording';
 
 export interface Settings extends Numbering {
   id: Id;
@@ -9,6 +10,8 @@ export interface Settings extends Numbering {
   currency: string;
   nextBookingNo: number;
   layoutId: Id;
+  /** Of the papers of a guest who has none. */
+  language: Language;
   roomLimit: number;
   lastExportAt: Timestamp | null;
   /** Something changed more than a week after the last export. */
@@ -17,16 +20,20 @@ export interface Settings extends Numbering {
 
 export type PaperSize = 'a4' | 'letter';
 
+/** What the owner can word for each language. */
+export type LayoutTexts = Record<'paymentDetails' | 'footer' | 'confirmationTerms', string>;
+
 /** One version of the letterhead. A version that an issued invoice points to never changes. */
-export interface Layout {
+export interface Layout extends LayoutTexts {
   id: Id;
   houseName: string;
   houseAddress: string;
   houseTaxId: string;
-  paymentDetails: string;
   header: string;
-  footer: string;
-  confirmationTerms: string;
+  /** A text that is not given here prints as the layout's own. */
+  translations: Partial<Record<Language, LayoutTexts>>;
+  /** From issue to the due date. Null prints none. */
+  paymentTermDays: number | null;
   checkInTime: string;
   checkOutTime: string;
   paper: PaperSize;

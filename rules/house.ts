@@ -15,6 +15,7 @@ import type {
 import { liveInvoice } from '@/rules/invoice/lifecycle';
 import { guestKeys } from '@/rules/search/searchTerms';
 import { dayNumber } from '@/utils/days';
+import { languageOf } from '@/utils/locale';
 import { createTable } from '@/utils/table';
 
 import { hasArrived } from './booking/stay';
@@ -127,6 +128,7 @@ export function freshTables({ newId, region }: Pick<Moment, 'newId' | 'region'>)
         ...FRESH_NUMBERING,
         nextBookingNo: 1,
         layoutId,
+        language: languageOf(region.locale),
         roomLimit: BASE_ROOM_LIMIT,
         lastExportAt: null,
         exportOverdue: false,
@@ -153,6 +155,8 @@ export function freshTables({ newId, region }: Pick<Moment, 'newId' | 'region'>)
         header: '',
         footer: '',
         confirmationTerms: '',
+        translations: {},
+        paymentTermDays: null,
         checkInTime: '',
         checkOutTime: '',
         paper: region.paper,

@@ -1,7 +1,10 @@
+import { followLocale } from '@/utils/formatDay';
+
 import { type BackupActions, backupActions } from './backupActions';
 import { bookingActions, type BookingActions } from './bookingActions';
 import { createDeskCore, type DeskCore, type DeskServices } from './core';
 import { type InvoiceActions, invoiceActions } from './invoiceActions';
+import { type PaperActions, paperActions } from './paperActions';
 import { type SettingsActions, settingsActions } from './settingsActions';
 import { type UpgradeActions, upgradeActions } from './upgradeActions';
 
@@ -9,12 +12,14 @@ export type Desk = Pick<DeskCore, 'store' | 'open' | 'refreshToday'> &
   Pick<DeskServices, 'region' | 'newId'> &
   BackupActions &
   InvoiceActions &
+  PaperActions &
   SettingsActions &
   UpgradeActions &
   BookingActions;
 
 /** The state of the screens, and one action for each thing that a user does. */
 export function createDesk(services: DeskServices): Desk {
+  followLocale(services.region.locale);
   const core = createDeskCore(services);
   return {
     store: core.store,
@@ -23,6 +28,7 @@ export function createDesk(services: DeskServices): Desk {
     region: services.region,
     newId: services.newId,
     ...settingsActions(core),
+    ...paperActions(core),
     ...upgradeActions(core, services.billing),
     ...backupActions(core, services),
     ...bookingActions(core),

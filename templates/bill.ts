@@ -2,7 +2,9 @@ import Big from 'big.js';
 
 import type { Decimal, InvoiceLine } from '@/interfaces';
 import { type Totals, totalUp } from '@/rules/price/totals';
-import { formatMoney, formatNumber, formatPercent } from '@/utils/money';
+import { figuresLocale } from '@/utils/locale';
+import { formatMoney, formatNumber } from '@/utils/money';
+import type { Words } from '@/utils/words';
 
 import { beside, type Column, keptWithNext, type Part, stack } from './flow';
 import { div, escapeHtml } from './html';
@@ -16,30 +18,40 @@ export interface Figures {
   percent(value: Decimal): string;
 }
 
-export const figuresIn = (currency: string, locale: string): Figures => ({
-  money: (amount) => formatMoney(amount, currency, locale),
-  number: (value) => formatNumber(value, locale),
-  percent: (value) => formatPercent(value, locale),
-});
+export function figuresIn(currency: string, deviceLocale: string, words: Words): Figures {
+  const locale = figuresLocale(words.wording.language, deviceLocale);
+  return {
+    money: (amount) => formatMoney(amount, currency, locale),
+    number: (value) => formatNumber(value, locale),
+    percent: (value) => words.say('percent', { value: formatNumber(value, locale) }),
+  };
+}
 
 interface BillContent {
   lines: readonly InvoiceLine[];
   pricesIncludeTax: boolean;
   figures: Figures;
+  words: Words;
   /** At the left of the totals. The tax for each rate stands there unless this is given. */
   aside?: Part;
 }
 
 const pair = (className: string, [label, amount]: Fact): string =>
-  div(`pair ${className}`, `<span>${label}</span> <span class="number">${escapeHtml(amount)}</span>`);
+  div(
+    `pair ${className}`,
+    `<span>${escapeHtml(label)}</span> <span class="number">${escapeHtml(amount)}</span>`,
+  );
 
-function sums(totals: Totals, { figures, pricesIncludeTax }: BillContent): Omit<Column, 'share'> {
+function sums(
+  totals: Totals,
+  { figures, pricesIncludeTax, words: { say } }: BillContent,
+): Omit<Column, 'share'> {
   const steps: Fact[] = [
-    ['Net', figures.money(totals.net)],
-    [pricesIncludeTax ? 'Tax included' : 'Tax', figures.money(totals.tax)],
+    [say('net'), figures.money(totals.net)],
+    [say(pricesIncludeTax ? 'taxIncluded' : 'tax'), figures.money(totals.tax)],
   ];
-  if (!Big(totals.rounding).eq(0)) steps.push(['Rounding', figures.money(totals.rounding)]);
-  const total: Fact = ['Total', figures.money(totals.total)];
+  if (!Big(totals.rounding).eq(0)) steps.push([say('rounding'), figures.money(totals.rounding)]);
+  const total: Fact = [say('total'), figures.money(totals.total)];
   const html = [...steps.map((step) => pair('body', step)), pair('total figure', total)].join('');
   return {
     part: () => [{ html: div('sums', html), height: steps.length * FACES.body.lineHeight + TOTAL_HEIGHT }],
@@ -47,9 +59,12 @@ function sums(totals: Totals, { figures, pricesIncludeTax }: BillContent): Omit<
   };
 }
 
-const taxTable = ({ taxGroups }: Totals, { money, percent }: Figures): Omit<Column, 'share'> =>
+const taxTable = (
+  { taxGroups }: Totals,
+  { figures: { money, percent }, words: { say } }: BillContent,
+): Omit<Column, 'share'> =>
   grid(
-    ['Tax rate', 'Net', 'Tax', 'Gross'],
+    [say('taxRate'), say('net'), say('taxColumn'), say('gross')],
     taxGroups.map((group) => [
       percent(group.percent),
       money(group.net),
@@ -62,9 +77,10 @@ const taxTable = ({ taxGroups }: Totals, { money, percent }: Figures): Omit<Colu
 /** The lines, and what they come to. */
 export function bill(content: BillContent): Part {
   const { lines, pricesIncludeTax, figures, aside } = content;
+  const { say } = content.words;
   const totals = totalUp(lines, pricesIncludeTax);
   const table = grid(
-    ['Description', 'Qty', 'Unit price', 'Tax', 'Amount'],
+    [say('description'), say('quantity'), say('unitPrice'), say('taxColumn'), say('amount')],
     lines.map((line, index) => [
       line.text,
       figures.number(line.quantity),
@@ -77,7 +93,7 @@ export function bill(content: BillContent): Part {
   const summary = beside(
     [
       { ...sums(totals, content), share: 0.42 },
-      { ...(aside ? { part: aside } : taxTable(totals, figures)), share: 0.58 },
+      { ...(aside ? { part: aside } : taxTable(totals, content)), share: 0.58 },
     ],
     { className: 'reversed', inset: 0 },
   );

@@ -1,6 +1,5 @@
 import Big from 'big.js';
 
-import { ACCOMMODATION_LABELS } from '@/constants/labels';
 import type {
   Booking,
   Day,
@@ -12,11 +11,11 @@ import type {
   PaperDocument,
 } from '@/interfaces';
 import { legsOf, nightsOf } from '@/rules/booking/stay';
+import { guestLanguage, letterheadIn } from '@/rules/paper/language';
 import { chargeLines } from '@/rules/price/chargeLines';
 import { discountPercent, priceStay, type StayPrice } from '@/rules/price/stayPrice';
 import { letterheadOf } from '@/rules/settings/layout';
-import { formatDay, formatDayRange } from '@/utils/formatDay';
-import { countOf } from '@/utils/text';
+import { type Words, wordsIn } from '@/utils/words';
 
 import { bill, type Figures, figuresIn } from './bill';
 import { beside, type Part, stack } from './flow';
@@ -38,27 +37,31 @@ interface ConfirmedPrice {
   rates: Fact[];
 }
 
-const ONE_TIME = /^\d{1,2}([:.]\d\d)?\s*(h|[ap]\.?m\.?)?$/i;
+const ONE_TIME = /^\d{1,2}([:.]\d\d)?\s*(h(\s?\d\d)?|uhr|[ap]\.?m\.?)?$/i;
 
 /** `Check-in from 15:00`, but `Check-in 15:00–20:00` and `Check-in after noon`. */
-const timeLine = (label: string, word: string, time: string): string =>
-  time && `${label} ${ONE_TIME.test(time) ? `${word} ` : ''}${time}`;
+const checkInLine = ({ say }: Words, time: string): string =>
+  time && say(ONE_TIME.test(time) ? 'checkInFrom' : 'checkIn', { time });
 
-function opening(stay: ConfirmedStay, checkIn = '', checkOut = ''): Part {
+const checkOutLine = ({ say }: Words, time: string): string =>
+  time && say(ONE_TIME.test(time) ? 'checkOutBy' : 'checkOut', { time });
+
+function opening(stay: ConfirmedStay, words: Words, checkIn = '', checkOut = ''): Part {
+  const { say, count } = words;
   const { name, address, phone, email } = stay.guest;
   const guest = labelled(
-    'Guest',
+    say('guestLabel'),
     text(name, 'strong'),
     text(address),
     text([phone, email].filter(Boolean).join(' · '), 'quiet'),
   );
   const details = facts([
-    ['Booking no.', String(stay.number)],
-    ['Date', formatDay(stay.date)],
+    [say('bookingNo'), String(stay.number)],
+    [say('date'), words.day(stay.date)],
     ...stay.details,
   ]);
   const day = (label: string, date: Day, time: string): Part =>
-    labelled(label, text(formatDay(date, 'full'), 'figure'), text(time, 'quiet'));
+    labelled(label, text(words.day(date, 'full'), 'figure'), text(time, 'quiet'));
   return stack(
     16,
     beside([
@@ -67,9 +70,9 @@ function opening(stay: ConfirmedStay, checkIn = '', checkOut = ''): Part {
     ]),
     beside(
       [
-        { part: day('Arrival', stay.arrival, timeLine('Check-in', 'from', checkIn)), share: 0.39 },
-        { part: day('Departure', stay.departure, timeLine('Check-out', 'by', checkOut)), share: 0.39 },
-        { part: labelled('Stay', text(countOf(nightsOf(stay), 'night'), 'figure')), share: 0.22 },
+        { part: day(say('arrival'), stay.arrival, checkInLine(words, checkIn)), share: 0.39 },
+        { part: day(say('departure'), stay.departure, checkOutLine(words, checkOut)), share: 0.39 },
+        { part: labelled(say('stayLabel'), text(count('nights', nightsOf(stay)), 'figure')), share: 0.22 },
       ],
       PANEL,
     ),
@@ -80,44 +83,44 @@ export function confirmationCopy(
   stay: ConfirmedStay,
   { rates, ...price }: ConfirmedPrice,
   layout: Letterhead,
+  words: Words,
 ): Copy {
-  const aside = stack(4, facts(rates), text('This confirmation is not an invoice.', 'small'));
+  const { say } = words;
+  const { confirmationTerms } = letterheadIn(layout, words.wording.language);
+  const aside = stack(4, facts(rates), text(say('confirmationNote'), 'small'));
   return {
-    heading: 'Booking confirmation',
-    title: `Booking confirmation ${stay.number}`,
+    heading: say('confirmation'),
+    title: say('confirmationTitle', { number: stay.number }),
     marks: [],
     body: stack(
       16,
-      opening(stay, layout.checkInTime, layout.checkOutTime),
-      bill({ ...price, aside }),
-      labelled('Terms', text(layout.confirmationTerms, 'small')),
+      opening(stay, words, layout.checkInTime, layout.checkOutTime),
+      bill({ ...price, words, aside }),
+      labelled(say('terms'), text(confirmationTerms, 'small')),
     ),
   };
 }
 
-function cancellationCopy(stay: ConfirmedStay, noShow: boolean): Copy {
-  const reason = noShow ? ', as the guest did not arrive' : '';
+function cancellationCopy(stay: ConfirmedStay, noShow: boolean, words: Words): Copy {
+  const { say } = words;
   return {
-    heading: 'Cancellation',
-    title: `Cancellation of booking ${stay.number}`,
-    marks: ['Cancelled'],
+    heading: say('cancellation'),
+    title: say('cancellationTitle', { number: stay.number }),
+    marks: [say('cancelledMark')],
     body: stack(
       20,
-      opening(stay),
-      stack(
-        4,
-        text(`This booking has been cancelled${reason}. The room is no longer held.`, 'strong'),
-        text('This cancellation is not an invoice.', 'small'),
-      ),
+      opening(stay, words),
+      stack(4, text(say(noShow ? 'noShow' : 'cancelled'), 'strong'), text(say('cancellationNote'), 'small')),
     ),
   };
 }
 
-function detailsOf(house: House, booking: Booking): Fact[] {
+function detailsOf(house: House, booking: Booking, words: Words): Fact[] {
+  const { say, count } = words;
   const rooms = legsOf(booking).map((leg, _, { length }) => {
     const { number, name, categoryId } = house.rooms.need(leg.roomId);
     const room = `${[number, name].filter(Boolean).join(' ')}, ${house.categories.need(categoryId).name}`;
-    return length > 1 ? `${room} (${formatDayRange(leg.from, leg.to)})` : room;
+    return length > 1 ? `${room} (${words.dayRange(leg.from, leg.to)})` : room;
   });
   const extras = booking.extras
     .filter((extra) => !extra.isPet)
@@ -126,31 +129,39 @@ function detailsOf(house: House, booking: Booking): Fact[] {
         `${quantity > 1 ? `${quantity} × ` : ''}${house.extraItems.need(extraItemId).name}`,
     );
   return [
-    [rooms.length > 1 ? 'Rooms' : 'Room', rooms.join('\n')],
+    [count('roomLabel', rooms.length), rooms.join('\n')],
     [
-      'Persons',
-      `${booking.persons}, ${ACCOMMODATION_LABELS[booking.accommodation].toLowerCase()} accommodation`,
+      say('personsLabel'),
+      say('party', { persons: booking.persons, accommodation: say(booking.accommodation) }),
     ],
-    ['Board', house.boardPlans.need(booking.boardPlanId).name],
-    ['Pets', booking.pets > 0 ? String(booking.pets) : ''],
-    ['Extras', extras.join(', ')],
+    [say('board'), words.name(house.boardPlans.need(booking.boardPlanId).name)],
+    [say('pets'), booking.pets > 0 ? String(booking.pets) : ''],
+    [say('extras'), extras.join(', ')],
   ];
 }
 
 function rateFacts(
   { calculated, boardPerDay, weeklyFactor, weeklyDiscount }: StayPrice,
   { money, percent }: Figures,
+  { say }: Words,
 ): Fact[] {
-  const nightPrices = calculated.parts.flatMap((part) =>
-    part.kind === 'room' ? [money(part.nightPrice ?? '0')] : [],
-  );
-  const basis = calculated.pricesIncludeTax || Big(calculated.tax).eq(0) ? '' : ' plus tax';
+  const nightPrices = calculated.parts
+    .flatMap((part) => (part.kind === 'room' ? [part.nightPrice ?? '0'] : []))
+    .sort((a, b) => Big(a).cmp(b));
+  const taxAdded = !calculated.pricesIncludeTax && !Big(calculated.tax).eq(0);
+  const listed = (price: string): string => (taxAdded ? say('plusTax', { price }) : price);
+  const [lowest, highest] = [nightPrices[0], nightPrices[nightPrices.length - 1]].map(money);
   return [
-    ['Night price', Array.from(new Set(nightPrices)).join(', then ') + basis],
-    ['Board per day', Big(boardPerDay).eq(0) ? '' : money(boardPerDay) + basis],
+    [say('nightPrice'), listed(lowest === highest ? lowest : say('priceRange', { lowest, highest }))],
+    [say('boardPerDay'), Big(boardPerDay).eq(0) ? '' : listed(money(boardPerDay))],
     [
-      'Weekly discount',
-      weeklyFactor ? `${percent(discountPercent(weeklyFactor))}, ${money(weeklyDiscount)} already off` : '',
+      say('weeklyDiscount'),
+      weeklyFactor
+        ? say('alreadyOff', {
+            percent: percent(discountPercent(weeklyFactor)),
+            amount: money(weeklyDiscount),
+          })
+        : '',
     ],
   ];
 }
@@ -162,22 +173,23 @@ export function confirmationDocument(
   { today, region }: Pick<Moment, 'today' | 'region'>,
 ): PaperDocument {
   const letterhead = letterheadOf(house, house.settings.layoutId);
+  const words = wordsIn(guestLanguage(house, booking.guestId), region.locale);
   const stay = {
     ...booking,
     date: today,
     guest: house.guests.need(booking.guestId),
-    details: detailsOf(house, booking),
+    details: detailsOf(house, booking, words),
   };
   if (booking.status === 'cancelled')
-    return paperDocument(letterhead, [cancellationCopy(stay, booking.noShow)]);
+    return paperDocument(letterhead, words, [cancellationCopy(stay, booking.noShow, words)]);
   const price = priceStay(booking);
-  const figures = figuresIn(house.settings.currency, region.locale);
+  const figures = figuresIn(house.settings.currency, region.locale, words);
   const confirmed = {
     lines: chargeLines(house, booking),
     pricesIncludeTax: price.charged.pricesIncludeTax,
     figures,
     // Beside a total that was agreed as a whole, list rates would only contradict the lines.
-    rates: booking.manualTotal === null ? rateFacts(price, figures) : [],
+    rates: booking.manualTotal === null ? rateFacts(price, figures, words) : [],
   };
-  return paperDocument(letterhead, [confirmationCopy(stay, confirmed, letterhead)]);
+  return paperDocument(letterhead, words, [confirmationCopy(stay, confirmed, letterhead, words)]);
 }

@@ -7,12 +7,12 @@ import type {
   InvoiceFacts,
   Letterhead,
   PaperDocument,
-  PaymentMethod,
   Region,
 } from '@/interfaces';
 import { invoiceFacts, recipientOf } from '@/rules/invoice/facts';
+import { letterheadIn } from '@/rules/paper/language';
 import { letterheadOf } from '@/rules/settings/layout';
-import { formatDay, formatDayRange } from '@/utils/formatDay';
+import { type Words, wordsIn } from '@/utils/words';
 
 import { bill, figuresIn } from './bill';
 import { beside, keptTogether, keptWithNext, type Part, stack } from './flow';
@@ -33,31 +33,28 @@ type PrintedInvoice = Pick<
   | 'creditNote'
 >;
 
-const PAID_BY: Record<PaymentMethod, string> = {
-  cash: 'in cash',
-  card: 'by card',
-  transfer: 'by bank transfer',
-};
+const PAID_BY = { cash: 'paidCash', card: 'paidCard', transfer: 'paidTransfer' } as const;
 
-const paidLine = ({ paidDate, paymentMethod }: PrintedInvoice): string =>
-  paidDate && paymentMethod ? `Paid ${PAID_BY[paymentMethod]} on ${formatDay(paidDate)}.` : '';
+const paidLine = ({ paidDate, paymentMethod }: PrintedInvoice, { say, day }: Words): string =>
+  paidDate && paymentMethod ? say(PAID_BY[paymentMethod], { date: day(paidDate) }) : '';
 
-function parties(about: PrintedFacts, identity: Fact[], forRecords: boolean): Part {
+function parties(about: PrintedFacts, words: Words, identity: Fact[], forRecords: boolean): Part {
+  const { say, count, dayRange } = words;
   const { company, name, address, taxId, reference } = about.billTo;
   const billTo = labelled(
-    'Bill to',
+    say('billTo'),
     text(recipientOf(about.billTo), 'strong'),
     company !== '' && text(name),
     text(address),
-    taxId !== '' && text(`Tax ID ${taxId}`),
+    taxId !== '' && text(say('taxId', { id: taxId })),
   );
   const details = facts([
     ...identity,
-    ['Stay', formatDayRange(about.arrival, about.departure)],
-    [about.roomNumbers.length > 1 ? 'Rooms' : 'Room', about.roomNumbers.join(', ')],
-    ['Guest', about.guestName === name ? '' : about.guestName],
-    ['Reference', reference],
-    ['Booking no.', forRecords ? String(about.bookingNumber) : ''],
+    [say('stayLabel'), dayRange(about.arrival, about.departure)],
+    [count('roomLabel', about.roomNumbers.length), about.roomNumbers.join(', ')],
+    [say('guestLabel'), about.guestName === name ? '' : about.guestName],
+    [say('reference'), reference],
+    [say('bookingNo'), forRecords ? String(about.bookingNumber) : ''],
   ]);
   return beside([
     { part: billTo, share: 0.52 },
@@ -66,29 +63,35 @@ function parties(about: PrintedFacts, identity: Fact[], forRecords: boolean): Pa
 }
 
 /** The lines and sums, with the notes of the tax rates in use, then the closing words. */
-function charges(invoice: PrintedInvoice, about: PrintedFacts, closing: Part): Part {
+function charges(invoice: PrintedInvoice, about: PrintedFacts, words: Words, closing: Part): Part {
   const { lines, pricesIncludeTax } = invoice;
-  const figures = figuresIn(about.currency, about.locale);
+  const figures = figuresIn(about.currency, about.locale, words);
   const notes = about.taxNotes
     .filter(({ percent, note }) => note !== '' && lines.some((line) => Big(line.taxPercent).eq(percent)))
-    .map(({ percent, note }) => text(`Tax rate ${figures.percent(percent)}: ${note}`, 'small'));
-  const sums = keptWithNext(bill({ lines, pricesIncludeTax, figures }));
+    .map(({ percent, note }) =>
+      text(words.say('taxNote', { percent: figures.percent(percent), note }), 'small'),
+    );
+  const sums = keptWithNext(bill({ lines, pricesIncludeTax, figures, words }));
   return stack(14, sums, keptTogether(stack(14, stack(2, ...notes), closing)));
 }
 
-function payment(invoice: PrintedInvoice, paymentDetails: string, forRecords: boolean): Part {
+function payment(invoice: PrintedInvoice, words: Words, paymentDetails: string, forRecords: boolean): Part {
+  const { say, day } = words;
   const { creditNote, status } = invoice;
   if (creditNote) {
-    const cancelled = `Cancelled by credit note ${creditNote.number} of ${formatDay(creditNote.issueDate)}.`;
-    return stack(0, text(cancelled, 'strong'), text(paidLine(invoice)));
+    const cancelled = say('cancelledBy', { number: creditNote.number, date: day(creditNote.issueDate) });
+    return stack(0, text(cancelled, 'strong'), text(paidLine(invoice, words)));
   }
   if (status === 'paid')
-    return labelled('Payment', text(paidLine(invoice), 'strong'), !forRecords && text('Thank you.'));
+    return labelled(
+      say('payment'),
+      text(paidLine(invoice, words), 'strong'),
+      !forRecords && text(say('thanks')),
+    );
   return stack(
     10,
-    labelled('Payment', forRecords && text('Not yet paid.', 'strong'), text(paymentDetails)),
-    status === 'draft' &&
-      text('This is a draft. It becomes an invoice when it is issued and has a number.', 'small'),
+    labelled(say('payment'), forRecords && text(say('notYetPaid'), 'strong'), text(paymentDetails)),
+    status === 'draft' && text(say('draftNote'), 'small'),
   );
 }
 
@@ -96,63 +99,80 @@ export function invoiceCopy(
   invoice: PrintedInvoice,
   about: PrintedFacts,
   layout: Letterhead,
+  words: Words,
   forRecords: boolean,
 ): Copy {
+  const { say, day } = words;
+  const { paymentDetails } = letterheadIn(layout, words.wording.language);
   const identity: Fact[] = [
-    ['Invoice no.', invoice.number ?? ''],
-    ['Issue date', invoice.issueDate ? formatDay(invoice.issueDate) : ''],
+    [say('invoiceNo'), invoice.number ?? ''],
+    [say('issueDate'), invoice.issueDate ? day(invoice.issueDate) : ''],
   ];
   return {
-    heading: 'Invoice',
+    heading: say('invoice'),
     title:
       invoice.number === null
-        ? `Draft invoice for booking ${about.bookingNumber}`
-        : `Invoice ${invoice.number}`,
-    marks: invoice.status === 'draft' ? ['Draft'] : invoice.status === 'cancelled' ? ['Cancelled'] : [],
+        ? say('draftTitle', { number: about.bookingNumber })
+        : say('invoiceTitle', { number: invoice.number }),
+    marks:
+      invoice.status === 'draft'
+        ? [say('draftMark')]
+        : invoice.status === 'cancelled'
+          ? [say('cancelledMark')]
+          : [],
     body: stack(
       22,
-      parties(about, identity, forRecords),
-      charges(invoice, about, payment(invoice, layout.paymentDetails, forRecords)),
+      parties(about, words, identity, forRecords),
+      charges(invoice, about, words, payment(invoice, words, paymentDetails, forRecords)),
     ),
   };
 }
 
-function creditNoteCopy(invoice: PrintedInvoice, about: PrintedFacts, forRecords: boolean): Copy {
+function creditNoteCopy(
+  invoice: PrintedInvoice,
+  about: PrintedFacts,
+  words: Words,
+  forRecords: boolean,
+): Copy {
+  const { say, day } = words;
   const { creditNote, number, issueDate } = invoice;
-  if (!creditNote || !issueDate) throw new Error('This invoice has no credit note.');
+  if (!creditNote || !number || !issueDate) throw new Error('This invoice has no credit note.');
   const identity: Fact[] = [
-    ['Credit note no.', creditNote.number],
-    ['Issue date', formatDay(creditNote.issueDate)],
+    [say('creditNoteNo'), creditNote.number],
+    [say('issueDate'), day(creditNote.issueDate)],
   ];
   const lines = invoice.lines.map((line) => ({ ...line, quantity: Big(line.quantity).neg().toFixed() }));
   const closing = stack(
     0,
-    text(`This credit note reverses invoice ${number} of ${formatDay(issueDate)} in full.`, 'strong'),
+    text(say('reverses', { number, date: day(issueDate) }), 'strong'),
     text(
-      creditNote.refundDate
-        ? `Refunded on ${formatDay(creditNote.refundDate)}.`
-        : 'Nothing is to be paid on that invoice.',
+      creditNote.refundDate ? say('refundedOn', { date: day(creditNote.refundDate) }) : say('nothingToPay'),
     ),
   );
   return {
-    heading: 'Credit note',
-    title: `Credit note ${creditNote.number}`,
+    heading: say('creditNote'),
+    title: say('creditNoteTitle', { number: creditNote.number }),
     marks: [],
-    body: stack(22, parties(about, identity, forRecords), charges({ ...invoice, lines }, about, closing)),
+    body: stack(
+      22,
+      parties(about, words, identity, forRecords),
+      charges({ ...invoice, lines }, about, words, closing),
+    ),
   };
 }
 
 function inCopies(
   letterhead: Letterhead,
+  words: Words,
   copies: InvoiceCopies,
   copyOf: (forRecords: boolean) => Copy,
 ): PaperDocument {
   const guest = copyOf(false);
-  if (copies === 'guest') return paperDocument(letterhead, [guest]);
-  const records = { ...copyOf(true), marks: [...guest.marks, 'Copy for the records'] };
+  if (copies === 'guest') return paperDocument(letterhead, words, [guest]);
+  const records = { ...copyOf(true), marks: [...guest.marks, words.say('recordsMark')] };
   return copies === 'both'
-    ? paperDocument(letterhead, [guest, records], `${guest.title} both copies`)
-    : paperDocument(letterhead, [records], `${guest.title} records`);
+    ? paperDocument(letterhead, words, [guest, records], words.say('bothCopiesFile', { title: guest.title }))
+    : paperDocument(letterhead, words, [records], words.say('recordsFile', { title: guest.title }));
 }
 
 /** An issued invoice reads nothing from the house but the layout version that it froze. */
@@ -164,7 +184,10 @@ export function invoiceDocument(
 ): PaperDocument {
   const about = invoiceFacts(house, invoice, region);
   const letterhead = letterheadOf(house, about.layoutId);
-  return inCopies(letterhead, copies, (forRecords) => invoiceCopy(invoice, about, letterhead, forRecords));
+  const words = wordsIn('en', about.locale);
+  return inCopies(letterhead, words, copies, (forRecords) =>
+    invoiceCopy(invoice, about, letterhead, words, forRecords),
+  );
 }
 
 /** For a cancelled invoice. */
@@ -175,7 +198,8 @@ export function creditNoteDocument(
   copies: InvoiceCopies = 'guest',
 ): PaperDocument {
   const about = invoiceFacts(house, invoice, region);
-  return inCopies(letterheadOf(house, about.layoutId), copies, (forRecords) =>
-    creditNoteCopy(invoice, about, forRecords),
+  const words = wordsIn('en', about.locale);
+  return inCopies(letterheadOf(house, about.layoutId), words, copies, (forRecords) =>
+    creditNoteCopy(invoice, about, words, forRecords),
   );
 }

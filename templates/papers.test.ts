@@ -70,7 +70,7 @@ test('a move during the stay names each room with its nights and its price', asy
   const desk = await openPaperDesk();
   const words = confirmationWords(desk, await desk.book({ moves: [{ from: '2027-06-11', roomId: '201' }] }));
   expect(words).toContain('Rooms 101, Standard (10–11 Jun 2027) 201, Suite (11–12 Jun 2027)');
-  expect(words).toContain('Night price €60.00, then €100.00 plus tax');
+  expect(words).toContain('Night price €60.00 to €100.00 plus tax');
 });
 
 test('a cancelled booking prints as a cancellation, with nothing to pay', async () => {

@@ -1,7 +1,15 @@
 import { type Block, type Frame, keptWithNext, type Part, stack } from './flow';
 import { div, escapeHtml } from './html';
 import { widthOf, wrapText } from './measure';
-import { CELL_GAP, type FaceName, FACES, ROW_PADDING, RULE_HEIGHT, TABLE_HEAD_HEIGHT } from './styles';
+import {
+  CELL_GAP,
+  type FaceName,
+  FACES,
+  LISTING_GAP,
+  ROW_PADDING,
+  RULE_HEIGHT,
+  TABLE_HEAD_HEIGHT,
+} from './styles';
 
 // All text reaches a paper through these parts, which measure and escape it.
 
@@ -104,3 +112,35 @@ export function grid(
     );
   return { part, least: widths[0] + figuresWidth };
 }
+
+export interface ListingColumn {
+  label: string;
+  /** Of the width; the shares add up to 1. */
+  share: number;
+  align?: 'left' | 'right';
+}
+
+/** A table of short texts, any of which may wrap. */
+export const listing =
+  (columns: ListingColumn[], rows: string[][]): Part =>
+  (width) => {
+    const head = columns.map(
+      ({ label, share, align = 'left' }) =>
+        `<th class="label text ${align}" style="width:${share * 100}%">${escapeHtml(label)}</th>`,
+    );
+    const frame = {
+      open: `<table class="grid listing"><thead><tr>${head.join('')}</tr></thead><tbody>`,
+      close: '</tbody></table>',
+      height: TABLE_HEAD_HEIGHT,
+    };
+    return rows.map((row) => {
+      const cells = columns.map(({ share }, at) =>
+        wrapText(row[at], FACES.body, width * share - LISTING_GAP),
+      );
+      const html = cells.map(
+        (lines, at) => `<td class="text ${columns[at].align ?? 'left'}">${escapeHtml(lines.join(''))}</td>`,
+      );
+      const height = Math.max(1, ...cells.map(({ length }) => length)) * FACES.body.lineHeight + ROW_PADDING;
+      return { html: `<tr>${html.join('')}</tr>`, height, frame };
+    });
+  };

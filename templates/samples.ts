@@ -1,5 +1,6 @@
-import type { InvoiceLine, Letterhead, Moment, PaperDocument } from '@/interfaces';
+import type { InvoiceLine, Language, Letterhead, Moment, PaperDocument } from '@/interfaces';
 import { shiftDay } from '@/utils/days';
+import { type Words, wordsIn } from '@/utils/words';
 
 import { figuresIn } from './bill';
 import { confirmationCopy } from './confirmation';
@@ -10,33 +11,40 @@ export type SampleKind = 'invoice' | 'confirmation';
 
 interface SampleSetting extends Pick<Moment, 'today' | 'region'> {
   letterhead: Letterhead;
+  language: Language;
   invoiceNumber: string;
   currency: string;
   pricesIncludeTax: boolean;
   taxPercent: string;
 }
 
-const GUEST = { name: 'Alex Sample', address: '1 Example Street\nSampletown', phone: '', email: '' };
-
-function sampleCopy(kind: SampleKind, setting: SampleSetting): Copy {
+function sampleCopy(kind: SampleKind, setting: SampleSetting, words: Words): Copy {
+  const { say, count } = words;
+  const guest = { name: say('sampleGuest'), address: say('sampleAddress'), phone: '', email: '' };
+  const nights = count('nights', 3);
   const { letterhead, today, region, currency, pricesIncludeTax, taxPercent } = setting;
   const dates = { arrival: today, departure: shiftDay(today, 3) };
   const lines: InvoiceLine[] = [
-    { text: 'Room 1 (double), 3 nights', quantity: '3', unitPrice: '90', taxPercent },
-    { text: 'Breakfast, 2 persons × 3 nights', quantity: '6', unitPrice: '12', taxPercent },
+    { text: say('sampleRoom', { nights }), quantity: '3', unitPrice: '90', taxPercent },
+    {
+      text: `${say('breakfast')}, ${count('persons', 2)} × ${nights}`,
+      quantity: '6',
+      unitPrice: '12',
+      taxPercent,
+    },
   ];
   if (kind === 'confirmation') {
-    const figures = figuresIn(currency, region.locale);
+    const figures = figuresIn(currency, region.locale, words);
     return confirmationCopy(
       {
         ...dates,
         number: 1,
         date: today,
-        guest: GUEST,
+        guest,
         details: [
-          ['Room', '1'],
-          ['Persons', '2'],
-          ['Board', 'Breakfast'],
+          [count('roomLabel', 1), '1'],
+          [say('personsLabel'), '2'],
+          [say('board'), say('breakfast')],
         ],
       },
       {
@@ -44,11 +52,12 @@ function sampleCopy(kind: SampleKind, setting: SampleSetting): Copy {
         pricesIncludeTax,
         figures,
         rates: [
-          ['Night price', figures.money('90')],
-          ['Board per day', figures.money('24')],
+          [say('nightPrice'), figures.money('90')],
+          [say('boardPerDay'), figures.money('24')],
         ],
       },
       letterhead,
+      words,
     );
   }
   return invoiceCopy(
@@ -64,8 +73,8 @@ function sampleCopy(kind: SampleKind, setting: SampleSetting): Copy {
     },
     {
       ...dates,
-      billTo: { ...GUEST, company: '', taxId: '', reference: '' },
-      guestName: GUEST.name,
+      billTo: { ...guest, company: '', taxId: '', reference: '' },
+      guestName: guest.name,
       bookingNumber: 1,
       roomNumbers: ['1'],
       currency,
@@ -73,12 +82,15 @@ function sampleCopy(kind: SampleKind, setting: SampleSetting): Copy {
       taxNotes: [],
     },
     letterhead,
+    words,
     false,
   );
 }
 
 /** A made-up stay on a letterhead that need not be saved. It is stamped, so that it passes for no real paper. */
-export const samplePaper = (kind: SampleKind, setting: SampleSetting): PaperDocument =>
-  paperDocument(setting.letterhead, [
-    { ...sampleCopy(kind, setting), title: `Sample ${kind}`, marks: ['Sample'] },
-  ]);
+export function samplePaper(kind: SampleKind, setting: SampleSetting): PaperDocument {
+  const words = wordsIn(setting.language, setting.region.locale);
+  const title = words.say(kind === 'invoice' ? 'sampleInvoice' : 'sampleConfirmation');
+  const copy = { ...sampleCopy(kind, setting, words), title, marks: [words.say('sampleMark')] };
+  return paperDocument(setting.letterhead, words, [copy]);
+}

@@ -1,11 +1,14 @@
 import { PREVIEW_WIDTH } from '@/constants/paper';
-import type { Letterhead, PaperDocument, PaperSize, Picture } from '@/interfaces';
-import { foldText } from '@/utils/text';
+import type { Language, Letterhead, PaperDocument, PaperSize, Picture } from '@/interfaces';
+import { letterheadIn } from '@/rules/paper/language';
+import type { Words } from '@/utils/words';
 
-import { beside, heightOf, htmlOf, paginate, type Part, stack } from './flow';
+import { fileNameOf } from './fileName';
+import { beside, COLUMN_GAP, heightOf, htmlOf, paginate, type Part, stack } from './flow';
 import { div, escapeHtml } from './html';
+import { widthOf } from './measure';
 import { rule, text } from './parts';
-import { pageBox, STAMP_HEIGHT, styleSheet } from './styles';
+import { FACES, pageBox, STAMP_HEIGHT, STAMP_SURROUND, styleSheet } from './styles';
 
 /** One copy of a paper. Its pages are numbered by themselves. */
 export interface Copy {
@@ -24,68 +27,73 @@ const TALLEST_CREST = 120;
 /** A taller footer is printed once, after the content, rather than on every page. */
 const TALLEST_FOOTER = 92;
 const PAGE_GAP = 16;
-const FILE_NAME_LENGTH = 80;
 
 /** A compact logo stands beside the name, and a wide one above it. */
-function withLogo({ dataUri, width, height }: Picture, name: Part): Part {
+function withLogo({ dataUri, width, height }: Picture, alt: string, name: Part): Part {
   const scale = Math.min(LOGO_BOX.width / width, LOGO_BOX.height / height);
   const [across, down] = [width, height].map((side) => Math.max(1, Math.round(side * scale)));
-  const image = `<img alt="Logo" width="${across}" height="${down}" src="${escapeHtml(dataUri)}">`;
+  const image = `<img alt="${escapeHtml(alt)}" width="${across}" height="${down}" src="${escapeHtml(dataUri)}">`;
   return (room) => {
-    const words = name(room - across - LOGO_GAP);
-    if (across > WIDEST_CREST || heightOf(words) > TALLEST_CREST) {
+    const named = name(room - across - LOGO_GAP);
+    if (across > WIDEST_CREST || heightOf(named) > TALLEST_CREST) {
       return stack(8, () => [{ html: div('logo', image), height: down }], name)(room);
     }
-    const html = div('crest', image + div('column', htmlOf(words), `margin-left:${LOGO_GAP}px`));
-    return [{ html, height: Math.max(down, heightOf(words)) }];
+    const html = div('crest', image + div('column', htmlOf(named), `margin-left:${LOGO_GAP}px`));
+    return [{ html, height: Math.max(down, heightOf(named)) }];
   };
 }
 
-function masthead({ logo, ...layout }: Letterhead): Part {
+function masthead({ logo, ...layout }: Letterhead, { say }: Words): Part {
   const name = stack(2, text(layout.houseName, 'house'), text(layout.header, 'small'));
   const address = stack(
     0,
     text(layout.houseAddress, 'small', 'right'),
-    layout.houseTaxId !== '' && text(`Tax ID ${layout.houseTaxId}`, 'small', 'right'),
+    layout.houseTaxId !== '' && text(say('taxId', { id: layout.houseTaxId }), 'small', 'right'),
   );
   const columns = beside([
-    { part: logo ? withLogo(logo, name) : name, share: 0.62 },
+    { part: logo ? withLogo(logo, say('logo'), name) : name, share: 0.62 },
     { part: address, share: 0.38 },
   ]);
   return (width) => (columns(width).length > 0 ? stack(12, columns, rule)(width) : []);
 }
 
-function stamps(marks: string[], inset = 0): Part {
+function stamps(marks: string[], inset: number): Part {
   const html = div(
     'stamps',
     marks.map((mark) => div('label stamp', escapeHtml(mark))).join(' '),
     `margin-top:${inset}px`,
   );
-  return () => (marks.length > 0 ? [{ html, height: STAMP_HEIGHT + inset }] : []);
+  return () => [{ html, height: STAMP_HEIGHT + inset }];
 }
 
-const withStamps = (part: Part, stamped: Part): Part =>
-  beside([
-    { part, share: 0.52 },
-    { part: stamped, share: 0.48 },
-  ]);
+/** The stamps take the width that their words need. */
+const withStamps =
+  (part: Part, marks: string[], inset = 0): Part =>
+  (width) => {
+    if (marks.length === 0) return part(width);
+    const needed = marks.reduce((sum, mark) => sum + widthOf(mark, FACES.label) + STAMP_SURROUND, 0);
+    const share = needed / (width - COLUMN_GAP);
+    return beside([
+      { part, share: 1 - share },
+      { part: stamps(marks, inset), share },
+    ])(width);
+  };
 
-function sheetsOf(letterhead: Letterhead, { heading, title, marks, body }: Copy): string[] {
+function sheetsOf(letterhead: Letterhead, words: Words, { heading, title, marks, body }: Copy): string[] {
   const { houseName, footer, paper } = letterhead;
   const { width, height } = pageBox(paper);
   const footerText = text(footer, 'small');
   const footerRepeats = heightOf(footerText(width)) <= TALLEST_FOOTER;
-  const headline = text(heading, 'title');
   const content = stack(
     PAGE_GAP,
-    masthead(letterhead),
-    marks.length > 0 ? withStamps(headline, stamps(marks, 6)) : headline,
+    masthead(letterhead, words),
+    withStamps(text(heading, 'title'), marks, 6),
     body,
     !footerRepeats && footerText,
   );
   const runningHead = stack(
     8,
-    withStamps(stack(0, text(title, 'strong'), text(houseName, 'small')), stamps(marks)),
+    withStamps(stack(0, text(title, 'strong'), text(houseName, 'small')), marks),
     rule,
   )(width);
   const foot = (page: number, pages: number): Part =>
@@ -95,7 +103,7 @@ function sheetsOf(letterhead: Letterhead, { heading, title, marks, body }: Copy)
       footerRepeats && footerText,
       beside([
         { part: text(title, 'small'), share: 0.75 },
-        { part: text(`Page ${page} of ${pages}`, 'small', 'right'), share: 0.25 },
+        { part: text(words.say('page', { page, pages }), 'small', 'right'), share: 0.25 },
       ]),
     );
   const room = height - heightOf(foot(1, 1)(width)) - PAGE_GAP;
@@ -109,19 +117,13 @@ function sheetsOf(letterhead: Letterhead, { heading, title, marks, body }: Copy)
   });
 }
 
-/** Keeps the end of a long name, as that is where the number is. */
-function fileNameOf(title: string): string {
-  const plain = Array.from(title, (sign) => {
-    const folded = foldText(sign) || ' ';
-    return sign === sign.toLowerCase() ? folded : folded.toUpperCase();
-  });
-  const name = (plain.join('').match(/[a-z0-9]+/gi) ?? []).join('-');
-  const half = FILE_NAME_LENGTH / 2;
-  return name.length > FILE_NAME_LENGTH ? name.slice(0, half) + name.slice(-half) : name;
-}
-
-const htmlPage = (fileName: string, paper: PaperSize, sheets: string[]): string => `<!doctype html>
-<html lang="en"><head><meta charset="utf-8">
+const htmlPage = (
+  fileName: string,
+  language: Language,
+  paper: PaperSize,
+  sheets: string[],
+): string => `<!doctype html>
+<html lang="${language}"><head><meta charset="utf-8">
 <meta http-equiv="Content-Security-Policy" content="default-src 'none'; img-src data:; style-src 'unsafe-inline'">
 <meta name="viewport" content="width=${PREVIEW_WIDTH}">
 <meta name="format-detection" content="telephone=no, date=no, address=no, email=no">
@@ -129,9 +131,15 @@ const htmlPage = (fileName: string, paper: PaperSize, sheets: string[]): string 
 <body>${sheets.join('\n')}</body></html>`;
 
 /** Sets the copies on the letterhead, one after the other. `name` is for the file, if not the title. */
-export function paperDocument(letterhead: Letterhead, copies: Copy[], name = copies[0].title): PaperDocument {
+export function paperDocument(
+  letterhead: Letterhead,
+  words: Words,
+  copies: Copy[],
+  name = copies[0].title,
+): PaperDocument {
   const { paper } = letterhead;
-  const fileName = fileNameOf(name);
-  const sheets = copies.flatMap((copy) => sheetsOf(letterhead, copy));
-  return { title: copies[0].title, html: htmlPage(fileName, paper, sheets), fileName, paper };
+  const { language } = words.wording;
+  const fileName = fileNameOf(name, language);
+  const sheets = copies.flatMap((copy) => sheetsOf(letterheadIn(letterhead, language), words, copy));
+  return { title: copies[0].title, html: htmlPage(fileName, language, paper, sheets), fileName, paper };
 }

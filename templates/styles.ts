@@ -24,8 +24,11 @@ export type FaceName = keyof typeof FACES;
 export const ROW_PADDING = 9;
 export const TABLE_HEAD_HEIGHT = 22;
 export const CELL_GAP = 16;
+export const LISTING_GAP = 8;
 export const TOTAL_HEIGHT = 40;
 export const STAMP_HEIGHT = 24;
+/** A stamp's margin, border and padding. */
+export const STAMP_SURROUND = 30;
 export const RULE_HEIGHT = 1;
 export const PANEL = { className: 'panel', inset: 13 };
 
@@ -87,12 +90,13 @@ th,td{vertical-align:top}
 .even{table-layout:auto}
 .grid th{padding-bottom:${TABLE_HEAD_HEIGHT - FACES.label.lineHeight - 1}px;border-bottom:1px solid ${INK};white-space:nowrap}
 .grid td{padding:${(ROW_PADDING - 1) / 2}px 0;border-bottom:1px solid ${HAIRLINE}}
+.listing td:not(:last-child){padding-right:${LISTING_GAP}px}
 .number{text-align:right;white-space:nowrap;font-variant-numeric:tabular-nums}
 .sums{padding-left:${CELL_GAP}px}
 .pair{display:flex;justify-content:space-between}
 .total{height:${TOTAL_HEIGHT - 6}px;margin-top:6px;align-items:center;border-top:1px solid ${INK};border-bottom:3px double ${INK}}
 @media screen{
 html{background:#eeecf5}
-.sheet{width:${PAPERS[paper].width}pt;min-height:${PAPERS[paper].height}pt;margin:24px auto;padding:${top}pt ${right}pt ${bottom}pt ${left}pt;background:#fff;box-shadow:0 2px 12px rgba(23,20,31,.16)}
+.sheet{width:${PAPERS[paper].width}pt;min-height:${PAPERS[paper].height}pt;margin:10px auto 24px;padding:${top}pt ${right}pt ${bottom}pt ${left}pt;background:#fff;box-shadow:0 2px 12px rgba(23,20,31,.16)}
 }`;
 }

@@ -7,6 +7,9 @@ export const dayNumber = (day: Day): number => Date.parse(day) / MS_PER_DAY;
 
 export const dayFromNumber = (days: number): Day => new Date(days * MS_PER_DAY).toISOString().slice(0, 10);
 
+/** By a day's number. */
+export const isWeekend = (days: number): boolean => new Date(days * MS_PER_DAY).getUTCDay() % 6 === 0;
+
 export const shiftDay = (day: Day, days: number): Day => dayFromNumber(dayNumber(day) + days);
 
 export const nightsBetween = (from: Day, to: Day): number => dayNumber(to) - dayNumber(from);

@@ -1,31 +1,54 @@
 import { format } from 'date-fns/format';
+import type { Locale } from 'date-fns/locale';
+import { getWeekStartByRegion } from 'weekstart';
 
-import type { Day } from '@/interfaces';
+import { DAY_FIRST, MONTH_FIRST, MONTH_FIRST_COUNTRIES } from '@/constants/dates';
+import type { DatePatterns, Day } from '@/interfaces';
 
 import { localNoon } from './days';
+import { countryOf } from './locale';
 
-const PATTERNS = {
-  short: 'd MMM',
-  medium: 'd MMM yyyy',
-  weekday: 'EEE d MMM',
-  full: 'EEE d MMM yyyy',
-  month: 'MMMM yyyy',
-  shortMonth: 'MMM yyyy',
-} as const;
+const PARTS = { month: 'MMMM yyyy', shortMonth: 'MMM yyyy', weekdayName: 'EEE', monthName: 'MMM' };
 
-// The calendar asks for the same few days for every bar that it draws.
-const written = new Map<string, string>();
+type DayStyle = keyof DatePatterns | keyof typeof PARTS;
 
-export function formatDay(day: Day, style: keyof typeof PATTERNS = 'medium'): string {
-  const key = `${day} ${style}`;
-  const text = written.get(key) ?? format(localNoon(day), PATTERNS[style]);
-  written.set(key, text);
-  return text;
+export interface DayWriter {
+  day(day: Day, style?: DayStyle): string;
+  /** `3–6 Mar 2027`, `28 Feb – 2 Mar 2027` or `29 Dec 2027 – 3 Jan 2028`. */
+  dayRange(from: Day, to: Day): string;
 }
 
-/** `3–6 Mar 2027`, `28 Feb – 2 Mar 2027` or `29 Dec 2027 – 3 Jan 2028`. */
-export function formatDayRange(from: Day, to: Day): string {
-  if (from.slice(0, 7) === to.slice(0, 7)) return `${Number(from.slice(8))}–${formatDay(to)}`;
-  const sameYear = from.slice(0, 4) === to.slice(0, 4);
-  return `${formatDay(from, sameYear ? 'short' : 'medium')} – ${formatDay(to)}`;
+export function dayWriter(dates: DatePatterns, locale?: Locale): DayWriter {
+  const patterns = { ...dates, ...PARTS };
+  // The calendar asks for the same few days for every bar that it draws.
+  const written = new Map<string, string>();
+  function day(date: Day, style: DayStyle = 'medium'): string {
+    const key = `${date} ${style}`;
+    const text = written.get(key) ?? format(localNoon(date), patterns[style], { locale });
+    written.set(key, text);
+    return text;
+  }
+  function dayRange(from: Day, to: Day): string {
+    if (from.slice(0, 7) === to.slice(0, 7)) return `${day(from, 'rangeStart')}–${day(to, 'rangeEnd')}`;
+    const sameYear = from.slice(0, 4) === to.slice(0, 4);
+    return `${day(from, sameYear ? 'short' : 'medium')} – ${day(to)}`;
+  }
+  return { day, dayRange };
 }
+
+export const englishDates = (locale: string): DatePatterns =>
+  MONTH_FIRST_COUNTRIES.includes(countryOf(locale)) ? MONTH_FIRST : DAY_FIRST;
+
+let device = { writer: dayWriter(DAY_FIRST), firstWeekday: 1 };
+
+/** From here on, the dates of screens and messages are this locale's. Papers bring their own. */
+export function followLocale(locale: string): void {
+  device = { writer: dayWriter(englishDates(locale)), firstWeekday: getWeekStartByRegion(countryOf(locale)) };
+}
+
+export const formatDay = (day: Day, style?: DayStyle): string => device.writer.day(day, style);
+
+export const formatDayRange = (from: Day, to: Day): string => device.writer.dayRange(from, to);
+
+/** 0 is Sunday. */
+export const firstWeekday = (): number => device.firstWeekday;

@@ -11,6 +11,8 @@ import type { Tone } from '@/theme';
 
 type ChipProps = {
   label: string;
+  /** Shown in place of the label, which is still read out. */
+  initials?: string;
   /** How many the choice holds, after the label. */
   count?: string;
   onPress: () => void;
@@ -24,6 +26,7 @@ type ChipProps = {
 
 export function Chip({
   label,
+  initials,
   count,
   onPress,
   selected,
@@ -41,12 +44,13 @@ export function Chip({
       style={({ pressed }) => [
         styles.chip(selected ?? false, tone, pressed),
         tall && styles.tall,
+        initials !== undefined && styles.initialled,
         count !== undefined && styles.counted,
       ]}
     >
       {icon && <Icon name={icon} size={18} color={selected === false ? 'muted' : tone} />}
       <Text kind="label" color={selected ? tone : 'ink'} numberOfLines={1}>
-        {label}
+        {initials ?? label}
       </Text>
       {count ? (
         <View style={styles.count(selected ?? false, tone)}>
@@ -62,8 +66,8 @@ export function Chip({
 type ChipGroupProps<Value> = Pick<ChipProps, 'tall'> & {
   /** Read out, not shown. */
   label: string;
-  value: Value;
-  choices: readonly (Choice<Value> & Pick<ChipProps, 'count' | 'icon' | 'tone'>)[];
+  value: Value | null;
+  choices: readonly (Choice<Value> & Pick<ChipProps, 'initials' | 'count' | 'icon' | 'tone'>)[];
   onChange: (value: Value) => void;
 };
 
@@ -104,6 +108,7 @@ const styles = StyleSheet.create((theme) => ({
     backgroundColor: selected ? theme.tones[tone].tint : theme.colors.surface,
     opacity: pressed ? 0.7 : 1,
   }),
+  initialled: { paddingHorizontal: 0, justifyContent: 'center' },
   counted: { paddingLeft: 12, paddingRight: 9 },
   count: (selected: boolean, tone: Tone) => ({
     minWidth: 22,

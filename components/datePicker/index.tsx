@@ -9,6 +9,7 @@ import { useToday } from '@/hooks/data/useDesk';
 import type { Day } from '@/interfaces';
 import { theme as look } from '@/theme';
 import { localDay, localNoon } from '@/utils/days';
+import { firstWeekday } from '@/utils/formatDay';
 
 type DatePickerProps = {
   /** The chosen day, or the first of a range. Its month shows at first. */
@@ -78,7 +79,7 @@ export function DatePicker({ from, to = from, onPick, isTaken }: DatePickerProps
       startDate={firstShown}
       endDate={firstShown}
       onChange={({ startDate }) => latestOnPick.current(dayOf(startDate))}
-      firstDayOfWeek={1}
+      firstDayOfWeek={firstWeekday()}
       containerHeight={306}
       styles={PICKER_STYLES}
       components={{

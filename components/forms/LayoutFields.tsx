@@ -5,9 +5,11 @@ import { ChipGroup } from '@/components/chip';
 import { Field, FieldNote } from '@/components/input/Field';
 import { FormInput } from '@/components/input/FormInput';
 import { Cell, Row, Section } from '@/components/layout';
+import { LanguageChips } from '@/components/ui/paper/LanguageChips';
 import { LogoField } from '@/components/ui/paper/LogoField';
+import { TranslationFields } from '@/components/ui/paper/TranslationFields';
 import { PAPERS } from '@/constants/paper';
-import type { PaperSize } from '@/interfaces';
+import type { Language, PaperSize } from '@/interfaces';
 import type { LayoutEntry } from '@/rules/settings/layout';
 import type { SampleKind } from '@/templates/samples';
 
@@ -15,6 +17,9 @@ type LayoutFieldsProps = {
   control: Control<LayoutEntry>;
   /** A field that only one kind of paper prints has been entered. */
   onConcern: (kind: SampleKind) => void;
+  /** The language whose texts are being typed, which the sample then shows. */
+  translation: Language | null;
+  onTranslation: (language: Language | null) => void;
 };
 
 const PAPER_CHOICES = Object.entries(PAPERS).map(([value, { label }]) => ({
@@ -29,11 +34,25 @@ const Pair = ({ children }: { children: [ReactNode, ReactNode] }): ReactNode => 
   </Row>
 );
 
-export function LayoutFields({ control, onConcern }: LayoutFieldsProps): ReactNode {
+export function LayoutFields({
+  control,
+  onConcern,
+  translation,
+  onTranslation,
+}: LayoutFieldsProps): ReactNode {
   const { field: logo } = useController({ control, name: 'logo' });
   const { field: paper } = useController({ control, name: 'paper' });
-  const ofInvoices = { control, onFocus: () => onConcern('invoice') };
-  const ofConfirmations = { control, onFocus: () => onConcern('confirmation') };
+  const { field: language } = useController({ control, name: 'language' });
+  function showSample(kind: SampleKind): void {
+    onConcern(kind);
+    onTranslation(null);
+  }
+  function chooseLanguage(chosen: Language): void {
+    language.onChange(chosen);
+    onTranslation(null);
+  }
+  const ofInvoices = { control, onFocus: () => showSample('invoice') };
+  const ofConfirmations = { control, onFocus: () => showSample('confirmation') };
   return (
     <>
       <Section title="Your house">
@@ -49,6 +68,9 @@ export function LayoutFields({ control, onConcern }: LayoutFieldsProps): ReactNo
         <LogoField logo={logo.value} onChange={logo.onChange} />
       </Section>
       <Section title="Every paper">
+        <Field label="Language" hint="A guest’s own language is chosen above the paper.">
+          <LanguageChips label="Language" value={language.value} onChange={chooseLanguage} />
+        </Field>
         <FormInput
           control={control}
           name="header"
@@ -73,7 +95,14 @@ export function LayoutFields({ control, onConcern }: LayoutFieldsProps): ReactNo
           name="paymentDetails"
           label="Payment details"
           multiline
-          hint="Bank account and due date. Printed until the invoice is paid."
+          hint="Your bank account. Printed while something is due."
+        />
+        <FormInput
+          {...ofInvoices}
+          name="paymentTermDays"
+          label="Payment term in days"
+          kind="integer"
+          hint="Prints a due date, after which an open invoice is overdue. Blank prints none."
         />
         <Pair>
           <FormInput {...ofInvoices} name="invoicePrefix" label="Invoice prefix" kind="code" />
@@ -98,6 +127,12 @@ export function LayoutFields({ control, onConcern }: LayoutFieldsProps): ReactNo
           hint="Cancellation, deposit, how to arrive."
         />
       </Section>
+      <TranslationFields
+        control={control}
+        onConcern={onConcern}
+        language={translation}
+        onLanguage={onTranslation}
+      />
     </>
   );
 }

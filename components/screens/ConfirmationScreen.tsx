@@ -7,6 +7,7 @@ import { EmptyState } from '@/components/emptyState';
 import { Notice } from '@/components/notice';
 import { Page } from '@/components/page';
 import { Waiting } from '@/components/spinner';
+import { GuestLanguage } from '@/components/ui/paper/GuestLanguage';
 import { PaperPreview } from '@/components/ui/paper/PaperPreview';
 import { PrintButtons } from '@/components/ui/paper/PrintButtons';
 import { confirmHandedOver } from '@/hooks/booking/confirmation';
@@ -61,7 +62,7 @@ export function ConfirmationScreen(): ReactNode {
           <Notice text="Your house has no name on its papers yet. Add it under Settings › Invoice layout." />
         </View>
       )}
-      <PaperPreview document={document} />
+      <PaperPreview document={document} above={<GuestLanguage guestId={booking.guestId} />} />
     </Page>
   );
 }

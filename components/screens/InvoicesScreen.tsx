@@ -60,7 +60,7 @@ const styles = StyleSheet.create((theme) => ({
   list: (split: boolean, hidden: boolean) => ({
     display: hidden ? 'none' : 'flex',
     width: split ? '44%' : '100%',
-    maxWidth: split ? 400 : undefined,
+    maxWidth: split ? 360 : undefined,
     borderRightWidth: split ? 1 : 0,
     borderRightColor: theme.colors.hairline,
   }),

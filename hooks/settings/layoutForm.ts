@@ -4,9 +4,9 @@ import type { UseFormReturn } from 'react-hook-form';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { confirmAction } from '@/hooks/decisions';
 import { desk } from '@/hooks/desk';
-import type { PaperDocument } from '@/interfaces';
+import type { Language, PaperDocument } from '@/interfaces';
 import { lowNumberDoubt, sampleNumber } from '@/rules/invoice/numberEntry';
-import { layoutEntry, type LayoutEntry, withValidFields } from '@/rules/settings/layout';
+import { layoutEntry, type LayoutEntry, typedLetterhead, withValidFields } from '@/rules/settings/layout';
 import { type SampleKind, samplePaper } from '@/templates/samples';
 
 export { pickLogo } from '@/services/logo';
@@ -25,7 +25,11 @@ export async function saveLayout(entry: LayoutEntry): Promise<boolean> {
 }
 
 /** A sample paper on the form's latest valid values. */
-export function useSamplePaper(form: UseFormReturn<LayoutEntry>, kind: SampleKind): PaperDocument {
+export function useSamplePaper(
+  form: UseFormReturn<LayoutEntry>,
+  kind: SampleKind,
+  language: Language,
+): PaperDocument {
   const house = useHouse();
   const { settings, taxRates } = house;
   const today = useToday();
@@ -45,7 +49,8 @@ export function useSamplePaper(form: UseFormReturn<LayoutEntry>, kind: SampleKin
     };
   }, [form]);
   return samplePaper(kind, {
-    letterhead: layout,
+    letterhead: typedLetterhead(layout),
+    language,
     invoiceNumber: sampleNumber(layout, today),
     currency: settings.currency,
     pricesIncludeTax: settings.pricesIncludeTax,

@@ -1,6 +1,7 @@
 import * as z from 'zod/mini';
 
-import { MAX_COUNT, MAX_INVOICE_LINES } from '@/constants/limits';
+import { LANGUAGES } from '@/constants/languages';
+import { MAX_PAYMENT_TERM_DAYS, MAX_COUNT, MAX_INVOICE_LINES } from '@/constants/limits';
 import type * as Model from '@/interfaces';
 import { fieldShapes, matching, oneOf, wholeNumber } from '@/rules/formats/fieldShapes';
 import { MAX_COUNTER_DIGITS } from '@/rules/invoice/numberRuns';
@@ -14,6 +15,7 @@ const record = <Row>(fields: Fields<Row>): z.ZodMiniType<Row> =>
 /** The shape of one row of each table. A field's error says what it should be. */
 export function rowShapes(): { [Name in Model.TableName]: z.ZodMiniType<Model.Rows[Name]> } {
   const { id, name, text, flag, decimal, signed, day, timestamp, currency, counter } = fieldShapes();
+  const language = z.enum(LANGUAGES, `one of ${LANGUAGES.join(', ')}`);
   const unit = oneOf('perNight', 'perDay', 'perStay');
   const status = oneOf('reserved', 'confirmed', 'checkedIn', 'checkedOut', 'cancelled');
   const price = z.nullable(decimal);
@@ -53,6 +55,7 @@ export function rowShapes(): { [Name in Model.TableName]: z.ZodMiniType<Model.Ro
       }),
       nextBookingNo: counter,
       layoutId: id,
+      language,
       roomLimit: counter,
       lastExportAt: z.nullable(timestamp),
       exportOverdue: flag,
@@ -86,6 +89,11 @@ export function rowShapes(): { [Name in Model.TableName]: z.ZodMiniType<Model.Ro
       header: text,
       footer: text,
       confirmationTerms: text,
+      translations: z.partialRecord(
+        language,
+        record<Model.LayoutTexts>({ paymentDetails: text, footer: text, confirmationTerms: text }),
+      ),
+      paymentTermDays: z.nullable(wholeNumber(0, MAX_PAYMENT_TERM_DAYS)),
       checkInTime: text,
       checkOutTime: text,
       paper: oneOf('a4', 'letter'),
@@ -98,7 +106,15 @@ export function rowShapes(): { [Name in Model.TableName]: z.ZodMiniType<Model.Ro
       height: counter,
     }),
     blocks: record<Model.Block>({ id, roomId: id, from: day, to: day, reason: text }),
-    guests: record<Model.Guest>({ id, name, phone: text, email: text, address: text, note: text }),
+    guests: record<Model.Guest>({
+      id,
+      name,
+      phone: text,
+      email: text,
+      address: text,
+      note: text,
+      language: z.optional(language),
+    }),
     bookings: record<Model.Booking>({
       id,
       number: counter,

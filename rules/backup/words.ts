@@ -1,6 +1,8 @@
 import { format } from 'date-fns/format';
 
 import type { Backup, Timestamp } from '@/interfaces';
+import { localDay } from '@/utils/days';
+import { formatDay } from '@/utils/formatDay';
 import { countOf } from '@/utils/text';
 
 import type { ImportPlan } from './importing';
@@ -9,7 +11,8 @@ const MOST_NAMED = 5;
 
 export const EXPORT_OVERDUE_WORDS = 'More than a week of changes is only on this device.';
 
-export const formatInstant = (instant: Timestamp): string => format(new Date(instant), 'd MMM yyyy, HH:mm');
+export const formatInstant = (instant: Timestamp): string =>
+  `${formatDay(localDay(new Date(instant)))}, ${format(new Date(instant), 'HH:mm')}`;
 
 function lostWords(numbers: string[], noun: string): string[] {
   if (numbers.length === 0) return [];

@@ -25,7 +25,8 @@ export function guestSaving(
   draft: BookingDraft,
   details: Omit<Guest, 'id'>,
 ): GuestSaving {
-  const guest = { id: guestIdFor(house, draft, moment), ...details };
+  const id = guestIdFor(house, draft, moment);
+  const guest = { ...house.guests.get(id), id, ...details };
   const otherBookings = house.bookings
     .where('guest', guest.id)
     .filter((other) => other.id !== draft.id && other.guestName !== guest.name)

@@ -1,24 +1,58 @@
 import * as z from 'zod/mini';
 
-import type { Day, House, Id, Layout, Letterhead, Logo, Moment, Plan } from '@/interfaces';
-import { accept, lineField, textField } from '@/rules/fields';
+import { LANGUAGES } from '@/constants/languages';
+import { MAX_PAYMENT_TERM_DAYS } from '@/constants/limits';
+import type {
+  Day,
+  House,
+  Id,
+  Language,
+  Layout,
+  LayoutTexts,
+  Letterhead,
+  Logo,
+  Moment,
+  Plan,
+} from '@/interfaces';
+import { accept, lineField, optionalNumberField, textField } from '@/rules/fields';
 import { numberingEntry, numberingSchema, renumbered } from '@/rules/invoice/numberEntry';
+
+const BLANK_TEXTS: LayoutTexts = { paymentDetails: '', footer: '', confirmationTerms: '' };
+
+const textsSchema = z.object({ paymentDetails: textField, footer: textField, confirmationTerms: textField });
+
+export const hasText = (texts: LayoutTexts): boolean =>
+  Object.values(texts).some((text) => text.trim() !== '');
 
 const letterheadSchema = z.object({
   houseName: lineField,
   houseAddress: textField,
   houseTaxId: lineField,
-  paymentDetails: textField,
   header: textField,
-  footer: textField,
-  confirmationTerms: textField,
+  ...textsSchema.shape,
+  translations: z.pipe(
+    z.record(z.enum(LANGUAGES), textsSchema),
+    z.transform((all): Layout['translations'] =>
+      Object.fromEntries(Object.entries(all).filter(([, texts]) => hasText(texts))),
+    ),
+  ),
+  paymentTermDays: z.pipe(
+    optionalNumberField({ decimals: 0, max: String(MAX_PAYMENT_TERM_DAYS) }),
+    z.transform((days) => (days === null ? null : Number(days))),
+  ),
   checkInTime: lineField,
   checkOutTime: lineField,
   paper: z.enum(['a4', 'letter']),
   logo: z.nullable(z.object({ dataUri: z.string(), width: z.number(), height: z.number() })),
 });
 
-export const layoutSchema = z.object({ ...letterheadSchema.shape, ...numberingSchema.shape });
+const languageSchema = z.object({ language: z.enum(LANGUAGES) });
+
+export const layoutSchema = z.object({
+  ...letterheadSchema.shape,
+  ...languageSchema.shape,
+  ...numberingSchema.shape,
+});
 
 export type LayoutEntry = z.input<typeof layoutSchema>;
 
@@ -29,10 +63,19 @@ export function letterheadOf({ layouts, logos }: House, layoutId: Id): Letterhea
   return { ...texts, logo: { dataUri, width, height } };
 }
 
-export const layoutEntry = (house: House, today: Day): LayoutEntry => ({
-  ...letterheadOf(house, house.settings.layoutId),
-  ...numberingEntry(house.settings, today),
-});
+export function layoutEntry(house: House, today: Day): LayoutEntry {
+  const { translations, paymentTermDays, ...letterhead } = letterheadOf(house, house.settings.layoutId);
+  const texts = LANGUAGES.map((language) => [language, { ...BLANK_TEXTS, ...translations[language] }]);
+  return {
+    ...letterhead,
+    translations: Object.fromEntries(texts) as Record<Language, LayoutTexts>,
+    paymentTermDays: String(paymentTermDays ?? ''),
+    language: house.settings.language,
+    ...numberingEntry(house.settings, today),
+  };
+}
+
+export const typedLetterhead = (entry: LayoutEntry): Letterhead => accept(letterheadSchema, entry);
 
 /** What a preview shows while typing: a field that is at fault keeps its last good value. */
 export function withValidFields(last: LayoutEntry, typed: LayoutEntry): LayoutEntry {
@@ -48,7 +91,8 @@ const idsOf = (rows: readonly { id: Id }[]): Id[] => rows.map(({ id }) => id);
  * the current ones and those of issued invoices, each once.
  */
 export function planSaveLayout(house: House, { newId, today }: Moment, entry: LayoutEntry): Plan {
-  const { logo: picture, ...texts } = accept(letterheadSchema, entry);
+  const { logo: picture, ...texts } = typedLetterhead(entry);
+  const { language } = accept(languageSchema, entry);
   const numbered = renumbered(house.settings, entry, today);
 
   const logo: Logo | null =
@@ -56,14 +100,16 @@ export function planSaveLayout(house: House, { newId, today }: Moment, entry: La
     (house.logos.all().find(({ dataUri }) => dataUri === picture.dataUri) ?? { id: newId(), ...picture });
   const version = { ...texts, logoId: logo?.id ?? null };
   const isSame = (other: Layout): boolean =>
-    Object.entries(version).every(([field, value]) => other[field as keyof Layout] === value);
+    Object.entries(version).every(
+      ([field, value]) => JSON.stringify(other[field as keyof Layout]) === JSON.stringify(value),
+    );
   const layout = house.layouts.all().find(isSame) ?? { id: newId(), ...version };
 
   const frozenIds = new Set(house.invoices.all().map(({ frozen }) => frozen?.layoutId));
   const kept = [layout, ...house.layouts.all().filter(({ id }) => frozenIds.has(id))];
   return {
     changes: {
-      settings: { put: [{ ...numbered, layoutId: layout.id }] },
+      settings: { put: [{ ...numbered, language, layoutId: layout.id }] },
       layouts: {
         put: house.layouts.get(layout.id) ? [] : [layout],
         remove: idsOf(house.layouts.all().filter((other) => !kept.includes(other))),

@@ -1,3 +1,4 @@
+import { LANGUAGES } from '@/constants/languages';
 import { shiftStay, withMove } from '@/rules/booking/stay';
 import { lineEntryOf } from '@/rules/invoice/entry';
 import { requestOf } from '@/rules/price/rates';
@@ -141,11 +142,14 @@ export function everyAction(desk, pick, past) {
       const list = pick(LISTS);
       return desk.deleteRow(list, row(list).id);
     },
+    setGuestLanguage: () => desk.setGuestLanguage(row('guests').id, pick(LANGUAGES)),
     saveLayout: () =>
       desk.saveLayout({
         ...layoutEntry(house(), desk.store.getState().today),
         ...pick([{}, numbering()]),
         header: pick(['', 'Welcome']),
+        language: pick(LANGUAGES),
+        paymentTermDays: pick(['', '14']),
         logo: pick([null, LOGO]),
       }),
   };

@@ -1,5 +1,5 @@
 import { type ReactNode, useState } from 'react';
-import { useFormState } from 'react-hook-form';
+import { useFormState, useWatch } from 'react-hook-form';
 import { Keyboard, View } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
 
@@ -8,6 +8,7 @@ import { LayoutFields } from '@/components/forms/LayoutFields';
 import { Page, PageScroll } from '@/components/page';
 import { Waiting } from '@/components/spinner';
 import { SamplePane } from '@/components/ui/paper/SamplePane';
+import { LANGUAGES } from '@/constants/languages';
 import { useHistoryRead, useHouse, useToday } from '@/hooks/data/useDesk';
 import { notify } from '@/hooks/messages';
 import { goBack } from '@/hooks/navigation';
@@ -15,6 +16,7 @@ import { saveLayout } from '@/hooks/settings/layoutForm';
 import { submitEntry, useEntryForm } from '@/hooks/useEntryForm';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
 import { useLeaveGuard } from '@/hooks/useLeaveGuard';
+import type { Language } from '@/interfaces';
 import { layoutEntry, layoutSchema } from '@/rules/settings/layout';
 import type { SampleKind } from '@/templates/samples';
 
@@ -25,6 +27,8 @@ function LayoutEditor(): ReactNode {
   const { isDirty } = useFormState({ control: form.control });
   const leave = useLeaveGuard(isDirty);
   const [kind, setKind] = useState<SampleKind>('invoice');
+  const houseLanguage = useWatch({ control: form.control, name: 'language' });
+  const [translation, setTranslation] = useState<Language | null>(null);
   const [previewAsked, setPreviewAsked] = useState(false);
   const onPhone = useLayoutClass() === 'phone';
   const previewAlone = onPhone && previewAsked;
@@ -34,12 +38,16 @@ function LayoutEditor(): ReactNode {
     setPreviewAsked(true);
   }
 
-  const save = (): Promise<unknown> =>
-    submitEntry(form, async (entry) => {
+  async function save(): Promise<void> {
+    await submitEntry(form, async (entry) => {
       if (!(await saveLayout(entry))) return;
       leave(goBack);
       notify('Invoice layout saved');
     });
+    // Only one language's fields show at a time.
+    const faulty = LANGUAGES.find((language) => form.getFieldState(`translations.${language}`).invalid);
+    if (faulty) setTranslation(faulty);
+  }
 
   return (
     <Page
@@ -49,14 +57,21 @@ function LayoutEditor(): ReactNode {
       <View style={styles.panes}>
         <View style={styles.form(previewAlone)}>
           <PageScroll>
-            <LayoutFields control={form.control} onConcern={setKind} />
+            <LayoutFields
+              control={form.control}
+              onConcern={setKind}
+              translation={translation}
+              onTranslation={setTranslation}
+            />
           </PageScroll>
           <View style={styles.buttons}>
             {onPhone && <Button label="Preview" icon="eye-outline" look="tinted" onPress={showPreview} />}
             <Button label="Save layout" grow onPress={save} />
           </View>
         </View>
-        {(previewAlone || !onPhone) && <SamplePane form={form} kind={kind} onKind={setKind} />}
+        {(previewAlone || !onPhone) && (
+          <SamplePane form={form} kind={kind} language={translation ?? houseLanguage} onKind={setKind} />
+        )}
       </View>
     </Page>
   );

@@ -5,10 +5,11 @@ import { useStore } from 'zustand';
 import { useFirstKnownNight } from '@/hooks/calendar/useViewport';
 import type { Viewport } from '@/hooks/calendar/viewport';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
+import { openDaySheet } from '@/hooks/navigation';
 import { vacancies } from '@/rules/booking/availability';
 import { createSeating, DAY_WIDTH, HEADER_HEIGHT } from '@/rules/calendar/grid';
 import { theme } from '@/theme';
-import { dayFromNumber, dayNumber } from '@/utils/days';
+import { dayFromNumber, dayNumber, isWeekend } from '@/utils/days';
 import { formatDay } from '@/utils/formatDay';
 
 import { GridBox, GridText } from './gridViews';
@@ -24,10 +25,11 @@ type DayColumnProps = {
 const DayColumn = memo(function DayColumn({ number, origin, isToday, free }: DayColumnProps): ReactNode {
   const day = dayFromNumber(number);
   const written = formatDay(day, 'full');
-  const [weekday, date, month] = written.split(' ');
-  const opensMonth = date === '1';
+  const weekday = formatDay(day, 'weekdayName');
+  const date = Number(day.slice(8));
+  const opensMonth = date === 1;
   const vacancy = free === null ? 'loading' : free === 0 ? 'full' : `${free} free`;
-  const weekend = weekday === 'Sat' || weekday === 'Sun';
+  const weekend = isWeekend(number);
   const shade =
     free === null ? tones.grey.tint : isToday ? tones.brand.tint : weekend ? colors.ground : undefined;
   return (
@@ -43,12 +45,13 @@ const DayColumn = memo(function DayColumn({ number, origin, isToday, free }: Day
         label={`${isToday ? 'Today, ' : ''}${written}: ${vacancy}`}
         testID={`calendar-day-${day}`}
         style={styles.head}
+        onPress={() => openDaySheet(day)}
       >
         <GridText style={isToday ? styles.todayName : styles.weekday}>{weekday}</GridText>
         <GridText
           style={{ ...styles.date, ...(opensMonth && styles.monthName), ...(isToday && styles.todayDate) }}
         >
-          {opensMonth ? `1 ${month}` : date}
+          {opensMonth ? formatDay(day, 'short') : date}
         </GridText>
         <GridText style={free === 0 ? styles.full : styles.free}>
           {free === null ? '…' : free === 0 ? 'Full' : vacancy}

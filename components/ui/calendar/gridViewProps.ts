@@ -12,6 +12,7 @@ export type GridBoxProps = Pick<GridTextProps, 'children'> & {
   style: ViewStyle;
   /** Read out in place of what it holds. */ label?: string;
   testID?: string;
+  onPress?: () => void;
 };
 
 export type GridButtonProps = GridTextProps & { label: string; lines: number; onPress: () => void };

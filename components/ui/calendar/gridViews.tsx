@@ -6,13 +6,14 @@ import {
   type GridBoxProps,
   type GridButtonProps,
 } from './gridViewProps';
-import { Text, View } from './withoutUnistyles';
+import { Pressable, Text, View } from './withoutUnistyles';
 
 // What scrolling redraws by the hundred is made of these three.
 
 const ACTIVATE = [{ name: 'activate' }];
 
-export function GridBox({ label, ...props }: GridBoxProps): ReactNode {
+export function GridBox({ label, onPress, ...props }: GridBoxProps): ReactNode {
+  if (onPress) return <Pressable {...props} role="button" aria-label={label} onPress={onPress} />;
   return <View {...props} accessible={label !== undefined} aria-label={label} />;
 }
 

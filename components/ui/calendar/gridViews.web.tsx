@@ -1,4 +1,4 @@
-import type { CSSProperties, KeyboardEvent, ReactNode } from 'react';
+import type { CSSProperties, HTMLAttributes, ReactNode } from 'react';
 import type { TextStyle, ViewStyle } from 'react-native';
 
 import type { GridTextProps, GridBoxProps, GridButtonProps } from './gridViewProps';
@@ -30,9 +30,26 @@ const BUTTON = {
 const css = (base: CSSProperties, style: (TextStyle | ViewStyle) & { lineHeight?: number }): CSSProperties =>
   ({ ...base, ...style, lineHeight: style.lineHeight && `${style.lineHeight}px` }) as CSSProperties;
 
-export function GridBox({ style, label, testID, children }: GridBoxProps): ReactNode {
+const pressable = (onPress: () => void): HTMLAttributes<HTMLDivElement> => ({
+  role: 'button',
+  tabIndex: 0,
+  onClick: onPress,
+  onKeyDown(event) {
+    if (event.key !== 'Enter' && event.key !== ' ') return;
+    event.preventDefault();
+    onPress();
+  },
+});
+
+export function GridBox({ style, label, testID, onPress, children }: GridBoxProps): ReactNode {
   return (
-    <div role={label && 'img'} aria-label={label} data-testid={testID} style={css(COLUMN, style)}>
+    <div
+      role={label && 'img'}
+      {...(onPress && pressable(onPress))}
+      aria-label={label}
+      data-testid={testID}
+      style={css(COLUMN, style)}
+    >
       {children}
     </div>
   );
@@ -43,20 +60,8 @@ export function GridText({ style, children }: GridTextProps): ReactNode {
 }
 
 export function GridButton({ style, label, onPress, children }: GridButtonProps): ReactNode {
-  function pressByKey(event: KeyboardEvent): void {
-    if (event.key !== 'Enter' && event.key !== ' ') return;
-    event.preventDefault();
-    onPress();
-  }
   return (
-    <div
-      role="button"
-      tabIndex={0}
-      aria-label={label}
-      onClick={onPress}
-      onKeyDown={pressByKey}
-      style={css(BUTTON, style)}
-    >
+    <div {...pressable(onPress)} aria-label={label} style={css(BUTTON, style)}>
       {children}
     </div>
   );

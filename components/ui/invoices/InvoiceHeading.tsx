@@ -25,7 +25,6 @@ function latestEvent({ creditNote, paidDate, paymentMethod, issueDate }: Invoice
 
 export function InvoiceHeading({ invoice, stage }: { invoice: Invoice; stage: BillingStage }): ReactNode {
   const { guestName, currency, bookingNumber } = invoiceFacts(useHouse(), invoice, desk.region);
-  const phone = useLayoutClass() === 'phone';
   return (
     <Column gap={0} testID="invoice-heading" aria-live="polite">
       <Row>
@@ -38,7 +37,7 @@ export function InvoiceHeading({ invoice, stage }: { invoice: Invoice; stage: Bi
         <Button
           small
           look="tinted"
-          iconOnly={phone}
+          iconOnly={useLayoutClass() !== 'tablet'}
           label="Booking"
           spoken={`Open booking ${bookingNumber}`}
           icon="calendar"

@@ -40,7 +40,7 @@ export function InvoiceTools({ invoice, onSheet, onSelect }: StepHandlers & { in
     if (await deleteDraft(invoice)) onSelect(invoice.bookingId);
   };
   return (
-    <Row wrap fill gap={8}>
+    <Row wrap gap={8}>
       <Button {...TOOL} icon="create" label="Edit lines" onPress={() => onSheet('lines')} />
       <Button {...TOOL} icon="business" label="Bill to" onPress={() => onSheet('billTo')} />
       <Button

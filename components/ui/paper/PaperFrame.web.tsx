@@ -7,7 +7,7 @@ import type { PaperFrameProps } from './PaperFrame';
 
 const FILL = { flex: 1 };
 
-export function PaperFrame({ html, label }: PaperFrameProps): ReactNode {
+export function PaperFrame({ html, label, onTap }: PaperFrameProps): ReactNode {
   const frame = useRef<HTMLIFrameElement>(null);
   const [loads, setLoads] = useState(0);
   const [scale, setScale] = useState(0);
@@ -17,8 +17,16 @@ export function PaperFrame({ html, label }: PaperFrameProps): ReactNode {
     const shown = frame.current?.contentDocument;
     if (loads === 0 || !shown) return;
     const { documentElement } = new DOMParser().parseFromString(html, 'text/html');
+    shown.documentElement.lang = documentElement.lang;
     shown.documentElement.replaceChildren(...documentElement.childNodes);
   }, [html, loads]);
+
+  useEffect(() => {
+    const shown = frame.current?.contentDocument;
+    if (loads === 0 || !shown || !onTap) return undefined;
+    shown.addEventListener('click', onTap);
+    return () => shown.removeEventListener('click', onTap);
+  }, [onTap, loads]);
 
   return (
     <View style={FILL} onLayout={({ nativeEvent }) => setScale(nativeEvent.layout.width / PREVIEW_WIDTH)}>

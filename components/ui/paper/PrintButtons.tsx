@@ -72,7 +72,7 @@ export function PrintButtons({
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', gap: 8, flexGrow: 1, flexShrink: 1, maxWidth: '100%' },
+  row: { flexDirection: 'row', flexWrap: 'wrap', gap: 8, flexGrow: 1, flexShrink: 1, maxWidth: '100%' },
   print: { flexGrow: 1 },
   share: { flexGrow: 1, flexShrink: 1 },
 });

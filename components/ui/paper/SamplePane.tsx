@@ -5,6 +5,7 @@ import { StyleSheet } from 'react-native-unistyles';
 
 import { ChipGroup } from '@/components/chip';
 import { useSamplePaper } from '@/hooks/settings/layoutForm';
+import type { Language } from '@/interfaces';
 import type { LayoutEntry } from '@/rules/settings/layout';
 import type { SampleKind } from '@/templates/samples';
 
@@ -14,6 +15,7 @@ import { PrintButtons } from './PrintButtons';
 type SamplePaneProps = {
   form: UseFormReturn<LayoutEntry>;
   kind: SampleKind;
+  language: Language;
   onKind: (kind: SampleKind) => void;
 };
 
@@ -23,14 +25,14 @@ const KINDS = [
 ] as const;
 
 /** The layout as it is being typed, on a sample paper that prints as the test page. */
-export function SamplePane({ form, kind, onKind }: SamplePaneProps): ReactNode {
-  const document = useSamplePaper(form, kind);
+export function SamplePane({ form, kind, language, onKind }: SamplePaneProps): ReactNode {
+  const document = useSamplePaper(form, kind, language);
   return (
     <View style={styles.pane}>
-      <View style={styles.kinds}>
-        <ChipGroup label="Sample paper" value={kind} choices={KINDS} onChange={onKind} />
-      </View>
-      <PaperPreview document={document} />
+      <PaperPreview
+        document={document}
+        above={<ChipGroup label="Sample paper" value={kind} choices={KINDS} onChange={onKind} />}
+      />
       <View style={styles.buttons}>
         <PrintButtons document={document} printLabel="Print test page" secondary small />
       </View>
@@ -40,7 +42,6 @@ export function SamplePane({ form, kind, onKind }: SamplePaneProps): ReactNode {
 
 const styles = StyleSheet.create((theme) => ({
   pane: { flex: 1, backgroundColor: theme.colors.hairline },
-  kinds: { alignItems: 'center', paddingVertical: 12 },
   buttons: {
     flexDirection: 'row',
     paddingHorizontal: 16,

@@ -8,6 +8,11 @@ export async function upgradeTables(tables: Format1Tables, onProgress?: Progress
   onProgress?.(1);
   return {
     ...tables,
-    settings: tables.settings.map((row) => ({ ...row, ...upgradeNumbering(row, tables.invoices) })),
+    settings: tables.settings.map((row) => ({
+      ...row,
+      ...upgradeNumbering(row, tables.invoices),
+      language: 'en',
+    })),
+    layouts: tables.layouts.map((row) => ({ ...row, translations: {}, paymentTermDays: null })),
   };
 }

@@ -1,0 +1,1 @@
+export { DaySheetScreen as default } from '@/components/screens/DaySheetScreen';

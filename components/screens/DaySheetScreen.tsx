@@ -1,0 +1,51 @@
+import { router, useLocalSearchParams } from 'expo-router';
+import { type ReactNode, useState } from 'react';
+
+import { IconButton } from '@/components/button';
+import { Page } from '@/components/page';
+import { Waiting } from '@/components/spinner';
+import { LanguageChips } from '@/components/ui/paper/LanguageChips';
+import { PaperPreview } from '@/components/ui/paper/PaperPreview';
+import { PrintButtons } from '@/components/ui/paper/PrintButtons';
+import { useHistoryRead, useHouse, useToday } from '@/hooks/data/useDesk';
+import { desk } from '@/hooks/desk';
+import { goBack } from '@/hooks/navigation';
+import { useHardwareBack } from '@/hooks/useHardwareBack';
+import { daySheetDocument } from '@/templates/daySheet';
+import { isDay, shiftDay } from '@/utils/days';
+import { formatDay } from '@/utils/formatDay';
+
+export function DaySheetScreen(): ReactNode {
+  const { day: asked = '' } = useLocalSearchParams<{ day?: string }>();
+  const house = useHouse();
+  const today = useToday();
+  const day = isDay(asked) ? asked : today;
+  const [language, setLanguage] = useState(house.settings.language);
+  const document = useHistoryRead() ? daySheetDocument(house, day, language, desk.region) : null;
+  const step = (days: number): void => router.setParams({ day: shiftDay(day, days) });
+  useHardwareBack(goBack);
+  return (
+    <Page
+      place="modal"
+      title="Day sheet"
+      subtitle={formatDay(day, 'full')}
+      onBack={goBack}
+      actions={
+        <>
+          <IconButton look="veiled" icon="chevron-back" label="Day before" onPress={() => step(-1)} />
+          <IconButton look="veiled" icon="chevron-forward" label="Day after" onPress={() => step(1)} />
+        </>
+      }
+      footer={document && <PrintButtons document={document} />}
+    >
+      {document ? (
+        <PaperPreview
+          document={document}
+          above={<LanguageChips label="Language of the paper" value={language} onChange={setLanguage} />}
+        />
+      ) : (
+        <Waiting label="Reading the bookings" />
+      )}
+    </Page>
+  );
+}

@@ -1,0 +1,53 @@
+import type { Booking, Day, House, Room } from '@/interfaces';
+import { bookingsTouching } from '@/rules/booking/availability';
+import { roomOn } from '@/rules/booking/stay';
+import { shiftDay } from '@/utils/days';
+import { foldText } from '@/utils/text';
+
+export const DAY_SHEET_LISTS = ['arrivals', 'departures', 'staying'] as const;
+
+export type DaySheetList = (typeof DAY_SHEET_LISTS)[number];
+
+export interface DaySheetEntry {
+  booking: Booking;
+  room: Room;
+  /** The room of the night before, if the guest moves on this day. */
+  movesFrom: Room | null;
+}
+
+export interface DaySheet extends Record<DaySheetList, DaySheetEntry[]> {
+  /** The persons with board who slept here in the night before. */
+  breakfasts: number;
+}
+
+/** A plan says nothing of its meals, and breakfast may be free, so a free one is known by its name. */
+const WITH_BREAKFAST =
+  /breakfast|b ?& ?b|(half|full).?board|fruhstuck|fruehstueck|pension|dejeuner|desayuno|colazione/;
+const WITHOUT = /\b(no|none|without|ohne|kein|sans|sin|senza)\b/;
+
+function hasBreakfast(house: House, booking: Booking): boolean {
+  const { name, pricePerPersonDay } = house.boardPlans.need(booking.boardPlanId);
+  const plain = foldText(name);
+  return !WITHOUT.test(plain) && (Number(pricePerPersonDay) > 0 || WITH_BREAKFAST.test(plain));
+}
+
+/** Who comes, goes and stays on a day as it is booked, each list in the order of the rooms. */
+export function daySheet(house: House, day: Day): DaySheet {
+  const entries = bookingsTouching(house.bookings, day, day)
+    .filter(({ arrival, departure }) => arrival <= day && day <= departure)
+    .map((booking) => {
+      const [before, room] = [shiftDay(day, -1), day].map((on) => house.rooms.need(roomOn(booking, on)));
+      return { booking, room, movesFrom: before === room ? null : before };
+    })
+    .sort((a, b) => a.room.sortOrder - b.room.sortOrder);
+  const woke = entries.filter(({ booking }) => booking.arrival < day);
+  return {
+    arrivals: entries.filter(({ booking }) => booking.arrival === day),
+    departures: woke.filter(({ booking }) => booking.departure === day),
+    staying: woke.filter(({ booking }) => booking.departure > day),
+    breakfasts: woke.reduce(
+      (sum, { booking }) => sum + (hasBreakfast(house, booking) ? booking.persons : 0),
+      0,
+    ),
+  };
+}

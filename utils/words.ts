@@ -1,0 +1,80 @@
+import type { Locale, Month } from 'date-fns';
+import Polyglot from 'node-polyglot';
+
+import { SALES_TAX_COUNTRIES } from '@/constants/languages';
+import {
+  type Blanks,
+  CATALOGUES,
+  type CountedPhrase,
+  type Phrase,
+  type PlainPhrase,
+} from '@/constants/phrases';
+import type { Language, Wording } from '@/interfaces';
+
+import { type DayWriter, dayWriter, englishDates } from './formatDay';
+import { countryOf } from './locale';
+
+/** What a paper is written with: the phrases and dates of one wording. */
+export interface Words extends DayWriter {
+  wording: Omit<Wording, 'id'>;
+  say(phrase: PlainPhrase): string;
+  say<Key extends Exclude<Phrase, CountedPhrase>>(
+    phrase: Key,
+    blanks: Record<Blanks<Key>, string | number>,
+  ): string;
+  count(phrase: CountedPhrase, count: number): string;
+  /** False for a phrase that is newer than the wording. */
+  has(phrase: Phrase): boolean;
+  /** A name in the price list: translated if a fresh install gave it, and else as typed. */
+  name(typed: string): string;
+}
+
+const GIVEN_NAMES = ['noBoard', 'breakfast', 'halfBoard', 'fullBoard', 'touristTax'] as const;
+
+function withMonths(locale: Locale, months: string[]): Locale {
+  const { localize } = locale;
+  const month: typeof localize.month = (index, options) =>
+    options?.width === 'abbreviated' ? months[index] : localize.month(index, options);
+  return { ...locale, localize: { ...localize, month } };
+}
+
+export function wordsOf(wording: Omit<Wording, 'id'>): Words {
+  const { language, dates, months, phrases } = wording;
+  const catalogue = CATALOGUES[language];
+  // What happens to an old paper later on may need a phrase that its wording never had.
+  const say = (phrase: Phrase, blanks?: Polyglot.InterpolationOptions): string =>
+    Polyglot.transformPhrase(phrases[phrase] ?? catalogue.phrases[phrase], blanks, language);
+  return {
+    ...dayWriter(dates, withMonths(catalogue.dateLocale, months)),
+    wording,
+    say,
+    count: (phrase, count) => say(phrase, { smart_count: count }),
+    has: (phrase) => phrase in phrases,
+    name(typed) {
+      const given = GIVEN_NAMES.find((phrase) => CATALOGUES.en.phrases[phrase] === typed);
+      return given ? say(given) : typed;
+    },
+  };
+}
+
+function presentWording(language: Language, locale: string): Omit<Wording, 'id'> {
+  const { phrases, salesTax, dateLocale, dates } = CATALOGUES[language];
+  return {
+    language,
+    dates: language === 'en' ? englishDates(locale) : dates,
+    months: Array.from({ length: 12 }, (_, month) =>
+      dateLocale.localize.month(month as Month, { width: 'abbreviated', context: 'formatting' }),
+    ),
+    phrases: SALES_TAX_COUNTRIES.includes(countryOf(locale)) ? { ...phrases, ...salesTax } : phrases,
+  };
+}
+
+const known = new Map<string, Words>();
+
+/** Today's catalogue of a language, on a device with this locale. */
+export function wordsIn(language: Language, locale: string): Words {
+  const key = `${language} ${locale}`;
+  const words = known.get(key) ?? wordsOf(presentWording(language, locale));
+  known.set(key, words);
+  return words;
+}
