@@ -17,6 +17,7 @@ const TOUR = [
   ['/booking', 'New booking', [/^Arrival:/, /^Change room:/]],
   [`/booking?id=${stay.id}`, `Booking ${stay.number}`, []],
   [`/confirmation?id=${stay.id}`, 'Confirmation', []],
+  ['/day?day=2027-06-01', 'Day sheet', []],
   [`/invoices?invoiceId=${tables.invoices.at(-1).id}`, 'Invoices', ['Cancel invoice']],
   ['/statistics', 'Statistics', []],
   ['/settings', 'Settings', [/^Upgrade/]],
