@@ -17,6 +17,15 @@ export interface Guest {
   language?: Language;
 }
 
+/** The guest as the editor holds them. A null id is a new guest. */
+export interface GuestEntry extends Omit<Guest, 'id'> {
+  id: Id | null;
+  /** The clerk has said that another name is still this guest. */
+  correctsName?: boolean;
+  /** What stood in the fields before an earlier guest was chosen. */
+  typed?: Omit<Guest, 'id'> | null;
+}
+
 export interface RoomMove {
   from: Day;
   roomId: Id;
@@ -105,6 +114,8 @@ export interface Booking extends AgreedStay {
   /** The statuses that came before, oldest first, so that each step can be taken back. */
   statusTrail: BookingStatus[];
   noShow: boolean;
+  /** The day of the last step, if that settled an overdue guest or a no-show: Today lists them until midnight. */
+  dealtWithOn?: Day;
   note: string;
   createdAt: Timestamp;
   updatedAt: Timestamp;
@@ -120,8 +131,7 @@ export type RatePolicy = 'agreed' | 'keepRoomPrice' | 'list';
 export interface BookingDraft extends StayRequest {
   /** Chosen when the editor opens, so that saving twice makes one booking. */
   id: Id;
-  /** A null id is a new guest. */
-  guest: Omit<Guest, 'id'> & { id: Id | null };
+  guest: GuestEntry;
   note: string;
   ratePolicy: RatePolicy;
 }

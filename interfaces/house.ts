@@ -33,7 +33,7 @@ export interface House {
   layouts: Table<Layout>;
   logos: Table<Logo>;
   blocks: Table<Block, 'week'>;
-  bookings: Table<Booking, 'week' | 'guest' | 'status' | 'number'>;
+  bookings: Table<Booking, 'week' | 'cancelledWeek' | 'dealtWithOn' | 'guest' | 'status' | 'number'>;
   guests: Table<Guest, 'term'>;
   invoices: Table<Invoice, 'booking' | 'status' | 'number' | 'cashMonth' | 'billTo'>;
   /** Checked in or out with no live invoice. It follows the two tables above, and is not stored. */

@@ -13,7 +13,7 @@ import type {
   Tables,
 } from '@/interfaces';
 import { liveInvoice } from '@/rules/invoice/lifecycle';
-import { guestKeys } from '@/rules/search/searchTerms';
+import { searchKeys } from '@/rules/search/terms';
 import { dayNumber } from '@/utils/days';
 import { languageOf } from '@/utils/locale';
 import { createTable } from '@/utils/table';
@@ -43,11 +43,14 @@ export function emptyHouse(settings: Settings): House {
     blocks: createTable('block', { week: (block) => weeksOf(block.from, block.to) }),
     bookings: createTable('booking', {
       week: (booking) => (booking.status === 'cancelled' ? [] : weeksOf(booking.arrival, booking.departure)),
+      cancelledWeek: ({ status, arrival, departure }) =>
+        status === 'cancelled' ? weeksOf(arrival, departure) : [],
+      dealtWithOn: ({ dealtWithOn }) => (dealtWithOn ? [dealtWithOn] : []),
       guest: (booking) => [booking.guestId],
       status: (booking) => [booking.status],
       number: (booking) => [booking.number],
     }),
-    guests: createTable('guest', { term: guestKeys }),
+    guests: createTable('guest', { term: (guest) => searchKeys(guest) }),
     invoices: createTable('invoice', {
       booking: (invoice) => [invoice.bookingId],
       status: (invoice) => [invoice.status],

@@ -90,7 +90,10 @@ describe('guests', () => {
   test('a mended accent reaches every bar of that guest', async () => {
     const desk = await openTestDesk();
     const first = await desk.book({ name: 'lucja dvorak' });
-    await desk.book({ roomId: '102', guest: { id: first.guestId, name: 'Łucja Dvořák' } });
+    await desk.book({
+      roomId: '102',
+      guest: { id: first.guestId, name: 'Łucja Dvořák', correctsName: true },
+    });
     expect(desk.house().bookings.need(first.id).guestName).toBe('Łucja Dvořák');
   });
 });

@@ -21,14 +21,24 @@ type NightsFieldsProps = {
   /** Marks the fields; the owner says what is wrong, beside the ways out. */
   faulty?: boolean;
   isTaken?: (day: Day) => boolean;
+  /** For the whole house, as the finder asks: taken nights are full ones, and past days are marked. */
+  wholeHouse?: boolean;
 };
 
 const STAY_LABELS = { from: 'Arrival', to: 'Departure' };
 
 type RangeSheetProps = Required<Pick<NightsFieldsProps, 'value' | 'onChange' | 'labels'>> &
-  Pick<NightsFieldsProps, 'isTaken'> & { startAt: RangeEnd; onClose: () => void };
+  Pick<NightsFieldsProps, 'isTaken' | 'wholeHouse'> & { startAt: RangeEnd; onClose: () => void };
 
-function RangeSheet({ value, onChange, labels, isTaken, startAt, onClose }: RangeSheetProps): ReactNode {
+function RangeSheet({
+  value,
+  onChange,
+  labels,
+  isTaken,
+  wholeHouse,
+  startAt,
+  onClose,
+}: RangeSheetProps): ReactNode {
   const { end, setEnd, pick } = useRangePicking(value, onChange, { startAt, onDone: onClose });
   const choices = (['from', 'to'] as const).map((side) => ({
     value: side,
@@ -37,8 +47,10 @@ function RangeSheet({ value, onChange, labels, isTaken, startAt, onClose }: Rang
   return (
     <Sheet title={`${labels[end]}: tap a day`} onClose={onClose}>
       <ChipGroup label="Date to set" value={end} choices={choices} onChange={setEnd} />
-      <DatePicker {...value} onPick={pick} isTaken={isTaken} />
-      <FieldNote hint={isTaken && 'Nights that are struck through are taken in this room.'} />
+      <DatePicker {...value} onPick={pick} isTaken={isTaken} marksPast={wholeHouse} />
+      <FieldNote
+        hint={isTaken && `Nights that are struck through are taken in ${wholeHouse ? 'every' : 'this'} room.`}
+      />
     </Sheet>
   );
 }
@@ -50,6 +62,7 @@ export function NightsFields({
   labels = STAY_LABELS,
   faulty = false,
   isTaken,
+  wholeHouse,
 }: NightsFieldsProps): ReactNode {
   const [openAt, setOpenAt] = useState<RangeEnd | null>(null);
   const thisYear = useToday().slice(0, 4);
@@ -82,6 +95,7 @@ export function NightsFields({
           onChange={onChange}
           labels={labels}
           isTaken={isTaken}
+          wholeHouse={wholeHouse}
           startAt={openAt}
           onClose={() => setOpenAt(null)}
         />

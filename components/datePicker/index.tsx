@@ -18,9 +18,11 @@ type DatePickerProps = {
   onPick: (day: Day) => void;
   /** Nights to mark as taken. They can still be tapped, as a guest may leave on such a day. */
   isTaken?: (day: Day) => boolean;
+  /** Greys the days before today. They too can still be tapped. */
+  marksPast?: boolean;
 };
 
-type CellState = 'end' | 'between' | 'taken' | 'today' | 'plain';
+type CellState = 'end' | 'between' | 'taken' | 'past' | 'today' | 'plain';
 
 const TARGET = { minWidth: 44, minHeight: 44, alignItems: 'center', justifyContent: 'center' } as const;
 const LABEL = { ...look.text.body, color: look.colors.ink };
@@ -46,7 +48,7 @@ const PICKER_STYLES = {
 const dayOf = (date: DateType): Day => localDay(new Date(date?.valueOf() ?? 0));
 
 /** A month of days to tap. A tap on the month or the year leaps further. */
-export function DatePicker({ from, to = from, onPick, isTaken }: DatePickerProps): ReactNode {
+export function DatePicker({ from, to = from, onPick, isTaken, marksPast }: DatePickerProps): ReactNode {
   const [firstShown] = useState(() => localNoon(from));
   const today = useToday();
   // The library keeps the first handler that it is given.
@@ -60,10 +62,15 @@ export function DatePicker({ from, to = from, onPick, isTaken }: DatePickerProps
     const taken = isTaken?.(day) ?? false;
     const isEnd = day === from || day === to;
     const between = day > from && day < to;
-    const state = isEnd ? 'end' : between ? 'between' : taken ? 'taken' : day === today ? 'today' : 'plain';
+    const past = marksPast && day < today;
+    const unchosen = past ? 'past' : taken ? 'taken' : day === today ? 'today' : 'plain';
+    const state = isEnd ? 'end' : between ? 'between' : unchosen;
     return (
       <View style={styles.day(state)} testID={`day-${day}${taken ? '-taken' : ''}`}>
-        <Text color={isEnd ? 'onSolid' : taken ? 'red' : 'ink'} style={taken && styles.struck}>
+        <Text
+          color={isEnd ? 'onSolid' : past ? 'muted' : taken ? 'red' : 'ink'}
+          style={taken && styles.struck}
+        >
           {text}
         </Text>
       </View>
@@ -104,6 +111,7 @@ const styles = StyleSheet.create((theme) => ({
       end: theme.tones.brand.solid,
       between: theme.tones.brand.tint,
       taken: theme.tones.red.tint,
+      past: theme.tones.grey.tint,
       today: 'transparent',
       plain: 'transparent',
     }[state],

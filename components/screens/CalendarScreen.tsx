@@ -7,6 +7,7 @@ import { EmptyState } from '@/components/emptyState';
 import { BlockSheet } from '@/components/forms/BlockSheet';
 import { Page } from '@/components/page';
 import { BackupReminder } from '@/components/ui/backup/BackupReminder';
+import { type BandSheet, BandSheets } from '@/components/ui/calendar/BandSheets';
 import { BandTools } from '@/components/ui/calendar/BandTools';
 import { CalendarGrid } from '@/components/ui/calendar/CalendarGrid';
 import { LegendSheet } from '@/components/ui/calendar/LegendSheet';
@@ -44,17 +45,18 @@ function Occupancy(): ReactNode {
   const { width } = useWindowDimensions();
   const viewport = useViewport(ROOM_COLUMN_WIDTHS[layout]);
   const [block, setBlock] = useState<Block | null>(null);
+  const [sheet, setSheet] = useState<BandSheet | null>(null);
   const [legendOpen, setLegendOpen] = useState(false);
   return (
     <Page
       place="tab"
       title={<MonthButton viewport={viewport} short={width < ROOM_FOR.longMonth} />}
-      band={width < ROOM_FOR.deskTools && <BandTools />}
+      band={width < ROOM_FOR.deskTools && <BandTools onOpen={setSheet} />}
       actions={
         <>
           {width >= ROOM_FOR.deskTools && <BackupReminder compact />}
           <Button small look="tinted" label="Today" onPress={() => showDay(viewport, today)} />
-          {width >= ROOM_FOR.deskTools && <BandTools />}
+          {width >= ROOM_FOR.deskTools && <BandTools onOpen={setSheet} />}
           <IconButton
             look="veiled"
             icon="construct"
@@ -66,6 +68,7 @@ function Occupancy(): ReactNode {
       }
     >
       <CalendarGrid viewport={viewport} roomColumnWidth={ROOM_COLUMN_WIDTHS[layout]} onEditBlock={setBlock} />
+      <BandSheets open={sheet} onOpen={setSheet} />
       {block && <BlockSheet block={block} onClose={() => setBlock(null)} />}
       {legendOpen && <LegendSheet onClose={() => setLegendOpen(false)} />}
     </Page>

@@ -1,4 +1,5 @@
 import type { Booking, BookingDraft, Decimal, House, Id, RatePolicy, StayRequest } from '@/interfaces';
+import { BLANK_DETAILS } from '@/rules/guest/identity';
 import { requestOf } from '@/rules/price/rates';
 import { numberForInput } from '@/rules/typedNumber';
 
@@ -12,18 +13,9 @@ export interface BookingValues {
   note: string;
 }
 
-export const BLANK_GUEST: BookingValues['guest'] = {
-  id: null,
-  name: '',
-  phone: '',
-  email: '',
-  address: '',
-  note: '',
-};
-
 export function newValues({ manualTotal, ...request }: StayRequest): BookingValues {
   return {
-    guest: BLANK_GUEST,
+    guest: { ...BLANK_DETAILS, id: null },
     choices: { ...request, ratePolicy: 'agreed', confirm: false },
     manualTotal: numberForInput(manualTotal, 2),
     note: '',

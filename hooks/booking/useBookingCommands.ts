@@ -12,6 +12,7 @@ import type { BookingChange } from '@/rules/booking/changes';
 import { statusLabel, type StatusStep } from '@/rules/booking/status';
 
 import { draftOf, savedValues } from './bookingValues';
+import { settleGuest } from './guest';
 import type { BookingForm } from './useBookingForm';
 
 const DOUBLE_TAP_MS = 400;
@@ -41,8 +42,9 @@ export function useBookingCommands(id: Id, { form, choices, enquiry, quote }: Bo
     [navigation, misaddressed, id],
   );
 
-  /** False when a typed value is at fault, which its field then says. */
-  const isValid = (): Promise<boolean> => form.trigger(undefined, { shouldFocus: true });
+  /** False when a typed value is at fault, which its field then says, or it is left open who the guest is. */
+  const isValid = async (): Promise<boolean> =>
+    (await form.trigger(undefined, { shouldFocus: true })) && settleGuest(form, id);
 
   async function store(step?: StatusStep): Promise<BookingChange> {
     const confirming = choices.confirm && (enquiry.saved?.status ?? 'reserved') === 'reserved';

@@ -64,7 +64,7 @@ export function blankBlock(viewport: Viewport): Block {
   const todayInView = dayNumber(today) >= seen.first && dayNumber(today) <= seen.last;
   const from = todayInView ? today : dayFromNumber(seen.first + DAYS_BEFORE_TODAY);
   const nights = { from, to: shiftDay(from, 1) };
-  const room = likeliestRoom(house, nights) ?? house.rooms.all()[0];
+  const room = likeliestRoom(house, nights, today) ?? house.rooms.all()[0];
   return { id: desk.newId(), roomId: room.id, ...nights, reason: '' };
 }
 

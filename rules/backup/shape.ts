@@ -122,6 +122,7 @@ export function rowShapes(): { [Name in Model.TableName]: z.ZodMiniType<Model.Ro
       guestName: name,
       status,
       statusTrail: z.array(status),
+      dealtWithOn: z.optional(day),
       noShow: flag,
       roomId: id,
       arrival: day,

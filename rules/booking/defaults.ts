@@ -4,6 +4,7 @@ import { PRICE_FIELDS } from '@/rules/price/rates';
 import { isDay, shiftDay } from '@/utils/days';
 
 import { firstClash } from './availability';
+import { overdueGuestIn } from './overdue';
 import { accommodationFor, IMPLIED_PERSONS, tidyStay } from './stay';
 import { nightsFault } from './stayChecks';
 
@@ -27,10 +28,15 @@ export const plainRequest = (house: House, stay: Stay, persons: number): StayReq
   manualTotal: null,
 });
 
-/** The first active room that is free for these nights, or else the first active one. */
-export function likeliestRoom(house: House, nights: Nights): Room | undefined {
+/** The first active room that is free for these nights, if possible of overdue guests too, or else the first. */
+export function likeliestRoom(house: House, nights: Nights, today: Day): Room | undefined {
   const rooms = activeRooms(house.rooms);
-  return rooms.find(({ id }) => !firstClash(house, [{ roomId: id, ...nights }])) ?? rooms.at(0);
+  const free = rooms.filter(({ id }) => !firstClash(house, [{ roomId: id, ...nights }]));
+  return (
+    free.find(({ id }) => !overdueGuestIn(house, { roomId: id, ...nights }, today)) ??
+    free.at(0) ??
+    rooms.at(0)
+  );
 }
 
 /** One night from today in the first free room, unless the seed knows better. Null without a room. */
@@ -38,7 +44,7 @@ export function startingRequest(house: House, today: Day, seed: BookingSeed): St
   const from = seed.arrival && isDay(seed.arrival) ? seed.arrival : today;
   const to =
     seed.departure && !nightsFault({ from, to: seed.departure }) ? seed.departure : shiftDay(from, 1);
-  const room = house.rooms.get(seed.roomId ?? '') ?? likeliestRoom(house, { from, to });
+  const room = house.rooms.get(seed.roomId ?? '') ?? likeliestRoom(house, { from, to }, today);
   if (!room) return null;
 
   const category = house.categories.need(room.categoryId);

@@ -96,6 +96,7 @@ function takeBack(house: House, booking: Booking, today: Day): Booking {
     status,
     statusTrail: booking.statusTrail.slice(0, -1),
     noShow: false,
+    dealtWithOn: undefined,
   };
   const fault = comebackFault(house, restored, today);
   if (fault) throw fault;
@@ -113,6 +114,7 @@ export function takeStep(house: House, booking: Booking, step: StatusStep, today
     status: STEPS[step.kind].to,
     statusTrail: [...booking.statusTrail, booking.status],
     noShow: step.kind === 'noShow',
+    dealtWithOn: step.kind === 'noShow' || overdueOf(booking, today) ? today : undefined,
   };
   const stayed = stayEndingToday(booking, today);
   if (step.kind !== 'checkOut' || !stayed) return stepped;

@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 
 import { firstClash } from '@/rules/booking/availability';
+import { startingRequest } from '@/rules/booking/defaults';
 import { legsOf } from '@/rules/booking/stay';
 import { houseFrom } from '@/rules/house';
 import { openTestDesk, testTables } from '@/tests/support/testHouse';
@@ -73,6 +74,60 @@ it('prices a stay with a move room by room', () => {
   });
 });
 
+describe('among split stays with as few moves', () => {
+  const [standard, suite] = testTables().categories;
+  const legsOffered = (house) => {
+    const { stay, total } = findRooms(house, nights(10, 14), 2, TODAY);
+    return [...legsOf(stay).map(({ roomId, from }) => `${roomId} from ${from.slice(8)}`), total];
+  };
+  const suiteFirst = testTables().rooms.map((room) => ({
+    ...room,
+    sortOrder: room.id === '201' ? -1 : room.sortOrder,
+  }));
+  const blocks = [
+    closed('201', 12, 14),
+    closed('101', 12, 14),
+    closed('102', 10, 12),
+    closed('103', 1, 30),
+    closed('104', 1, 30),
+  ];
+
+  it('takes the cheapest, and not the first room', () => {
+    expect(legsOffered(houseWith(blocks, { rooms: suiteFirst }))).toEqual([
+      '101 from 10',
+      '102 from 12',
+      '360.00',
+    ]);
+  });
+
+  it('takes a room with a price before one without', () => {
+    const categories = [standard, { ...suite, priceDouble: null }];
+    expect(legsOffered(houseWith(blocks, { rooms: suiteFirst, categories }))).toEqual([
+      '101 from 10',
+      '102 from 12',
+      '360.00',
+    ]);
+  });
+
+  it('leaves the dearer room as early as it can', () => {
+    const taken = [
+      closed('201', 13, 14),
+      closed('101', 10, 11),
+      ...['102', '103', '104'].map((id) => closed(id, 1, 30)),
+    ];
+    expect(legsOffered(houseWith(taken))).toEqual(['201 from 10', '101 from 11', '410.00']);
+  });
+});
+
+it('offers the room of an overdue guest last, until tonight has passed', async () => {
+  const desk = await openTestDesk({ today: june(10) });
+  await desk.book({ roomId: '101', arrival: june(7), departure: june(9) }, [{ kind: 'checkIn' }]);
+  const roomsFor = (span) => offered(findRooms(desk.house(), span, 1, june(10)))[0][0];
+  expect(roomsFor(nights(10, 12))).toEqual(['102', '103', '104', '101']);
+  expect(roomsFor(nights(11, 12))).toEqual(['101', '102', '103', '104']);
+  expect(startingRequest(desk.house(), june(10), {}).roomId).toBe('102');
+});
+
 it('names the first full night, and suggests no dates in the past', () => {
   const house = houseWith(ROOMS.map((id) => closed(id, 2, 4)));
   expect(findRooms(house, nights(1, 3), 1, TODAY)).toEqual({
@@ -83,18 +138,23 @@ it('names the first full night, and suggests no dates in the past', () => {
   expect([0, 1, 2, 3, 4, 31].map(june).filter(fullNightTeller(house))).toEqual([june(2), june(3)]);
 });
 
-it('needs as few moves as trying every room for every night', () => {
+it('needs as few moves, and then as little money, as trying every room for every night', () => {
   const NIGHTS = 6;
   const takenNights = fc.array(fc.boolean(), { minLength: NIGHTS, maxLength: NIGHTS });
+  // A move outweighs any price.
+  const MOVE = 10_000;
+  const price = (room) => (ROOMS[room] === '201' ? 100 : 60);
   const movesSeen = new Set();
   fc.assert(
     fc.property(fc.tuple(...ROOMS.map(() => takenNights)), (taken) => {
       const fewest = (night, last) =>
         night === NIGHTS
-          ? -1
+          ? -MOVE
           : Math.min(
               ...ROOMS.map((_, room) =>
-                taken[room][night] ? Infinity : Number(room !== last) + fewest(night + 1, room),
+                taken[room][night]
+                  ? Infinity
+                  : MOVE * Number(room !== last) + price(room) + fewest(night + 1, room),
               ),
             );
       const house = houseWith(
@@ -104,7 +164,8 @@ it('needs as few moves as trying every room for every night', () => {
       );
       const finding = findRooms(house, nights(10, 10 + NIGHTS), 1, TODAY);
       const moves = { rooms: 0, moves: finding.stay?.moves.length, full: Infinity }[finding.kind];
-      expect(moves).toBe(fewest(0));
+      const total = Number(finding.total ?? finding.offers?.[0].total ?? 0);
+      expect(moves * MOVE + total).toBe(fewest(0));
       if (finding.stay) expect(firstClash(house, legsOf(finding.stay))).toBeUndefined();
       movesSeen.add(moves);
     }),

@@ -1,10 +1,14 @@
 import type { Category, Day, Decimal, House, Leg, Nights, Room, Stay } from '@/interfaces';
 import { holdsIn, type Occupancy, vacancies } from '@/rules/booking/availability';
 import { plainRequest } from '@/rules/booking/defaults';
+import { overdueGuestIn } from '@/rules/booking/overdue';
+import { accommodationFor } from '@/rules/booking/stay';
 import { activeRooms } from '@/rules/house';
-import { agreeStay } from '@/rules/price/rates';
+import { agreeStay, PRICE_FIELDS } from '@/rules/price/rates';
 import { priceStay } from '@/rules/price/stayPrice';
 import { earlierDay, laterDay, monthStart, nightsBetween, shiftDay } from '@/utils/days';
+
+import { splitStay } from './splitStay';
 
 /** How far earlier or later other dates are looked for. */
 const OTHER_DATES_DAYS = 14;
@@ -48,25 +52,6 @@ function offersFor(house: House, free: Room[], { from, to }: Nights, persons: nu
   }).sort((a, b) => amount(a) - amount(b));
 }
 
-/**
- * Always taking the room that stays free longest needs the fewest moves. Among equals the guest
- * keeps their category. The legs stop short at a night on which no room is free.
- */
-function longestLegs(rooms: Room[], freeUntil: FreeUntil, nights: Nights): Leg[] {
-  const legs: Leg[] = [];
-  let categoryId: string | undefined;
-  for (let from = nights.from; from < nights.to; from = legs[legs.length - 1].to) {
-    const ends = rooms.map((room) => freeUntil(room, { from, to: nights.to }));
-    const to = ends.reduce(laterDay, from);
-    if (to === from) break;
-    const longest = rooms.filter((_, index) => ends[index] === to);
-    const room = longest.find((candidate) => candidate.categoryId === categoryId) ?? longest[0];
-    categoryId = room.categoryId;
-    legs.push({ roomId: room.id, from, to });
-  }
-  return legs;
-}
-
 /** The nearest earlier and later stay of the same length that one room can take. */
 function otherDatesFor(house: House, rooms: Room[], { from, to }: Nights, today: Day): Nights[] {
   const span = { from: shiftDay(from, -OTHER_DATES_DAYS), to: shiftDay(to, OTHER_DATES_DAYS) };
@@ -84,15 +69,21 @@ function otherDatesFor(house: House, rooms: Room[], { from, to }: Nights, today:
 export function findRooms(house: House, nights: Nights, persons: number, today: Day): Finding {
   const rooms = activeRooms(house.rooms).filter((room) => room.maxPersons >= persons);
   const freeUntil = freeUntilWithin(house, nights);
-  const free = rooms.filter((room) => freeUntil(room, nights) === nights.to);
+  const hasOverdueGuest = (room: Room, span: Nights): boolean =>
+    overdueGuestIn(house, { roomId: room.id, ...span }, today) !== undefined;
+  const free = rooms
+    .filter((room) => freeUntil(room, nights) === nights.to)
+    .sort((a, b) => Number(hasOverdueGuest(a, nights)) - Number(hasOverdueGuest(b, nights)));
   if (free.length > 0) return { kind: 'rooms', offers: offersFor(house, free, nights, persons) };
 
   const otherDates = otherDatesFor(house, rooms, nights, today);
-  const legs = longestLegs(rooms, freeUntil, nights);
-  const reached = legs.at(-1)?.to ?? nights.from;
-  if (reached < nights.to) return { kind: 'full', firstFullNight: reached, otherDates };
-  const moves = legs.slice(1).map(({ from, roomId }) => ({ from, roomId }));
-  const stay = { roomId: legs[0].roomId, arrival: nights.from, departure: nights.to, moves };
+  const priceField = PRICE_FIELDS[accommodationFor(persons)];
+  const stay = splitStay(rooms, nights, {
+    isFree: (room, night) => freeUntil(room, { from: night, to: nights.to }) > night,
+    price: (room) => house.categories.need(room.categoryId)[priceField],
+    hasOverdueGuest: (room, night) => hasOverdueGuest(room, { from: night, to: shiftDay(night, 1) }),
+  });
+  if ('fullNight' in stay) return { kind: 'full', firstFullNight: stay.fullNight, otherDates };
   return { kind: 'moves', stay, total: quote(house, stay, persons), otherDates };
 }
 

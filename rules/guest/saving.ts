@@ -1,15 +1,6 @@
-import type { BookingDraft, Booking, Changes, Guest, House, Id, Moment } from '@/interfaces';
-import { foldText } from '@/utils/text';
+import type { Booking, BookingDraft, Changes, Guest, House, Moment } from '@/interfaces';
 
-/** Another name over a returning guest is another person: the earlier stays keep their guest. */
-function guestIdFor(house: House, draft: BookingDraft, moment: Moment): Id {
-  const known = draft.guest.id === null ? undefined : house.guests.get(draft.guest.id);
-  const own = house.guests.get(house.bookings.get(draft.id)?.guestId ?? '');
-  const staysElsewhere = (guest: Guest): boolean =>
-    house.bookings.where('guest', guest.id).some((booking) => booking.id !== draft.id);
-  if (known && foldText(known.name) === foldText(draft.guest.name)) return known.id;
-  return own && !staysElsewhere(own) ? own.id : moment.newId();
-}
+import { isSameName, otherStays } from './identity';
 
 export interface GuestSaving {
   guest: Guest;
@@ -18,18 +9,24 @@ export interface GuestSaving {
   otherBookings: Booking[];
 }
 
-/** What saving a draft does to the guest list. `details` are the draft's, cleaned. */
+/**
+ * What saving a draft does to the guest list. `details` are the draft's, cleaned. Another name is
+ * another guest unless the draft says that it is a correction, and a guest left without bookings goes.
+ */
 export function guestSaving(
   house: House,
   moment: Moment,
   draft: BookingDraft,
   details: Omit<Guest, 'id'>,
 ): GuestSaving {
-  const id = guestIdFor(house, draft, moment);
-  const guest = { ...house.guests.get(id), id, ...details };
+  const known = house.guests.get(draft.guest.id ?? '');
+  const isKnown = known && (draft.guest.correctsName || isSameName(known.name, details.name));
+  const guest = { ...(isKnown ? known : { id: moment.newId() }), ...details };
   const otherBookings = house.bookings
     .where('guest', guest.id)
     .filter((other) => other.id !== draft.id && other.guestName !== guest.name)
     .map((other) => ({ ...other, guestName: guest.name }));
-  return { guest, guests: { put: [guest] }, otherBookings };
+  const formerId = house.bookings.get(draft.id)?.guestId ?? guest.id;
+  const remove = formerId !== guest.id && otherStays(house, formerId, draft.id) === 0 ? [formerId] : [];
+  return { guest, guests: { put: [guest], remove }, otherBookings };
 }

@@ -1,6 +1,5 @@
 import type { BillTo, Booking, House, Id, Invoice, InvoiceStatus } from '@/interfaces';
-import { bookingsNumbered, newestMatches } from '@/rules/search/search';
-import { guestQuery } from '@/rules/search/searchTerms';
+import { matchingBookings } from '@/rules/search/search';
 import { foldText } from '@/utils/text';
 
 import { draftPreview } from './draft';
@@ -67,14 +66,9 @@ function byRecipient({ invoices }: House, typed: string): Invoice[] {
 
 function search(house: House, typed: string): Billable[] {
   const found = new Set<Billable>(invoicesNumbered(house, typed));
-  const addRowsOf = (booking: Booking): void => {
+  for (const booking of matchingBookings(house, typed)) {
     if (house.uninvoiced.get(booking.id)) found.add(booking);
     for (const invoice of house.invoices.where('booking', booking.id)) found.add(invoice);
-  };
-  bookingsNumbered(house, typed).forEach(addRowsOf);
-  for (const guest of newestMatches(house, guestQuery(typed), Infinity)) {
-    const stays = house.bookings.where('guest', guest.id);
-    for (let index = stays.length - 1; index >= 0; index -= 1) addRowsOf(stays[index]);
   }
   for (const invoice of byRecipient(house, typed)) found.add(invoice);
   return Array.from(found);

@@ -41,11 +41,13 @@ export function todayCount(bookings: Bookings, list: TodayList, today: Day): Tod
 
 function doneIn(bookings: Bookings, list: TodayList, today: Day): Booking[] {
   if (list === 'inHouse') return [];
-  return bookingsTouching(bookings, today, today).filter(
-    (booking) =>
-      booking[DUE_ON[list]] === today &&
-      (list === 'arrivals' ? !isOpenIn(list, booking) : booking.status === 'checkedOut'),
+  const onTime = bookingsTouching(bookings, today, today).filter(
+    (booking) => booking[DUE_ON[list]] === today && (list === 'arrivals' || booking.status === 'checkedOut'),
   );
+  const late = bookings
+    .where('dealtWithOn', today)
+    .filter(({ statusTrail }) => OPEN_WHILE[list].some((status) => status === statusTrail.at(-1)));
+  return Array.from(new Set([...onTime, ...late])).filter((booking) => !isOpenIn(list, booking));
 }
 
 /** The overdue, then the open, then what is done today; each in the order of the rooms. */

@@ -137,3 +137,57 @@ for (const width of [1180, 820, 390]) {
     }
   });
 }
+
+test('keeps the overdue in Today once they are dealt with', async ({ page }) => {
+  await openWith(page, [['Dario Lund', '104', 9, 11]]);
+  await button(page, '1 arrival').tap();
+  await button(page, 'No-show Dario Lund').tap();
+  await expect(page.getByRole('radio', { name: 'Arrivals 0' })).toBeVisible();
+  await page.reload();
+  await button(page, '0 arrivals').tap();
+  await expect(button(sheetNamed(page, 'Today'), /^Dario Lund/)).toBeVisible();
+  await expect(sheetNamed(page, 'Today').getByText('No-show', { exact: true })).toBeVisible();
+});
+
+test('says in the finder, the editor and the room list that a guest is overdue', async ({ page }) => {
+  const hint = 'Ada Quill is still checked in, overdue since 9 Jun';
+  await openWith(page, [['Ada Quill', '101', 7, 9, CHECK_IN]]);
+  await button(page, 'Find a room').tap();
+  await expect(page.getByText(`Room 101: ${hint}.`)).toBeVisible();
+  await button(page, 'Book 101').tap();
+  await expect(page.getByTestId('booking-total')).toBeVisible();
+  await expect(page.getByText(`Room 101: ${hint}.`)).toBeVisible();
+  await button(page, /^Change room:/).tap();
+  await expect(button(sheetNamed(page, 'Change room'), hint)).toBeVisible();
+  await button(sheetNamed(page, 'Change room'), 'Room 102').tap();
+  await expect(page.getByText(hint)).toHaveCount(0);
+});
+
+test('the finder keeps its dates through the editor and a turn of the tablet, and marks the past', async ({
+  page,
+}) => {
+  await openWith(page, []);
+  const asked = page.getByText('8–12 Jun 2027 · 4 nights · 2 persons');
+  await button(page, 'Find a room').tap();
+  await tapDay(page, 8);
+  await tapDay(page, 12);
+  await expect(page.getByText('This stay begins in the past.')).toBeVisible();
+  await page.setViewportSize({ width: 744, height: 1133 });
+  await expect(asked).toBeVisible();
+  await button(page, 'Book 101').tap();
+  await expect(page.getByTestId('booking-total')).toBeVisible();
+  await button(page, 'Close').tap();
+  await button(page, 'Find a room').tap();
+  await expect(asked).toBeVisible();
+});
+
+test('on a phone the finder’s first Book buttons need no scrolling', async ({ page }) => {
+  await page.setViewportSize({ width: 390, height: 844 });
+  await openWith(page, []);
+  await button(page, 'Find a room').tap();
+  await expect(button(page, 'Book 101, Standard, €90.00')).toBeInViewport({ ratio: 1 });
+  await button(page, /^Arrival:/).tap();
+  await tapDay(page, 14);
+  await tapDay(page, 17);
+  await expect(button(page, 'Book 104, Standard, €270.00')).toBeInViewport({ ratio: 1 });
+});

@@ -81,7 +81,7 @@ test('another name over a returning guest can drop that guest’s address', asyn
   await type('Guest name', 'len');
   await press(/Lena Voss · 4 Mill Lane/);
   await type('Guest name', 'Lena Haddad');
-  await press('Clear them');
+  await press('Another guest');
   await press('Save');
   expect(desk.store.getState().house.guests.all()).toMatchObject([
     { name: 'Lena Voss', address: '4 Mill Lane' },

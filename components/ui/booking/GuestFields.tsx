@@ -5,67 +5,102 @@ import { Chip } from '@/components/chip';
 import { FormInput } from '@/components/input/FormInput';
 import { Cell, Column, Row } from '@/components/layout';
 import { Notice } from '@/components/notice';
-import { BLANK_GUEST, type BookingValues } from '@/hooks/booking/bookingValues';
+import { answerName, enterGuest, NAME_ANSWERS, nameQuestion } from '@/hooks/booking/guest';
 import type { BookingFormApi } from '@/hooks/booking/useBookingForm';
-import { useHouse } from '@/hooks/data/useDesk';
-import type { Guest, Id } from '@/interfaces';
+import { useHouse, useToday } from '@/hooks/data/useDesk';
+import type { Guest, GuestEntry, Id } from '@/interfaces';
+import {
+  asAnotherGuest,
+  asEarlierGuest,
+  guestInDoubt,
+  isSameName,
+  otherStays,
+  replacedContacts,
+} from '@/rules/guest/identity';
 import { suggestGuests } from '@/rules/search/search';
-import { countOf, foldText } from '@/utils/text';
+import { countOf } from '@/utils/text';
 
 type GuestFieldsProps = { form: BookingFormApi; bookingId: Id; isNew: boolean };
 
+type EntryProps = Omit<GuestFieldsProps, 'isNew'> & { entry: GuestEntry };
+
 const SUGGESTIONS = 4;
+const NOTE_SHOWN = 200;
 
 // Two guests of one name are told apart by whatever else is known.
 const describeGuest = ({ name, phone, email, address }: Guest): string =>
   [name, phone || email || address.split('\n')[0]].filter(Boolean).join(' · ');
 
-/** Earlier guests who match what is typed, or what is known of the one who was chosen. */
-function ReturningGuest({ form, bookingId }: Omit<GuestFieldsProps, 'isNew'>): ReactNode {
+function Suggestions({ form, entry }: Omit<EntryProps, 'bookingId'>): ReactNode {
   const house = useHouse();
-  const [id, name, phone] = useWatch({
-    control: form.control,
-    name: ['guest.id', 'guest.name', 'guest.phone'],
-  });
-  const setGuest = (guest: BookingValues['guest']): void =>
-    form.setValue('guest', guest, { shouldDirty: true, shouldValidate: guest.id !== null });
-
-  const chosen = house.guests.get(id ?? '');
-  const others = house.bookings.where('guest', id ?? '').filter((booking) => booking.id !== bookingId);
-  if (chosen && foldText(chosen.name) === foldText(name)) {
-    if (others.length === 0) return null;
-    const text = `Returning guest with ${countOf(others.length, 'other booking')}. ${chosen.note.slice(0, 200)}`;
-    return (
-      <Notice
-        text={text.trim()}
-        actions={[{ label: 'Different guest', onPress: () => setGuest(BLANK_GUEST) }]}
-      />
-    );
-  }
-
-  // The address and the notes lie out of view, and would go onto a stranger's papers unseen.
-  if (chosen && others.length > 0 && (chosen.phone || chosen.email || chosen.address || chosen.note)) {
-    return (
-      <Notice
-        tone="orange"
-        text={`Another name makes a new guest. The contact details and notes are still those of ${chosen.name}.`}
-        actions={[{ label: 'Clear them', onPress: () => setGuest({ ...BLANK_GUEST, name }) }]}
-      />
-    );
-  }
-
-  const matches = [phone, name].flatMap((typed) =>
-    typed.trim().length < 2 ? [] : suggestGuests(house, typed, SUGGESTIONS),
-  );
+  const today = useToday();
+  const { phone, name } = asAnotherGuest(house, entry);
+  const matches = [phone, name]
+    .flatMap((typed) => suggestGuests(house, typed, SUGGESTIONS + 1, today))
+    .filter((guest) => guest.id !== entry.id);
   if (matches.length === 0) return null;
   return (
     <Row wrap gap={8} role="group" aria-label="Earlier guests">
       {Array.from(new Set(matches))
         .slice(0, SUGGESTIONS)
         .map((guest) => (
-          <Chip key={guest.id} icon="person" label={describeGuest(guest)} onPress={() => setGuest(guest)} />
+          <Chip
+            key={guest.id}
+            icon="person"
+            label={describeGuest(guest)}
+            onPress={() => enterGuest(form, asEarlierGuest(house, entry, guest))}
+          />
         ))}
     </Row>
+  );
+}
+
+/** What is known of the chosen guest, and what saving would change about them. */
+function KnownGuest({ form, bookingId, entry, guest }: EntryProps & { guest: Guest }): ReactNode {
+  const others = otherStays(useHouse(), guest.id, bookingId);
+  const renamed = !isSameName(guest.name, entry.name);
+  if (others === 0 && !renamed) return null;
+  const replaced = [
+    ...(renamed ? [guest.name] : []),
+    ...replacedContacts(entry, guest).map((key) => guest[key]),
+  ];
+  const sentences = [
+    others > 0 && `Returning guest with ${countOf(others, 'other booking')}.`,
+    replaced.length > 0 &&
+      `Saving replaces ${replaced.map((text) => `“${text.split('\n')[0]}”`).join(', ')}.`,
+    guest.note.slice(0, NOTE_SHOWN),
+  ];
+  return (
+    <Notice
+      text={sentences.filter(Boolean).join(' ')}
+      actions={[{ label: 'Another guest', onPress: () => answerName(form, 'another') }]}
+    />
+  );
+}
+
+function GuestIdentity({ form, bookingId }: Omit<EntryProps, 'entry'>): ReactNode {
+  const house = useHouse();
+  const entry = useWatch({ control: form.control, name: 'guest' });
+  const guest = house.guests.get(entry.id ?? '');
+  if (guest && (entry.correctsName || isSameName(guest.name, entry.name))) {
+    return <KnownGuest form={form} bookingId={bookingId} entry={entry} guest={guest} />;
+  }
+  const doubted = guestInDoubt(house, entry, bookingId);
+  const question = doubted && nameQuestion(house, doubted, bookingId);
+  return (
+    <>
+      <Suggestions form={form} entry={entry} />
+      {question && (
+        <Notice
+          tone="orange"
+          text={`${question.title} ${question.text}`}
+          actions={NAME_ANSWERS.map(({ value, label }) => ({
+            label,
+            onPress: () => answerName(form, value),
+          }))}
+        />
+      )}
+    </>
   );
 }
 
@@ -81,7 +116,7 @@ export function GuestFields({ form, bookingId, isNew }: GuestFieldsProps): React
           <FormInput control={control} name="guest.phone" label="Phone" kind="phone" />
         </Cell>
       </Row>
-      <ReturningGuest form={form} bookingId={bookingId} />
+      <GuestIdentity form={form} bookingId={bookingId} />
     </Column>
   );
 }

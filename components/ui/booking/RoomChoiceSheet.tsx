@@ -3,16 +3,19 @@ import { type ReactNode, useState } from 'react';
 
 import { IconButton } from '@/components/button';
 import { ListCard } from '@/components/card';
+import type { Glyph } from '@/components/icon';
 import { Column, Row } from '@/components/layout';
 import { Notice } from '@/components/notice';
 import { Sheet } from '@/components/sheet';
 import { Text } from '@/components/text';
-import { useHouse } from '@/hooks/data/useDesk';
+import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { useMoney } from '@/hooks/data/useMoney';
-import type { Day, Decimal, Id, Stay } from '@/interfaces';
+import type { Day, Decimal, Id, Room, Stay } from '@/interfaces';
+import { describeOverdue, overdueGuestIn } from '@/rules/booking/overdue';
 import { type Enquiry, roomOptions } from '@/rules/booking/quote';
 import { legsOf, roomOn, tidyStay, withLegRoom, withMove } from '@/rules/booking/stay';
 import { categoryAndSize, numberAndName } from '@/rules/settings/roomWords';
+import type { Tone } from '@/theme';
 import { shiftDay } from '@/utils/days';
 import { formatDay, formatDayRange } from '@/utils/formatDay';
 
@@ -53,6 +56,7 @@ function MoveDay({ stay, day, onChange }: MoveDayProps): ReactNode {
 
 export function RoomChoiceSheet({ question, enquiry, onChoose, onClose }: RoomChoiceSheetProps): ReactNode {
   const house = useHouse();
+  const today = useToday();
   const money = useMoney();
   const [moveFrom, setMoveFrom] = useState(question.moveFrom);
   const stay = tidyStay(enquiry.request);
@@ -63,6 +67,13 @@ export function RoomChoiceSheet({ question, enquiry, onChoose, onClose }: RoomCh
   const options = roomOptions(house, enquiry, nights, place);
   const free = options.filter((option) => !option.obstacle);
   const presentRoomId = roomOn(stay, nights.from);
+
+  function describeRoom(room: Room): { subtitle: string; icon: Glyph; tone?: Tone } {
+    const overdue = overdueGuestIn(house, { ...nights, roomId: room.id }, today, enquiry.saved?.id);
+    return overdue
+      ? { subtitle: describeOverdue(overdue), icon: 'alert-circle', tone: 'orange' }
+      : { subtitle: categoryAndSize(house.categories, room), icon: 'bed' };
+  }
 
   function describeDifference(difference: Decimal | null): string {
     if (difference === null) return 'No price';
@@ -83,9 +94,8 @@ export function RoomChoiceSheet({ question, enquiry, onChoose, onClose }: RoomCh
         {[...free, ...options.filter((option) => option.obstacle)].map(({ room, obstacle, difference }) => (
           <ListCard
             key={room.id}
-            icon="bed"
             title={`Room ${numberAndName(room)}`}
-            subtitle={obstacle ?? categoryAndSize(house.categories, room)}
+            {...(obstacle ? { subtitle: obstacle, icon: 'bed' } : describeRoom(room))}
             value={
               obstacle ? undefined : room.id === presentRoomId ? 'Current' : describeDifference(difference)
             }

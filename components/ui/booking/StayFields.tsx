@@ -14,6 +14,7 @@ import { numberAndCategory } from '@/rules/settings/roomWords';
 import { formatDay } from '@/utils/formatDay';
 import type { Refusal } from '@/utils/refusal';
 
+import { OverdueNotices } from './OverdueNotices';
 import { RoomPriceNotice } from './RateNotices';
 import { RoomChoiceSheet, type RoomQuestion } from './RoomChoiceSheet';
 
@@ -89,6 +90,9 @@ export function StayFields(booking: Omit<BookingForm, 'form'>): ReactNode {
           }))}
         />
       ))}
+      {enquiry.saved?.status !== 'checkedOut' && enquiry.saved?.status !== 'cancelled' && (
+        <OverdueNotices legs={legsOf(stay)} ownId={enquiry.saved?.id} />
+      )}
       <RoomPriceNotice {...booking} />
       {question && (
         <RoomChoiceSheet

@@ -1,24 +1,21 @@
-import { type ReactNode, useState } from 'react';
+import type { ReactNode } from 'react';
 
 import { Button } from '@/components/button';
 import { Row } from '@/components/layout';
-import { FinderSheet } from '@/components/ui/finder/FinderSheet';
-import { SearchSheet } from '@/components/ui/search/SearchSheet';
 import { CountButton } from '@/components/ui/today/CountButton';
-import { TodaySheet } from '@/components/ui/today/TodaySheet';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
-import { TODAY_LISTS, type TodayList } from '@/rules/today/today';
+import { TODAY_LISTS } from '@/rules/today/today';
+
+import type { BandSheet } from './BandSheets';
 
 /** Today's counts, the finder and search, for the calendar's band. */
-export function BandTools(): ReactNode {
+export function BandTools({ onOpen }: { onOpen: (sheet: BandSheet) => void }): ReactNode {
   const layout = useLayoutClass();
-  const [open, setOpen] = useState<TodayList | 'finder' | 'search' | null>(null);
-  const close = (): void => setOpen(null);
   return (
     <Row gap={8} spread>
       <Row gap={layout === 'wide' ? 8 : 4}>
         {TODAY_LISTS.map((list) => (
-          <CountButton key={list} list={list} worded={layout === 'wide'} onPress={() => setOpen(list)} />
+          <CountButton key={list} list={list} worded={layout === 'wide'} onPress={() => onOpen(list)} />
         ))}
       </Row>
       <Row gap={8}>
@@ -28,16 +25,9 @@ export function BandTools(): ReactNode {
           icon="bed"
           label="Find a room"
           iconOnly={layout === 'phone'}
-          onPress={() => setOpen('finder')}
+          onPress={() => onOpen('finder')}
         />
-        <Button small iconOnly look="veiled" icon="search" label="Search" onPress={() => setOpen('search')} />
-        {open === 'finder' ? (
-          <FinderSheet onClose={close} />
-        ) : open === 'search' ? (
-          <SearchSheet onClose={close} />
-        ) : (
-          open && <TodaySheet list={open} onList={setOpen} onClose={close} />
-        )}
+        <Button small iconOnly look="veiled" icon="search" label="Search" onPress={() => onOpen('search')} />
       </Row>
     </Row>
   );

@@ -50,11 +50,18 @@ export function FinderAnswer({ nights, persons, onOtherDates, onBook }: FinderAn
           {[formatDayRange(from, to), countOf(nightsBetween(from, to), 'night'), party].join(' · ')}
         </Text>
       </Column>
+      {from < today && (
+        <Notice
+          tone="orange"
+          text={to <= today ? 'These nights are in the past.' : 'This stay begins in the past.'}
+        />
+      )}
       {finding.kind === 'rooms' &&
         finding.offers.map((offer) => (
           <CategoryOfferCard
             key={offer.category.id}
             offer={offer}
+            nights={nights}
             onBook={(roomId) => onBook({ roomId, arrival: from, departure: to, moves: [] })}
           />
         ))}

@@ -1,28 +1,36 @@
-import { type ReactNode, useState } from 'react';
+import type { ReactNode } from 'react';
 
 import { ChipGroup } from '@/components/chip';
 import { DatePicker } from '@/components/datePicker';
+import { NightsFields } from '@/components/datePicker/NightsFields';
 import { EmptyState } from '@/components/emptyState';
 import { Field } from '@/components/input/Field';
 import { Column } from '@/components/layout';
 import { Sheet } from '@/components/sheet';
-import { useHouse, useToday } from '@/hooks/data/useDesk';
+import { useHouse } from '@/hooks/data/useDesk';
 import { startBooking } from '@/hooks/navigation';
+import type { FinderQuestion } from '@/hooks/useFinderQuestion';
+import { useLayoutClass } from '@/hooks/useLayoutClass';
 import { useRangePicking } from '@/hooks/useRangePicking';
+import type { Nights } from '@/interfaces';
 import { fullNightTeller, largestParty } from '@/rules/finder/finder';
-import { shiftDay } from '@/utils/days';
 import { formatDay } from '@/utils/formatDay';
 
 import { FinderAnswer } from './FinderAnswer';
 
-const USUAL_PERSONS = 2;
+type FinderSheetProps = {
+  question: FinderQuestion;
+  onChange: (question: FinderQuestion) => void;
+  onClose: () => void;
+};
 
-export function FinderSheet({ onClose }: { onClose: () => void }): ReactNode {
+export function FinderSheet({ question, onChange, onClose }: FinderSheetProps): ReactNode {
   const house = useHouse();
-  const today = useToday();
+  const phone = useLayoutClass() === 'phone';
   const most = largestParty(house.rooms);
-  const [nights, setNights] = useState({ from: today, to: shiftDay(today, 1) });
-  const [persons, setPersons] = useState(Math.min(USUAL_PERSONS, most));
+  const { nights } = question;
+  const persons = Math.min(question.persons, most);
+  const setNights = (other: Nights): void => onChange({ ...question, nights: other });
   const { end, setEnd, pick } = useRangePicking(nights, setNights);
 
   if (most === 0) {
@@ -42,22 +50,30 @@ export function FinderSheet({ onClose }: { onClose: () => void }): ReactNode {
     { value: 'to', label: `Departure ${formatDay(nights.to, 'short')}` },
   ] as const;
   const parties = Array.from({ length: most }, (_, index) => String(index + 1));
-  const question = (
+  const isFull = fullNightTeller(house);
+  const fields = (
     <Column gap={12}>
-      <ChipGroup label="Date to set" value={end} choices={ends} onChange={setEnd} />
-      <DatePicker {...nights} onPick={pick} isTaken={fullNightTeller(house)} />
+      {phone ? (
+        // A month of days would push the answer off the screen.
+        <NightsFields wholeHouse value={nights} onChange={setNights} isTaken={isFull} />
+      ) : (
+        <>
+          <ChipGroup label="Date to set" value={end} choices={ends} onChange={setEnd} />
+          <DatePicker marksPast {...nights} onPick={pick} isTaken={isFull} />
+        </>
+      )}
       <Field label="Persons">
         <ChipGroup
           label="Persons"
           value={String(persons)}
           choices={parties.map((value) => ({ value, label: value }))}
-          onChange={(value) => setPersons(Number(value))}
+          onChange={(value) => onChange({ ...question, persons: Number(value) })}
         />
       </Field>
     </Column>
   );
   return (
-    <Sheet tall title="Find a room" aside={question} onClose={onClose}>
+    <Sheet tall title="Find a room" aside={fields} onClose={onClose}>
       <FinderAnswer
         nights={nights}
         persons={persons}

@@ -6,9 +6,10 @@ import type { Glyph } from '@/components/icon';
 import { IconTile } from '@/components/icon/IconTile';
 import { Column, Row } from '@/components/layout';
 import { Text } from '@/components/text';
+import { OverdueNotices } from '@/components/ui/booking/OverdueNotices';
 import { useHouse } from '@/hooks/data/useDesk';
 import { useMoney } from '@/hooks/data/useMoney';
-import type { Decimal, Id, Stay } from '@/interfaces';
+import type { Decimal, Id, Nights, Stay } from '@/interfaces';
 import { legsOf } from '@/rules/booking/stay';
 import type { CategoryOffer } from '@/rules/finder/finder';
 import { numberAndCategory } from '@/rules/settings/roomWords';
@@ -38,9 +39,9 @@ function OfferHead({ icon, title, total }: OfferHeadProps): ReactNode {
   );
 }
 
-type CategoryOfferCardProps = { offer: CategoryOffer; onBook: (roomId: Id) => void };
+type CategoryOfferCardProps = { offer: CategoryOffer; nights: Nights; onBook: (roomId: Id) => void };
 
-export function CategoryOfferCard({ offer, onBook }: CategoryOfferCardProps): ReactNode {
+export function CategoryOfferCard({ offer, nights, onBook }: CategoryOfferCardProps): ReactNode {
   const money = useMoney();
   const total = offer.total === null ? NO_PRICE : money(offer.total);
   return (
@@ -57,6 +58,7 @@ export function CategoryOfferCard({ offer, onBook }: CategoryOfferCardProps): Re
           />
         ))}
       </Row>
+      <OverdueNotices legs={offer.rooms.map(({ id }) => ({ roomId: id, ...nights }))} />
     </Card>
   );
 }
@@ -81,6 +83,7 @@ export function MovesOfferCard({ stay, total, onBook }: MovesOfferCardProps): Re
           </Text>
         </Row>
       ))}
+      <OverdueNotices legs={legsOf(stay)} />
       <Button small label="Book this stay" onPress={onBook} />
     </Card>
   );

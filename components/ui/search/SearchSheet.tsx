@@ -55,7 +55,7 @@ function Results({ typed, shown, onMore, onClose }: ResultsProps): ReactNode {
         icon="search"
         tone="grey"
         title="No booking matches"
-        text="Try the first letters of a name, or four or more digits of a phone number."
+        text="Try three letters of a name or an e-mail address, or four or more digits of a phone number."
       />
     );
   }

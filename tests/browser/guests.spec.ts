@@ -1,0 +1,70 @@
+import { tablesOf } from '@/rules/house';
+
+import { openTestDesk } from '../support/testHouse';
+import { button, field, june, sheetNamed, tapButton } from './support/controls';
+import { leaveEditor } from './support/editor';
+import { openHouse } from './support/house';
+import { expect, test } from './support/test';
+
+const HANS = { name: 'Hans Bär', phone: '0171 555 0101', address: '4 Mill Lane' };
+const bar = (page, name) => page.getByRole('button', { name: new RegExp(`^${name}, room`) });
+
+/** Opens the editor on the first of Hans's stays, or on a new booking. */
+async function openWithHans(page, { stays = 1, isNew = false } = {}) {
+  const desk = await openTestDesk();
+  const nights = { arrival: june(2), departure: june(4) };
+  const first = await desk.book({ ...nights, guest: HANS });
+  if (stays > 1) await desk.book({ ...nights, roomId: '102', guest: { ...HANS, id: first.guestId } });
+  await openHouse(page, tablesOf(desk.house()), { path: isNew ? '/booking' : `/booking?id=${first.id}` });
+}
+
+async function expectFields(page, values) {
+  for (const [name, value] of Object.entries(values)) await expect(field(page, name)).toHaveValue(value);
+}
+
+test('a suggestion keeps what was typed, and so does taking it back', async ({ page }) => {
+  await openWithHans(page, { isNew: true });
+  const typed = { 'Guest name': 'Hans', Phone: '555 7788', 'E-mail': 'hans@example.org' };
+  for (const [name, value] of Object.entries(typed)) await field(page, name).fill(value);
+  await tapButton(page, 'Hans Bär · 0171 555 0101');
+  await expectFields(page, { ...typed, 'Guest name': 'Hans Bär', Address: '4 Mill Lane' });
+  await expect(page.getByText('Saving replaces “0171 555 0101”.')).toBeVisible();
+  await tapButton(page, 'Another guest');
+  await expectFields(page, { ...typed, Address: '' });
+});
+
+test('Save asks about another name, and another guest inherits nothing', async ({ page }) => {
+  await openWithHans(page);
+  await field(page, 'Guest name').fill('Omar Haddad');
+  await field(page, 'E-mail').fill('omar@example.org');
+  const question = sheetNamed(page, 'Is this still Hans Bär?');
+  await tapButton(page, 'Save');
+  await tapButton(question, 'Keep editing');
+  await expectFields(page, { 'Guest name': 'Omar Haddad', Phone: HANS.phone });
+  await tapButton(page, 'Save');
+  await tapButton(question, 'Another guest');
+  await bar(page, 'Omar Haddad').tap();
+  await expectFields(page, { Phone: '', Address: '', 'E-mail': 'omar@example.org' });
+  await field(page, 'Guest name').fill('Hans');
+  await expect(page.getByText('Is this still Omar Haddad?')).toBeVisible();
+  await expect(button(page, /^Hans Bär ·/)).toHaveCount(0);
+});
+
+test('a corrected name reaches every stay of the guest', async ({ page }) => {
+  await openWithHans(page, { stays: 2 });
+  await field(page, 'Guest name').fill('Hans Baer');
+  await expect(page.getByText('renames 1 other booking')).toBeVisible();
+  await tapButton(page, 'Correct the name');
+  await expectFields(page, { Phone: HANS.phone });
+  await leaveEditor(page);
+  await expect(bar(page, 'Hans Baer')).toHaveCount(2);
+});
+
+test('a dropped accent renames no other stay unasked', async ({ page }) => {
+  await openWithHans(page, { stays: 2 });
+  await field(page, 'Guest name').fill('Hans Bar');
+  await tapButton(page, 'Save');
+  await tapButton(sheetNamed(page, 'Is this still Hans Bär?'), 'Another guest');
+  await expect(bar(page, 'Hans Bar')).toHaveCount(1);
+  await expect(bar(page, 'Hans Bär')).toHaveCount(1);
+});
