@@ -4,7 +4,7 @@ import type { Anchor, PaperDocument, PrintJob } from '@/interfaces';
 import { printing } from '@/services/printing';
 import { messageOf } from '@/utils/refusal';
 
-import { notify } from './messages';
+import { notify, notifyError } from './messages';
 
 export type Way = 'print' | 'share';
 
@@ -35,7 +35,7 @@ async function printOrShare(job: PrintJob, anchor?: Anchor): Promise<Delivery> {
     const outcome = await job.print();
     return { handedOver: outcome !== 'closed', suggestsSharing: outcome !== 'accepted' };
   } catch (printError) {
-    notify('Printing did not work, so here is the PDF to share.');
+    notifyError('Printing did not work, so here is the PDF to share.');
     return share(job, anchor).catch((shareError: unknown) => {
       throw new Error(
         `Printing did not work (${messageOf(printError)}), nor did sharing. ${messageOf(shareError)}`,

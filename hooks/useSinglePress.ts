@@ -2,10 +2,10 @@ import { useRef, useState } from 'react';
 
 import { notifyError } from './messages';
 
-/** Makes a double tap act once, and shows what an action fails with. */
+/** Runs an action once at a time, however long it takes, and shows what an action fails with. */
 export function useSinglePress(action: () => unknown): { press: () => void; busy: boolean } {
   const [busy, setBusy] = useState(false);
-  // The second tap can arrive before the state above has rendered.
+  // A second press can arrive before the state above has rendered.
   const running = useRef(false);
   const setRunning = (value: boolean): void => {
     running.current = value;

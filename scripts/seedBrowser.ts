@@ -49,6 +49,20 @@ export async function seedBrowser(page: Page, entries: Entry[], origin = ''): Pr
   }
 }
 
+/**
+ * A script taps faster than any person, and the app would take two taps on one spot for a double tap.
+ * This dates each tap a second later than it was, except while the page's `hurried` is set.
+ */
+export async function pauseBetweenTaps(context: BrowserContext): Promise<void> {
+  await context.addInitScript(`{
+    let paused = 0;
+    addEventListener('mousedown', (event) => {
+      if (!globalThis.hurried) paused += 1000;
+      Object.defineProperty(event, 'timeStamp', { value: event.timeStamp + paused });
+    }, true);
+  }`);
+}
+
 /** From the next load on, the date runs on from noon of this day. Timers and frames stay real. */
 export async function setBrowserDay(context: BrowserContext, today: Day): Promise<void> {
   await context.addInitScript(`{

@@ -10,7 +10,7 @@ export const theme = {
   fonts,
   text: textStyles,
   radius: { tile: 12, control: 16, card: 24, panel: 32, round: 999 },
-  size: { touch: 44, control: 56, column: 720 },
+  size: { touch: 44, control: 56, column: 720, sheet: 680 },
   shadow: '0 4px 16px rgba(23, 20, 31, 0.16)',
 } as const;
 

@@ -4,6 +4,7 @@ import { StyleSheet } from 'react-native-unistyles';
 
 import { type Glyph, Icon } from '@/components/icon';
 import { Spinner } from '@/components/spinner';
+import { markRepeating } from '@/components/tapGuard/taps';
 import { Text } from '@/components/text';
 import { useSinglePress } from '@/hooks/useSinglePress';
 import type { Tone } from '@/theme';
@@ -26,6 +27,8 @@ export type ButtonProps = {
   disabled?: boolean;
   /** What a screen reader says, where the label alone is not enough. */
   spoken?: string;
+  /** Each of several quick taps counts, as on a stepper. */
+  repeats?: boolean;
   ref?: Ref<View>;
 };
 
@@ -40,13 +43,14 @@ export function Button({
   grow = false,
   disabled = false,
   spoken,
+  repeats = false,
   ref,
 }: ButtonProps): ReactNode {
   const { press, busy } = useSinglePress(onPress);
   const color = look === 'solid' || look === 'veiled' ? 'onSolid' : tone;
   return (
     <Pressable
-      ref={ref}
+      ref={repeats ? markRepeating : ref}
       role="button"
       aria-label={spoken ?? label}
       aria-busy={busy}

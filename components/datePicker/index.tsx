@@ -3,13 +3,16 @@ import { View } from 'react-native';
 import DateTimePicker, { type CalendarDay, type DateType } from 'react-native-ui-datepicker';
 import { StyleSheet } from 'react-native-unistyles';
 
-import { Icon } from '@/components/icon';
+import { type Glyph, Icon } from '@/components/icon';
+import { markOneOfMany, markRepeating } from '@/components/tapGuard/taps';
 import { Text } from '@/components/text';
 import { useToday } from '@/hooks/data/useDesk';
 import type { Day } from '@/interfaces';
 import { theme as look } from '@/theme';
 import { localDay, localNoon } from '@/utils/days';
-import { firstWeekday } from '@/utils/formatDay';
+import { firstWeekday, formatDay } from '@/utils/formatDay';
+
+import { nameDay } from './nameDay';
 
 type DatePickerProps = {
   /** The chosen day, or the first of a range. Its month shows at first. */
@@ -29,8 +32,8 @@ const LABEL = { ...look.text.body, color: look.colors.ink };
 const CHOSEN = { backgroundColor: look.tones.brand.tint, borderRadius: look.radius.control };
 const SELECTOR = { ...TARGET, paddingHorizontal: 6 };
 const PICKER_STYLES = {
-  button_prev: { ...TARGET, ...CHOSEN },
-  button_next: { ...TARGET, ...CHOSEN },
+  button_prev: { ...CHOSEN, padding: 0 },
+  button_next: { ...CHOSEN, padding: 0 },
   month_selector: SELECTOR,
   year_selector: SELECTOR,
   month_selector_label: { ...look.text.heading, color: look.tones.brand.solid },
@@ -46,6 +49,14 @@ const PICKER_STYLES = {
 
 // The library hands out instants in the device's zone; from here on there are only calendar days.
 const dayOf = (date: DateType): Day => localDay(new Date(date?.valueOf() ?? 0));
+
+function Arrow({ icon }: { icon: Glyph }): ReactNode {
+  return (
+    <View ref={markRepeating} style={TARGET}>
+      <Icon name={icon} color="brand" />
+    </View>
+  );
+}
 
 /** A month of days to tap. A tap on the month or the year leaps further. */
 export function DatePicker({ from, to = from, onPick, isTaken, marksPast }: DatePickerProps): ReactNode {
@@ -65,8 +76,19 @@ export function DatePicker({ from, to = from, onPick, isTaken, marksPast }: Date
     const past = marksPast && day < today;
     const unchosen = past ? 'past' : taken ? 'taken' : day === today ? 'today' : 'plain';
     const state = isEnd ? 'end' : between ? 'between' : unchosen;
+    const name = [
+      formatDay(day, 'full'),
+      day === today && 'today',
+      past && 'past',
+      isEnd && 'chosen',
+      taken && 'taken',
+    ];
+    const attach = (cell: View | null): void => {
+      markOneOfMany(cell);
+      nameDay(cell, name.filter(Boolean).join(', '));
+    };
     return (
-      <View style={styles.day(state)} testID={`day-${day}${taken ? '-taken' : ''}`}>
+      <View ref={attach} style={styles.day(state)} testID={`day-${day}${taken ? '-taken' : ''}`}>
         <Text
           color={isEnd ? 'onSolid' : past ? 'muted' : taken ? 'red' : 'ink'}
           style={taken && styles.struck}
@@ -91,8 +113,8 @@ export function DatePicker({ from, to = from, onPick, isTaken, marksPast }: Date
       styles={PICKER_STYLES}
       components={{
         Day: drawDay,
-        IconPrev: <Icon name="chevron-back" color="brand" />,
-        IconNext: <Icon name="chevron-forward" color="brand" />,
+        IconPrev: <Arrow icon="chevron-back" />,
+        IconNext: <Arrow icon="chevron-forward" />,
       }}
     />
   );

@@ -75,7 +75,6 @@ export function BookingEditor({ id, saved, values }: BookingEditorProps): ReactN
                 tone="orange"
                 icon="key"
                 label="Check in"
-                disabled={commands.settling}
                 onPress={() => commands.step('checkIn')}
               />
             )}
@@ -86,7 +85,6 @@ export function BookingEditor({ id, saved, values }: BookingEditorProps): ReactN
                 tone="orange"
                 icon="exit"
                 label="Check out"
-                disabled={commands.settling}
                 onPress={() => commands.step('checkOut')}
               />
             )}

@@ -41,7 +41,7 @@ export function FormSheet<Entry extends FieldValues>({
   children,
 }: FormSheetProps<Entry>): ReactNode {
   const { isDirty } = useFormState({ control: form.control });
-  // Not a message, which would cover the fields and outlast a second try that works.
+  // Not a message, which would go as soon as a field is touched.
   const [failure, setFailure] = useState<string | null>(null);
   const closeAfter = async (outcome: Promise<boolean | void>): Promise<void> => {
     if ((await outcome) !== false) onClose();

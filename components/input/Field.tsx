@@ -3,6 +3,7 @@ import { Pressable, View } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
 
 import { type Glyph, Icon } from '@/components/icon';
+import { markRepeating } from '@/components/tapGuard/taps';
 import { Text } from '@/components/text';
 
 export type FieldProps = { label: string; error?: string; hint?: string };
@@ -32,7 +33,12 @@ export function FieldNote({ error, hint }: Omit<FieldProps, 'label'>): ReactNode
 }
 
 export function Outline({ state, children }: { state: OutlineState; children: ReactNode }): ReactNode {
-  return <View style={styles.outline(state)}>{children}</View>;
+  // A double tap selects a word.
+  return (
+    <View ref={markRepeating} style={styles.outline(state)}>
+      {children}
+    </View>
+  );
 }
 
 type FieldButtonProps = FieldProps & {
@@ -56,7 +62,11 @@ export function FieldButton({ value, icon, spoken, faulty, onPress, ...field }: 
           styles.padded,
         ]}
       >
-        {icon && <Icon name={icon} color="brand" size={20} />}
+        {icon && (
+          <View style={styles.icon}>
+            <Icon name={icon} color="brand" size={20} />
+          </View>
+        )}
         <Text numberOfLines={2} style={styles.value}>
           {value}
         </Text>
@@ -82,6 +92,7 @@ const styles = StyleSheet.create((theme) => ({
     boxShadow: state === 'focused' ? `0 0 0 2px ${theme.tones.brand.soft}` : undefined,
     backgroundColor: theme.colors.surface,
   }),
-  padded: { paddingHorizontal: 16, gap: 10 },
+  padded: { paddingLeft: 16, paddingRight: 8 },
+  icon: { marginRight: 10 },
   value: { flex: 1 },
 }));

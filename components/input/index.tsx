@@ -3,6 +3,7 @@ import { Platform, TextInput, type TextInputProps, View } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
 
 import { Text } from '@/components/text';
+import { dismissError } from '@/hooks/messages';
 import { colors } from '@/theme/colors';
 import { fontScaleLimits } from '@/theme/textStyles';
 
@@ -41,6 +42,7 @@ export function Input({
   suffix,
   onFocus,
   onBlur,
+  onChangeText,
   ...props
 }: InputProps): ReactNode {
   const [focused, setFocused] = useState(false);
@@ -58,6 +60,10 @@ export function Input({
           scrollEnabled={false}
           {...KEYBOARDS[kind]}
           {...props}
+          onChangeText={(text) => {
+            dismissError();
+            onChangeText?.(text);
+          }}
           onFocus={(event) => {
             setFocused(true);
             onFocus?.(event);

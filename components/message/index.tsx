@@ -1,89 +1,64 @@
+import { useIsFocused } from 'expo-router';
 import { type ReactNode, useEffect } from 'react';
-import { AccessibilityInfo, View } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { View } from 'react-native';
 import Toast, { type ToastConfig } from 'react-native-toast-message';
 import { StyleSheet } from 'react-native-unistyles';
 
-import { Button, IconButton } from '@/components/button';
-import { Icon } from '@/components/icon';
-import { Row } from '@/components/layout';
-import { Text } from '@/components/text';
-import { dismissMessage, type Message, useMessageIfOnTop } from '@/hooks/messages';
+import { type Message, useMessageAt } from '@/hooks/messages';
 
-// Clear of the tab bar and of a page's foot.
-const LIFT = 92;
-// Sliding up, a message would pass over the buttons at the foot and swallow a quick tap.
-const AT_ONCE = { type: 'timing', duration: 0 } as const;
+import { MessageCard } from './MessageCard';
 
-function MessageCard({ message }: { message: Message }): ReactNode {
-  const { text, isError, actions } = message;
+type MessageRowProps = { message: Message; /** Clear of the tab bar's raised button. */ aboveTabs?: boolean };
+
+/** Takes its room from the end of the scrolling content above it, so no control is covered or moved. */
+export function MessageRow({ message, aboveTabs = false }: MessageRowProps): ReactNode {
+  styles.useVariants({ aboveTabs });
   return (
-    <View style={styles.card(isError)} role={isError ? 'alert' : 'status'} testID="message">
-      <Row gap={10} style={styles.words}>
-        <Icon name={isError ? 'alert-circle' : 'checkmark-circle'} color="onSolid" />
-        <Text kind="detail" color="onSolid">
-          {text}
-        </Text>
-      </Row>
-      <Row gap={8} wrap style={styles.buttons}>
-        {actions.map(({ label, onPress }) => (
-          <Button
-            key={label}
-            small
-            look="tinted"
-            label={label}
-            onPress={() => {
-              dismissMessage();
-              return onPress();
-            }}
-          />
-        ))}
-        <IconButton look="veiled" icon="close" label="Dismiss" onPress={dismissMessage} />
-      </Row>
+    <View style={styles.row}>
+      <MessageCard message={message} />
     </View>
   );
 }
 
-const CARDS: ToastConfig = { message: ({ props }) => <MessageCard message={props} /> };
+type MessageSlotProps = Pick<MessageRowProps, 'aboveTabs'> & { place: 'page' | 'pane' };
 
-/** The root, each modal screen and each sheet has one, as nothing at the root shows above those. */
-export function MessageHost(): ReactNode {
-  const message = useMessageIfOnTop();
-  const { bottom } = useSafeAreaInsets();
-  useEffect(() => {
-    if (!message) return;
-    Toast.show({ type: 'message', props: message });
-    AccessibilityInfo.announceForAccessibility(message.text);
-  }, [message]);
+/** Every page has one. A pane with buttons of its own at the foot puts another above them. */
+export function MessageSlot({ place, aboveTabs }: MessageSlotProps): ReactNode {
+  const message = useMessageAt(place, useIsFocused());
+  return message && <MessageRow message={message} aboveTabs={aboveTabs} />;
+}
+
+// Sliding up, it would pass over the sheet and swallow a quick tap.
+const AT_ONCE = { type: 'timing', duration: 0 } as const;
+
+const CARDS: ToastConfig = {
+  message: ({ props }) => (
+    <View style={styles.floating}>
+      <MessageCard message={props} />
+    </View>
+  ),
+};
+
+/** In the dimmed space above a sheet that is `lift` high. */
+export function FloatingMessage({ message, lift }: { message: Message; lift: number }): ReactNode {
+  useEffect(() => Toast.show({ type: 'message', props: message, bottomOffset: lift }), [message, lift]);
   return (
-    message && (
-      <Toast
-        config={CARDS}
-        position="bottom"
-        bottomOffset={bottom + LIFT}
-        autoHide={false}
-        swipeable={false}
-        animationConfig={AT_ONCE}
-      />
-    )
+    <Toast
+      config={CARDS}
+      position="bottom"
+      autoHide={false}
+      swipeable={false}
+      avoidKeyboard={false}
+      animationConfig={AT_ONCE}
+    />
   );
 }
 
 const styles = StyleSheet.create((theme) => ({
-  card: (isError: boolean) => ({
-    width: '92%',
-    maxWidth: 600,
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    alignItems: 'center',
-    justifyContent: 'flex-end',
-    columnGap: 8,
-    padding: 8,
-    paddingLeft: 16,
-    borderRadius: 20,
-    backgroundColor: isError ? theme.tones.red.deep : theme.colors.ink,
-    boxShadow: theme.shadow,
-  }),
-  words: { flexBasis: 180, flexGrow: 1, flexShrink: 1, paddingVertical: 8 },
-  buttons: { justifyContent: 'flex-end' },
+  row: {
+    paddingHorizontal: 12,
+    paddingVertical: 6,
+    variants: { aboveTabs: { true: { paddingBottom: 18 } } },
+  },
+  floating: { width: '100%', maxWidth: theme.size.sheet, paddingHorizontal: 12, paddingBottom: 8 },
 }));

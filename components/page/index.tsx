@@ -4,9 +4,10 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { StyleSheet } from 'react-native-unistyles';
 
 import { IconButton } from '@/components/button';
-import { MessageHost } from '@/components/message';
+import { MessageSlot } from '@/components/message';
 import { FormScroll } from '@/components/scroll';
 import { Text } from '@/components/text';
+import { useFreshStart } from '@/hooks/messages';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
 import type { Tone } from '@/theme';
 
@@ -73,6 +74,7 @@ export function Page({
 }: PageProps): ReactNode {
   const { top, bottom, left, right } = useSafeAreaInsets();
   const modal = place === 'modal';
+  useFreshStart(modal);
   return (
     <KeyboardAvoidingView behavior="padding" style={styles.screen}>
       <View style={styles.backdrop(tone, top)}>
@@ -95,6 +97,7 @@ export function Page({
         </View>
         <View style={[styles.panel(place === 'tab' ? 0 : bottom), styles.sides(left, right)]}>
           <View style={styles.content}>{children}</View>
+          <MessageSlot place="page" aboveTabs={place === 'tab' && !footer} />
           {footer ? (
             <View style={styles.footerEdge}>
               <View style={[!wideFooter && styles.column, styles.footer(place === 'tab')]}>{footer}</View>
@@ -102,7 +105,6 @@ export function Page({
           ) : null}
         </View>
       </View>
-      {modal && <MessageHost />}
     </KeyboardAvoidingView>
   );
 }

@@ -8,7 +8,7 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
 import { DecisionHost } from '@/components/decision';
 import { iconFont } from '@/components/icon';
-import { MessageHost } from '@/components/message';
+import { TapGuard } from '@/components/tapGuard';
 import { useDesk } from '@/hooks/data/useDesk';
 import { useUpgradeWatch } from '@/hooks/settings/useUpgradeWatch';
 import { useDeskLifetime } from '@/hooks/useDeskLifetime';
@@ -39,9 +39,10 @@ export function AppShell({ children }: { children: ReactNode }): ReactNode {
   return (
     <GestureHandlerRootView style={FILL}>
       <StatusBar style="light" />
-      {failure === null ? children : <RecoveryScreen failure={failure} />}
-      <MessageHost />
-      <DecisionHost />
+      <TapGuard>
+        {failure === null ? children : <RecoveryScreen failure={failure} />}
+        <DecisionHost />
+      </TapGuard>
     </GestureHandlerRootView>
   );
 }

@@ -54,7 +54,7 @@ function Occupancy(): ReactNode {
       band={width < ROOM_FOR.deskTools && <BandTools onOpen={setSheet} />}
       actions={
         <>
-          {width >= ROOM_FOR.deskTools && <BackupReminder compact />}
+          {layout !== 'phone' && <BackupReminder compact />}
           <Button small look="tinted" label="Today" onPress={() => showDay(viewport, today)} />
           {width >= ROOM_FOR.deskTools && <BandTools onOpen={setSheet} />}
           <IconButton

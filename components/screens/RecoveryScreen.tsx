@@ -9,12 +9,12 @@ import { JobStatus } from '@/components/ui/backup/JobStatus';
 import { SnapshotList } from '@/components/ui/backup/SnapshotList';
 import { confirmAction } from '@/hooks/decisions';
 import { desk } from '@/hooks/desk';
-import { notify } from '@/hooks/messages';
+import { notifyError } from '@/hooks/messages';
 import { useBackupJob } from '@/hooks/settings/useBackupJob';
 
 async function tryAgain(): Promise<void> {
   await desk.open();
-  if (desk.store.getState().phase === 'failed') notify('The records still cannot be opened.');
+  if (desk.store.getState().phase === 'failed') notifyError('The records still cannot be opened.');
 }
 
 async function startEmpty(): Promise<void> {

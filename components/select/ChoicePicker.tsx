@@ -2,6 +2,7 @@ import { Picker } from '@react-native-picker/picker';
 import type { ReactNode } from 'react';
 import { Platform, type TextStyle } from 'react-native';
 
+import { dismissError } from '@/hooks/messages';
 import { colors } from '@/theme/colors';
 
 import type { SelectProps } from './types';
@@ -20,7 +21,10 @@ export function ChoicePicker<Value extends string>({
       accessibilityLabel={Platform.OS === 'web' ? undefined : label}
       mode="dropdown"
       selectedValue={value}
-      onValueChange={(chosen) => onChange(chosen)}
+      onValueChange={(chosen) => {
+        dismissError();
+        onChange(chosen);
+      }}
       itemStyle={{ color: colors.ink }}
       style={style}
     >

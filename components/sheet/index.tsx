@@ -4,10 +4,12 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { StyleSheet } from 'react-native-unistyles';
 
 import { IconButton } from '@/components/button';
-import { MessageHost } from '@/components/message';
+import { FloatingMessage, MessageRow } from '@/components/message';
 import { FormScroll } from '@/components/scroll';
 import { Text } from '@/components/text';
+import { dismissError, useFreshStart, useMessageAt } from '@/hooks/messages';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
+import { theme as look } from '@/theme';
 
 import { Layer } from './Layer';
 import { SheetSurface } from './SheetSurface';
@@ -27,11 +29,11 @@ type SheetProps = {
   children?: ReactNode;
 };
 
-// Wide enough to cover the button at the foot of a page.
-const WIDTH = 680;
 const WIDTH_WITH_ASIDE = 920;
 const TALL_HEIGHT = 800;
 const SPACE_ABOVE = 56;
+/** With less than this above the sheet, a message goes inside it. */
+const SPACE_FOR_MESSAGE = 180;
 
 function Pane({ children }: { children: ReactNode }): ReactNode {
   return <FormScroll style={styles.content}>{children}</FormScroll>;
@@ -50,18 +52,31 @@ export function Sheet({
   const screen = useWindowDimensions();
   const insets = useSafeAreaInsets();
   const [heightAboveKeyboard, setHeightAboveKeyboard] = useState(screen.height);
-  const maxHeight = heightAboveKeyboard - insets.top - SPACE_ABOVE;
+  const [height, setHeight] = useState(0);
+  useFreshStart();
+  const message = useMessageAt('sheet');
+  const mostHeight = heightAboveKeyboard - insets.top - SPACE_ABOVE;
+  const messageInside = message && mostHeight + SPACE_ABOVE - height < SPACE_FOR_MESSAGE;
+  // If the sheet grew around a message, its controls would move.
+  const maxHeight = messageInside ? Math.min(height, mostHeight) : mostHeight;
+  const dismiss = (): void => {
+    dismissError();
+    onClose();
+  };
   const split = useLayoutClass() !== 'phone' && aside !== undefined;
-  const sideMargin = Math.max(0, (screen.width - (split ? WIDTH_WITH_ASIDE : WIDTH)) / 2);
+  const sideMargin = Math.max(0, (screen.width - (split ? WIDTH_WITH_ASIDE : look.size.sheet)) / 2);
   return (
-    <Layer label={title} onDismiss={onClose}>
+    <Layer label={title} onDismiss={dismiss}>
       <KeyboardAvoidingView behavior="padding" style={styles.scrim}>
         <View
           style={styles.stage}
           onLayout={(event) => setHeightAboveKeyboard(event.nativeEvent.layout.height)}
         >
-          <SheetSurface sideMargin={sideMargin} onClose={onClose}>
-            <View style={styles.body(maxHeight, tall, insets.bottom)}>
+          <SheetSurface sideMargin={sideMargin} onClose={dismiss}>
+            <View
+              style={styles.body(maxHeight, tall, insets.bottom)}
+              onLayout={(event) => setHeight(event.nativeEvent.layout.height)}
+            >
               <View style={styles.titleRow}>
                 <Text kind="heading" role="heading" aria-level={2}>
                   {title}
@@ -84,12 +99,15 @@ export function Sheet({
                   {children}
                 </Pane>
               )}
+              {messageInside && <MessageRow message={message} />}
               {footer ? <View style={styles.footer}>{footer}</View> : null}
             </View>
           </SheetSurface>
+          {message && !messageInside && (
+            <FloatingMessage message={message} lift={height + look.radius.panel} />
+          )}
         </View>
       </KeyboardAvoidingView>
-      <MessageHost />
     </Layer>
   );
 }

@@ -20,6 +20,7 @@ export function Counter({ label, value, onChange, min = 0, max = MAX_COUNT }: Co
   return (
     <View style={styles.counter}>
       <IconButton
+        repeats
         icon="remove"
         label={`${label}: one less`}
         disabled={value <= min}
@@ -36,6 +37,7 @@ export function Counter({ label, value, onChange, min = 0, max = MAX_COUNT }: Co
         {value}
       </Text>
       <IconButton
+        repeats
         icon="add"
         label={`${label}: one more`}
         disabled={value >= max}

@@ -1,5 +1,5 @@
 import { router, useNavigation } from 'expo-router';
-import { useEffect, useState } from 'react';
+import { useEffect } from 'react';
 import { useFormState } from 'react-hook-form';
 
 import { announceStep, prepareStep } from '@/hooks/booking/steps';
@@ -15,11 +15,7 @@ import { draftOf, savedValues } from './bookingValues';
 import { settleGuest } from './guest';
 import type { BookingForm } from './useBookingForm';
 
-const DOUBLE_TAP_MS = 400;
-
 export interface BookingCommands {
-  /** Just after a step, when another step's button has come to lie under a finger that taps twice. */
-  settling: boolean;
   save(): Promise<void>;
   step(kind: StatusStep['kind']): Promise<void>;
   printConfirmation(): Promise<void>;
@@ -30,7 +26,6 @@ export interface BookingCommands {
 export function useBookingCommands(id: Id, { form, choices, enquiry, quote }: BookingForm): BookingCommands {
   const { isDirty } = useFormState({ control: form.control });
   const leave = useLeaveGuard(isDirty);
-  const [settling, setSettling] = useState(false);
   const unchanged = isDirty ? undefined : enquiry.saved;
 
   // Back from its confirmation, a new booking would still have the address of an empty form.
@@ -69,7 +64,6 @@ export function useBookingCommands(id: Id, { form, choices, enquiry, quote }: Bo
   }
 
   return {
-    settling,
     async save() {
       const booking = await storedBooking();
       if (!booking) return;
@@ -84,8 +78,7 @@ export function useBookingCommands(id: Id, { form, choices, enquiry, quote }: Bo
         kind,
       );
       if (!step) return;
-      setSettling(true);
-      const change = await store(step).finally(() => setTimeout(() => setSettling(false), DOUBLE_TAP_MS));
+      const change = await store(step);
       // After the other steps there is an invoice to make or a paper to print.
       if (kind === 'checkIn') close(change.after, !enquiry.saved);
       if (kind === 'takeBack') notify(`Back to ${statusLabel(change.after).toLowerCase()}`);

@@ -2,7 +2,6 @@ import { zodResolver } from '@hookform/resolvers/zod';
 import { type Resolver, useForm, type UseFormReturn, useWatch } from 'react-hook-form';
 
 import { useHouse, useToday } from '@/hooks/data/useDesk';
-import { dismissError } from '@/hooks/messages';
 import type { Booking } from '@/interfaces';
 import { bookingTextSchema } from '@/rules/booking/changes';
 import { type Enquiry, type Quote, quoteStay } from '@/rules/booking/quote';
@@ -36,7 +35,6 @@ export function useBookingForm(values: BookingValues, saved: Booking | undefined
   const enquiry = { request: { ...choices, manualTotal }, saved, policy: choices.ratePolicy };
 
   function choose(change: Partial<Choices>): void {
-    dismissError();
     form.setValue('choices', { ...form.getValues('choices'), ...change }, { shouldDirty: true });
   }
 

@@ -2,7 +2,7 @@ import type { PanGesture } from 'react-native-gesture-handler';
 import { createStore, type StoreApi } from 'zustand/vanilla';
 
 import { desk } from '@/hooks/desk';
-import { dismissMessage, notifyError } from '@/hooks/messages';
+import { dismissError, notifyError } from '@/hooks/messages';
 import { openBooking, startBooking } from '@/hooks/navigation';
 import type { Block } from '@/interfaces';
 import type { Bar } from '@/rules/calendar/bars';
@@ -118,6 +118,7 @@ export function createGridTouch(viewport: Viewport, editBlock: (block: Block) =>
     if (!held || !drag) return;
     const { grip, travelled } = held;
     held = null;
+    dismissError();
     store.setState({ carried: undefined });
     tapsResumeAt = performance.now() + CLICK_AFTER_DRAG_MS;
     if (completed && drag.proposal.changed) {
@@ -142,7 +143,6 @@ export function createGridTouch(viewport: Viewport, editBlock: (block: Block) =>
       const corner = { x: absoluteX - start.x, y: absoluteY - start.y };
       held = { grip, start, corner, finger: start, travelled: false, at: '' };
       if (grip.part !== 'free') store.setState({ carried: grip.bar });
-      dismissMessage();
       scrollAtEdges(held);
     },
     update({ absoluteX, absoluteY }) {

@@ -24,15 +24,17 @@ export interface Rows {
 
 /** About what the band, the header and the tab bar take; it serves until the grid is measured. */
 const CHROME_HEIGHT = 200;
+/** Left free under the last row where the house is small enough, so that a message hides no room. */
+const MESSAGE_HEIGHT = 76;
 
 const leftEdgeFor = (day: Day): number => dayNumber(day) - DAYS_BEFORE_TODAY;
 
 export const showDay = (viewport: Viewport, day: Day): void => viewport.jumpTo(leftEdgeFor(day));
 
 // One row's height is kept for inactive rooms, so that the rows do not breathe as those come and go.
-function rowHeightOf(house: House, { size }: ViewportState): number {
+function rowHeightOf(house: House, { fullHeight }: ViewportState): number {
   const active = activeRooms(house.rooms).length;
-  return rowHeightFor(size.height, Math.min(house.rooms.size, active + 1));
+  return rowHeightFor(fullHeight - MESSAGE_HEIGHT, Math.min(house.rooms.size, active + 1));
 }
 
 export function currentRows(viewport: Viewport): Rows {

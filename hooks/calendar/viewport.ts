@@ -1,6 +1,7 @@
 import type { ScrollView } from 'react-native';
 import { createStore, type StoreApi } from 'zustand/vanilla';
 
+import { messageShows } from '@/hooks/messages';
 import {
   clamp,
   DAY_WIDTH,
@@ -31,6 +32,8 @@ export interface ViewportState {
   parked: { days: Span; nameEdge: number } | null;
   /** Of the part that scrolls, without the header and the room column. */
   size: Size;
+  /** Its height while no message takes a part of it. The rows keep to this, so that none moves. */
+  fullHeight: number;
 }
 
 /** Where the calendar is scrolled to. Each layer subscribes to the little that it needs. */
@@ -76,6 +79,7 @@ export function createViewport(startDay: number, startSize: Size): Viewport {
     live: { top, height: startSize.height },
     parked: null,
     size: startSize,
+    fullHeight: startSize.height,
   }));
 
   const seenNow = (): Span => seenDays(left, store.getState().size.width);
@@ -148,7 +152,11 @@ export function createViewport(startDay: number, startSize: Size): Viewport {
     },
     resize({ width, height }) {
       if (width === 0) return;
-      store.setState({ size: { width, height: height - HEADER_HEIGHT } });
+      const size = { width, height: height - HEADER_HEIGHT };
+      store.setState((was) => ({
+        size,
+        fullHeight: messageShows() && width === was.size.width ? was.fullHeight : size.height,
+      }));
       const { drawn } = store.getState();
       const seen = seenNow();
       draw(seen, { first: Math.min(drawn.first, seen.first), last: Math.max(drawn.last, seen.last) });

@@ -5,6 +5,7 @@ import { bar, tapCell } from './support/calendar';
 import { button, field, message, sheet } from './support/controls';
 import { changeRoom, editorTotal, fillBooking, leaveEditor, priceLine, setCount } from './support/editor';
 import { openHouse } from './support/house';
+import { doubleTap } from './support/hurry';
 import { expect, test } from './support/test';
 
 async function houseWith(...bookings) {
@@ -124,7 +125,7 @@ test('faults show at their field, and nothing typed is lost unasked', async ({ p
   await expect(editorTotal(page)).toHaveText('€76.00');
   await button(page, 'Close').tap();
   await button(sheet(page), 'Keep editing').tap();
-  await button(page, 'Save').dblclick();
+  await doubleTap(button(page, 'Save'));
   await expect(message(page)).toContainText('Booking 1 saved for Lena Voss');
   await expect(bar(page, 'Lena Voss')).toHaveCount(1);
 });

@@ -5,6 +5,7 @@ import { bar, tapCell } from './support/calendar';
 import { button, field, message, pressBack, sheet } from './support/controls';
 import { editorTotal, leaveEditor, setCount } from './support/editor';
 import { openHouse } from './support/house';
+import { doubleTap } from './support/hurry';
 import { expect, test } from './support/test';
 
 const today = '2027-06-12';
@@ -17,13 +18,6 @@ async function openLena(page, stay, steps) {
   await desk.book(stay, steps);
   await openHouse(page, tablesOf(desk.house()), { today });
   await bar(page, 'Lena Voss').tap();
-}
-
-/** As a finger does it: the second tap comes after the first has been stored and drawn. */
-async function doubleTap(page, target) {
-  await target.tap({ trial: true });
-  const { x, y, width, height } = await target.boundingBox();
-  await page.mouse.dblclick(x + width / 4, y + height / 2, { delay: 90 });
 }
 
 async function leaveEarly(page) {
@@ -64,7 +58,7 @@ test('a manual total follows an early departure and its Undo, with nothing left 
 
 test('a double tap takes back one step, though the next takes its place', async ({ page }) => {
   await openLena(page, {}, [CHECK_IN, { kind: 'checkOut' }]);
-  await doubleTap(page, button(page, 'Take back check-out'));
+  await doubleTap(button(page, 'Take back check-out'), { across: 0.25 });
   await expect(button(page, 'Cancel booking')).toBeEnabled();
   await page.reload();
   await expect(standing(page)).toContainText('Checked in');

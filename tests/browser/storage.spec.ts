@@ -4,7 +4,7 @@ import { test as unwatchedTest } from '@playwright/test';
 
 import { backupText } from '@/rules/backup/writing';
 import { tablesOf } from '@/rules/house';
-import { seedBrowser, storedEntries } from '@/scripts/seedBrowser';
+import { pauseBetweenTaps, seedBrowser, storedEntries } from '@/scripts/seedBrowser';
 import { EXPORTED_AT } from '@/tests/support/files';
 import { openTestDesk, testTables } from '@/tests/support/testHouse';
 
@@ -58,6 +58,7 @@ test('an export gives a fresh install equal tables, logo included', async ({ pag
   await expect(page.getByText(/^Last export: 1 Jun 2027/)).toBeVisible();
 
   const context = await page.context().browser().newContext();
+  await pauseBetweenTaps(context);
   const fresh = await context.newPage();
   await openHouse(fresh, undefined, { path: BACKUP });
   await chooseFile(fresh, exported);

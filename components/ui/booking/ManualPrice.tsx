@@ -7,7 +7,6 @@ import { Notice } from '@/components/notice';
 import { Toggle } from '@/components/toggle';
 import type { BookingForm } from '@/hooks/booking/useBookingForm';
 import { useDesk } from '@/hooks/data/useDesk';
-import { dismissError } from '@/hooks/messages';
 
 export function ManualPrice({ form, quote }: Pick<BookingForm, 'form' | 'quote'>): ReactNode {
   const currency = useDesk((state) => state.house.settings.currency);
@@ -37,10 +36,7 @@ export function ManualPrice({ form, quote }: Pick<BookingForm, 'form' | 'quote'>
           kind="decimal"
           suffix={currency}
           autoFocus={switchedOn}
-          onChangeText={() => {
-            dismissError();
-            setSwitchedOn(true);
-          }}
+          onChangeText={() => setSwitchedOn(true)}
         />
       )}
       {quote.stay.manualTotal !== null && basis !== whenSet.basis && (

@@ -44,7 +44,6 @@ export function StatusPanel({ choices, choose, saved, steps, commands }: StatusP
     small: true,
     grow: true,
     look: 'tinted',
-    disabled: commands.settling,
     onPress: () => commands.step(kind),
   });
   return (

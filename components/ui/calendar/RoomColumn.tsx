@@ -4,15 +4,14 @@ import { GestureDetector } from 'react-native-gesture-handler';
 import { StyleSheet } from 'react-native-unistyles';
 
 import { IconButton } from '@/components/button';
-import { Text } from '@/components/text';
+import { BackupReminder } from '@/components/ui/backup/BackupReminder';
 import { roomColumnSwipe } from '@/hooks/calendar/pan';
 import type { Rows } from '@/hooks/calendar/useViewport';
 import type { Viewport } from '@/hooks/calendar/viewport';
-import { useDesk } from '@/hooks/data/useDesk';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
 import { HEADER_HEIGHT } from '@/rules/calendar/grid';
 
-import { MOST_FONT_SCALE } from './gridViewProps';
+import { RoomName } from './RoomName';
 import { Animated } from './withoutUnistyles';
 
 type RoomColumnProps = { viewport: Viewport; rows: Rows; width: number; scrollY: Animated.Value };
@@ -20,22 +19,27 @@ type RoomColumnProps = { viewport: Viewport; rows: Rows; width: number; scrollY:
 const FILL = { flex: 1, overflow: 'hidden' } as const;
 
 export function RoomColumn({ viewport, rows, width, scrollY }: RoomColumnProps): ReactNode {
-  const categories = useDesk((state) => state.house.categories);
   const [swipe] = useState(() => roomColumnSwipe(viewport));
-  const layout = useLayoutClass();
+  const phone = useLayoutClass() === 'phone';
+  const indent = phone ? 10 : 18;
   const stepDays = (days: number): void => viewport.jumpTo(Math.round(viewport.leftEdge()) + days);
   return (
     <View style={styles.column(width)}>
       <View style={styles.corner}>
-        {layout !== 'phone' && (
+        {/* A phone's band has no room for the reminder. */}
+        {phone ? (
+          <BackupReminder compact />
+        ) : (
           <>
             <IconButton
+              repeats
               look="plain"
               icon="chevron-back"
               label="A week earlier"
               onPress={() => stepDays(-7)}
             />
             <IconButton
+              repeats
               look="plain"
               icon="chevron-forward"
               label="A week later"
@@ -47,29 +51,14 @@ export function RoomColumn({ viewport, rows, width, scrollY }: RoomColumnProps):
       <GestureDetector gesture={swipe}>
         <Animated.View style={FILL}>
           <Animated.View style={{ transform: [{ translateY: Animated.multiply(scrollY, -1) }] }}>
-            {rows.rooms.map(({ id, number, categoryId, active }) => (
+            {rows.rooms.map((room) => (
               <View
-                key={id}
+                key={room.id}
                 accessible
-                testID={`calendar-room-${number}`}
-                style={styles.room(rows.height, active)}
+                testID={`calendar-room-${room.number}`}
+                style={styles.room(rows.height, indent, room.active)}
               >
-                <Text
-                  kind="strong"
-                  color={active ? 'ink' : 'muted'}
-                  numberOfLines={1}
-                  maxFontSizeMultiplier={MOST_FONT_SCALE}
-                >
-                  {number}
-                </Text>
-                <Text
-                  kind="micro"
-                  color={active ? 'muted' : 'red'}
-                  numberOfLines={1}
-                  maxFontSizeMultiplier={MOST_FONT_SCALE}
-                >
-                  {active ? categories.get(categoryId)?.name : 'Inactive'}
-                </Text>
+                <RoomName room={room} width={width - indent - 3} height={rows.height} />
               </View>
             ))}
           </Animated.View>
@@ -90,10 +79,10 @@ const styles = StyleSheet.create((theme) => ({
     borderBottomWidth: 1,
     borderBottomColor: theme.tones.grey.soft,
   },
-  room: (height: number, active: boolean) => ({
+  room: (height: number, indent: number, active: boolean) => ({
     height,
     justifyContent: 'center',
-    paddingLeft: { phone: 10, tablet: 18 },
+    paddingLeft: indent,
     paddingRight: 2,
     borderBottomWidth: 1,
     borderBottomColor: theme.colors.hairline,

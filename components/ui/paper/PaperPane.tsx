@@ -2,6 +2,7 @@ import type { ReactNode } from 'react';
 import { ScrollView, useWindowDimensions, View } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
 
+import { MessageSlot } from '@/components/message';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
 
 type PaperPaneProps = {
@@ -22,10 +23,13 @@ export function PaperPane({ paper, printing, nextStep, children }: PaperPaneProp
   const inOneRow = onItsSide && !beside;
   const head = <View style={styles.head}>{children}</View>;
   const foot = (
-    <View style={styles.foot(inOneRow)}>
-      {printing ? <View style={inOneRow && styles.printing}>{printing}</View> : null}
-      {nextStep ? <View style={inOneRow && GROWING}>{nextStep}</View> : null}
-    </View>
+    <>
+      <MessageSlot place="pane" />
+      <View style={styles.foot(inOneRow)}>
+        {printing ? <View style={inOneRow && styles.printing}>{printing}</View> : null}
+        {nextStep ? <View style={inOneRow && GROWING}>{nextStep}</View> : null}
+      </View>
+    </>
   );
   if (beside) {
     return (

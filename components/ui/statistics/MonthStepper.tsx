@@ -14,6 +14,7 @@ export function MonthStepper({ month, onChange }: MonthStepperProps): ReactNode 
   return (
     <Row spread style={styles.stepper}>
       <IconButton
+        repeats
         look="veiled"
         icon="chevron-back"
         label="Previous month"
@@ -23,6 +24,7 @@ export function MonthStepper({ month, onChange }: MonthStepperProps): ReactNode 
         {formatDay(month.first, 'month')}
       </Text>
       <IconButton
+        repeats
         look="veiled"
         icon="chevron-forward"
         label="Next month"

@@ -19,3 +19,9 @@ export async function pressBack(page) {
   const { currentIndex, entries } = await browser.send('Page.getNavigationHistory');
   await browser.send('Page.navigateToHistoryEntry', { entryId: entries[currentIndex - 1].id });
 }
+
+export const SIZES = {
+  landscape: { width: 1180, height: 820 },
+  portrait: { width: 820, height: 1180 },
+  phone: { width: 390, height: 844 },
+};

@@ -1,9 +1,12 @@
 import { test as base, expect } from '@playwright/test';
 
+import { pauseBetweenTaps } from '@/scripts/seedBrowser';
+
 /** Every browser test also fails on a console error or warning, and on a request to another host. */
 export const test = base.extend({
   watched: [
     async ({ page, baseURL }, run) => {
+      await pauseBetweenTaps(page.context());
       const faults = [];
       page.on('pageerror', (error) => faults.push(error.message));
       page.on('console', (line) => {
