@@ -17,12 +17,22 @@ export interface FileSource {
   read(offset: number, length: number): Promise<Uint8Array>;
 }
 
-/** A backup that the app made for itself, on a timer or before an import replaced the data. */
+/** A backup that the app made for itself: after changes, or of what an import or a recovery displaced. */
 export interface Snapshot {
   name: string;
   kind: 'automatic' | 'safety';
+  /** Only for showing, as the clock may have been wrong. */
   takenAt: Timestamp;
   bookings: number;
+  houseTag: string;
+  /** Counts the snapshots of this device. */
+  sequence: number;
+  /** Counts the days on which it took any. */
+  dayOfUse: number;
+  /** Of the storage that it is a copy of. */
+  revision: string;
+  /** Nothing was saved between an import and this snapshot. */
+  asImported: boolean;
 }
 
 /** What belongs to the device and outlives an import: its counters and its upgrade. */
@@ -35,8 +45,16 @@ export interface DeviceRecord {
 export interface Snapshots {
   /** Newest first. */
   list(): Promise<Snapshot[]>;
-  take(kind: Snapshot['kind'], backup: Backup, onProgress?: Progress): Promise<void>;
+  /** Hears of each change to the list, until the function that it returns is called. */
+  subscribe(listener: () => void): () => void;
+  take(kind: Snapshot['kind'], backup: Backup, revision: string, onProgress?: Progress): Promise<void>;
+  /** Makes the automatic ones safety copies, for when they are all that is left of the data. */
+  protectAll(): Promise<void>;
+  /** Says that this revision of the storage is just as it was imported. */
+  markImport(revision: string): Promise<void>;
   open(snapshot: Snapshot): Promise<FileSource>;
+  /** The device's record too. */
+  eraseAll(): Promise<void>;
   keepRecord(record: DeviceRecord): Promise<void>;
   /** Null if there is none, or it cannot be read. */
   lastRecord(): Promise<DeviceRecord | null>;

@@ -48,6 +48,8 @@ export interface Repository {
    * it throws `Outdated` if another tab has saved since, even when there are no changes.
    */
   commit(changes: Changes): Promise<void>;
+  /** Letters and digits that change with every save and with nothing else. It follows a read. */
+  revision(): string;
   /** Swaps all tables or none. It works on empty and on damaged storage too. */
   replace(tables: Tables, onProgress?: Progress): Promise<void>;
 }

@@ -44,10 +44,11 @@ describe('importing', () => {
     const backup = await exported(desk);
     await issue(desk, '102');
     await desk.cancelInvoice((await issue(desk, '103')).id);
-    expect(importWords(backup, await desk.previewImport(backup.tables))).toEqual([
+    expect(importWords(backup, await desk.previewImport(backup), '2027-06-01')).toEqual([
       'The backup is from 1 Jun 2027, 12:00. It holds 5 rooms, 1 booking, 1 guest and 1 invoice.',
-      'Not in the backup, and removed by the import: 2 issued invoices (R-42, R-43) and 1 credit note (CN-1).',
+      'Not in the backup, and removed by the import: 2 bookings (#2 Lena Voss, 10 Jun 2027; #3 Lena Voss, 10 Jun 2027), 2 issued invoices (R-42, R-43) and 1 credit note (CN-1).',
       'The next invoice will be R-44.',
+      'The data on this device now is kept for 30 days, as a safety copy under Snapshots.',
     ]);
     await desk.importBackup(backup.tables);
     const next = await desk.cancelInvoice((await issue(desk, '102')).id);
@@ -195,10 +196,14 @@ describe('automatic snapshots', () => {
     await desk.book();
     await jest.advanceTimersByTimeAsync(LULL_MS);
     for (const day of [2, 3, 4, 5]) {
-      await snapshots.take('automatic', {
-        exportedAt: `2027-07-0${day}T12:00:00Z`,
-        tables: testTables({}, { id: 'new' }),
-      });
+      await snapshots.take(
+        'automatic',
+        {
+          exportedAt: `2027-07-0${day}T12:00:00Z`,
+          tables: testTables({}, { id: 'new' }),
+        },
+        `revision${day}`,
+      );
     }
     expect(await bookingsKept()).toEqual([0, 0, 0, 1]);
   });

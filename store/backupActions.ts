@@ -1,33 +1,87 @@
-import type { Backup, Progress, Tables } from '@/interfaces';
-import { deviceRecordOf, type ImportPlan, planImport } from '@/rules/backup/importing';
-import { withoutDeviceNumbers } from '@/rules/backup/numberMemory';
+import type { Backup, DeviceRecord, Progress, Snapshot, Tables } from '@/interfaces';
+import {
+  deviceRecordOf,
+  emptiedTables,
+  erasedTables,
+  lossesOf,
+  planImport,
+  recordOfHouse,
+} from '@/rules/backup/importing';
+import { furthestRecord, withoutDeviceNumbers } from '@/rules/backup/numberMemory';
+import { readBackup } from '@/rules/backup/reading';
 import { exportedSettings } from '@/rules/backup/reminder';
-import { freshTables, tablesOf } from '@/rules/house';
+import type { ImportPreview } from '@/rules/backup/words';
+import { tablesOf } from '@/rules/house';
+import { type NumberingChange, renumbered } from '@/rules/invoice/numberEntry';
+import { SERIES_NAMES } from '@/rules/invoice/numbers';
 import { messageOf } from '@/utils/refusal';
 
 import type { DeskCore, DeskServices, DeskState } from './core';
 import { keepSnapshots } from './snapshotKeeper';
 
+/** `unnoted`: the file has left, but its date could not be stored. */
+export type ExportOutcome = 'declined' | 'noted' | 'unnoted';
+
 export interface BackupActions {
   /** Notes the export once `handOver` says that the file has left. The desk works on meanwhile. */
-  exportBackup(handOver: (backup: Backup) => Promise<boolean>): Promise<boolean>;
-  /** What importing would do now. */
-  previewImport(tables: Tables): Promise<ImportPlan>;
-  /** Keeps a safety copy, then replaces everything or nothing. */
-  importBackup(tables: Tables, onProgress?: Progress): Promise<void>;
-  /** Gives up on data that cannot be read. The counters and the upgrade stay. */
+  exportBackup(handOver: (backup: Backup) => Promise<boolean>): Promise<ExportOutcome>;
+  /** What importing would do now. `source` is the snapshot that the backup was read from. */
+  previewImport(backup: Backup, source?: Snapshot): Promise<ImportPreview>;
+  /** Keeps what it displaces, then replaces everything or nothing. */
+  importBackup(tables: Tables, onProgress?: Progress, nextNumbers?: NumberingChange): Promise<void>;
+  /** Gives up on data that cannot be read. The snapshots, the numbering and the upgrade stay. */
   startAfresh(): Promise<void>;
+  /** Leaves a fresh install that still has its upgrade. */
+  eraseEverything(): Promise<void>;
   /** Starts the automatic snapshots, and returns the way to stop them. */
   keepSnapshots(onFailure: (error: unknown) => void): () => void;
 }
 
 export function backupActions(core: DeskCore, services: DeskServices): BackupActions {
   const { transact, inspect, replaceAll } = core;
-  const { snapshots } = services;
+  const { repository, snapshots } = services;
 
-  async function plan(tables: Tables, { phase, house, today }: DeskState): Promise<ImportPlan> {
-    const record = phase === 'failed' ? await snapshots?.lastRecord() : null;
-    return planImport(tables, record ?? deviceRecordOf(house), house.invoices.all(), today);
+  const listSnapshots = async (): Promise<Snapshot[]> => (await snapshots?.list().catch(() => [])) ?? [];
+
+  /** The first of these that can be read. */
+  async function firstReadable(
+    candidates: Snapshot[],
+  ): Promise<{ snapshot: Snapshot; tables: Tables } | null> {
+    for (const snapshot of candidates) {
+      const backup = await snapshots
+        ?.open(snapshot)
+        .then(readBackup)
+        .catch(() => null);
+      if (backup) return { snapshot, tables: backup.tables };
+    }
+    return null;
+  }
+
+  /** Where the stored data cannot be read, the best that is left of the device's numbers and upgrade. */
+  async function deviceRecord({ phase, house }: DeskState): Promise<DeviceRecord> {
+    const stored = recordOfHouse(house);
+    if (phase !== 'failed') return stored;
+    const record = await snapshots?.lastRecord();
+    if (record) return furthestRecord(deviceRecordOf(record.settings, record.entitlements), stored);
+    const last = (await firstReadable(await listSnapshots()))?.tables;
+    return last ? furthestRecord(deviceRecordOf(last.settings[0], last.entitlements), stored) : stored;
+  }
+
+  async function keepDisplaced(
+    { phase, house }: DeskState,
+    now: string,
+    onProgress?: Progress,
+  ): Promise<void> {
+    try {
+      if (phase === 'ready') {
+        const backup = { exportedAt: now, tables: tablesOf(house) };
+        await snapshots?.take('safety', backup, repository.revision(), onProgress);
+      } else if ((await listSnapshots()).length > 0) {
+        await snapshots?.protectAll();
+      }
+    } catch (cause) {
+      throw new Error(`Nothing was changed, as no safety copy could be kept. ${messageOf(cause)}`, { cause });
+    }
   }
 
   return {
@@ -42,30 +96,73 @@ export function backupActions(core: DeskCore, services: DeskServices): BackupAct
           },
         },
       }));
-      if (!(await handOver(backup))) return false;
-      return transact(({ settings }) => ({
+      if (!(await handOver(backup))) return 'declined';
+      return transact<ExportOutcome>(({ settings }) => ({
         changes: { settings: { put: [exportedSettings(settings, backup.exportedAt)] } },
-        result: true,
-      }));
+        result: 'noted',
+      })).catch(() => 'unnoted');
     },
-    previewImport: (tables) => inspect((state) => plan(tables, state)),
-    importBackup: (tables, onProgress) =>
-      replaceAll(
-        async (state, { now }) => {
-          if (state.phase === 'ready') {
-            await snapshots
-              ?.take('safety', { exportedAt: now, tables: tablesOf(state.house) }, (share) =>
-                onProgress?.(share / 3),
-              )
-              .catch((cause: unknown) => {
-                throw new Error(`Not imported: no safety copy could be kept. ${messageOf(cause)}`, { cause });
-              });
-          }
-          return (await plan(tables, state)).tables;
+
+    previewImport: ({ tables, exportedAt }, source) =>
+      inspect(async (state) => {
+        const plan = planImport(tables, await deviceRecord(state), state.today);
+        const kept = await listSnapshots();
+        const place = kept.findIndex(({ name }) => name === source?.name);
+        const others = place < 0 ? kept : kept.slice(0, place);
+        const isLater = ({ takenAt }: Snapshot): boolean =>
+          place >= 0 || Date.parse(takenAt) > Date.parse(exportedAt);
+        if (state.phase !== 'failed') {
+          const losses = lossesOf(tables, tablesOf(state.house));
+          return { ...plan, readable: true, losses, newerSnapshot: others.find(isLater) ?? null };
+        }
+        const newest = await firstReadable(others);
+        const losses = lossesOf(tables, newest?.tables ?? tables);
+        // What it holds shows that it is newer, whatever the clock said.
+        const holdsMore =
+          newest?.tables.settings[0].id === tables.settings[0].id && losses.bookings.length > 0;
+        return {
+          ...plan,
+          openSeries: (await snapshots?.lastRecord()) ? plan.openSeries : [...SERIES_NAMES],
+          readable: false,
+          losses,
+          newerSnapshot: newest && (holdsMore || isLater(newest.snapshot)) ? newest.snapshot : null,
+        };
+      }),
+
+    async importBackup(tables, onProgress, nextNumbers = {}) {
+      const replaced = replaceAll(
+        async (state, { now, today }) => {
+          const planned = planImport(tables, await deviceRecord(state), today).tables;
+          const numbered = { ...planned, settings: [renumbered(planned.settings[0], nextNumbers, today)] };
+          await keepDisplaced(state, now, (share) => onProgress?.(share / 3));
+          return numbered;
         },
         (share) => onProgress?.((1 + 2 * share) / 3),
-      ),
+      );
+      // Queued at once, so that no save gets in between. Without the mark, a copy is only kept longer.
+      const marked = inspect(() =>
+        replaced.then(() => snapshots?.markImport(repository.revision())).catch(() => undefined),
+      );
+      await Promise.all([replaced, marked]);
+    },
+
+    startAfresh: () =>
+      replaceAll(async (state, moment) => {
+        const tables = emptiedTables(await deviceRecord(state), moment);
+        await keepDisplaced(state, moment.now);
+        return tables;
+      }),
+
+    async eraseEverything() {
+      await replaceAll(async (state, moment) => erasedTables(await deviceRecord(state), moment));
+      await snapshots?.eraseAll().catch((cause: unknown) => {
+        throw new Error(`The records are erased, but not all snapshots. Try again. ${messageOf(cause)}`, {
+          cause,
+        });
+      });
+      await inspect(async ({ house }) => snapshots?.keepRecord(recordOfHouse(house)));
+    },
+
     keepSnapshots: (onFailure) => keepSnapshots(core, services, onFailure),
-    startAfresh: () => replaceAll(async (state, moment) => (await plan(freshTables(moment), state)).tables),
   };
 }

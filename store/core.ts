@@ -14,6 +14,7 @@ import type {
   Snapshots,
   Tables,
 } from '@/interfaces';
+import { checkLinks } from '@/rules/backup/links';
 import { withExportReminder } from '@/rules/backup/reminder';
 import { applyChanges, emptyHouse, freshTables, houseFrom, withRows } from '@/rules/house';
 import { inBatches } from '@/utils/batches';
@@ -115,6 +116,7 @@ export function createDeskCore({ repository, snapshots, region, clock, newId }: 
         store.setState({ house: { ...shown, guests: house.guests } });
       }
     });
+    await checkLinks(house);
     store.setState({ phase: 'ready', failure: null, house });
   }
 

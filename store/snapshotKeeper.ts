@@ -1,11 +1,12 @@
 import type { House } from '@/interfaces';
-import { deviceRecordOf } from '@/rules/backup/importing';
+import { recordOfHouse } from '@/rules/backup/importing';
+import { checkConsistency } from '@/rules/backup/links';
 import { tablesOf } from '@/rules/house';
 import { Outdated } from '@/utils/outdated';
 
 import type { DeskCore, DeskServices } from './core';
 
-/** A snapshot waits for a lull, and for a while after the last one. */
+/** A snapshot waits for a change, for a lull, and for a while after the last one. */
 export const LULL_MS = 30_000;
 export const SNAPSHOT_GAP_MS = 30 * 60_000;
 
@@ -20,14 +21,21 @@ export function keepSnapshots(
   let recorded: House | undefined;
 
   async function take(): Promise<void> {
-    const now = clock();
-    lastTry = now.getTime();
-    const tables = await inspect(async ({ phase, house }) => {
+    const newest = (await snapshots?.list())?.find(({ kind }) => kind === 'automatic');
+    const due = await inspect(async ({ phase, house }) => {
       if (phase !== 'ready') return null;
       await repository.commit({});
-      return tablesOf(house);
+      const revision = repository.revision();
+      return revision === newest?.revision ? null : { revision, tables: tablesOf(house) };
     });
-    if (tables) await snapshots?.take('automatic', { exportedAt: now.toISOString(), tables });
+    if (!due) return;
+    const now = clock();
+    lastTry = now.getTime();
+    // One that could not be restored must not take the place of one that can.
+    await checkConsistency(due.tables);
+    // The house may have been erased meanwhile.
+    if (store.getState().house.settings.id !== due.tables.settings[0].id) return;
+    await snapshots?.take('automatic', { exportedAt: now.toISOString(), tables: due.tables }, due.revision);
   }
 
   // The empty commit shows that a tab has fallen behind. It leaves the snapshot to the one that saved.
@@ -40,7 +48,7 @@ export function keepSnapshots(
     if (house.settings !== recorded?.settings || house.entitlements !== recorded.entitlements) {
       recorded = house;
       // A shelf that cannot be written is reported with the next snapshot, not at every save.
-      snapshots?.keepRecord(deviceRecordOf(house)).catch(() => undefined);
+      snapshots?.keepRecord(recordOfHouse(house)).catch(() => undefined);
     }
     if (house.rooms.size === 0) return;
     const untilGapEnds = Math.min(lastTry + SNAPSHOT_GAP_MS - clock().getTime(), SNAPSHOT_GAP_MS);

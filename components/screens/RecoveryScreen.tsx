@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 
 import { Button } from '@/components/button';
+import { ImportSheet } from '@/components/forms/ImportSheet';
 import { Notice } from '@/components/notice';
 import { Page, PageScroll } from '@/components/page';
 import { Text } from '@/components/text';
@@ -11,6 +12,7 @@ import { confirmAction } from '@/hooks/decisions';
 import { desk } from '@/hooks/desk';
 import { notifyError } from '@/hooks/messages';
 import { useBackupJob } from '@/hooks/settings/useBackupJob';
+import { SAFETY_DAYS_KEPT } from '@/rules/backup/rotation';
 
 async function tryAgain(): Promise<void> {
   await desk.open();
@@ -20,7 +22,7 @@ async function tryAgain(): Promise<void> {
 async function startEmpty(): Promise<void> {
   const confirmed = await confirmAction({
     title: 'Start with an empty house?',
-    text: 'The stored data that cannot be read is deleted. The latest snapshot stays under Settings, Backup.',
+    text: `The stored data that cannot be read is deleted. The snapshots stay under Settings, Backup for ${SAFETY_DAYS_KEPT} days, and invoice numbers go on where they were.`,
     label: 'Delete and start empty',
     danger: true,
     dismissLabel: 'Change nothing',
@@ -54,6 +56,7 @@ export function RecoveryScreen({ failure }: { failure: string }): ReactNode {
           onPress={startEmpty}
         />
       </PageScroll>
+      {job.offer && <ImportSheet offer={job.offer} />}
     </Page>
   );
 }

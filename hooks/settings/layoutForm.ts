@@ -2,10 +2,9 @@ import { useEffect, useState } from 'react';
 import type { UseFormReturn } from 'react-hook-form';
 
 import { useHouse, useToday } from '@/hooks/data/useDesk';
-import { confirmAction } from '@/hooks/decisions';
 import { desk } from '@/hooks/desk';
 import type { Language, PaperDocument } from '@/interfaces';
-import { lowNumberDoubt, sampleNumber } from '@/rules/invoice/numberEntry';
+import { sampleNumber } from '@/rules/invoice/numberEntry';
 import { layoutEntry, type LayoutEntry, typedLetterhead, withValidFields } from '@/rules/settings/layout';
 import { type SampleKind, samplePaper } from '@/templates/samples';
 
@@ -13,16 +12,6 @@ export { pickLogo } from '@/services/logo';
 
 // A web view reloads for each change, which must not happen at every key.
 const PAUSE_MS = 250;
-
-/** False if the owner keeps the numbering as it is after all. */
-export async function saveLayout(entry: LayoutEntry): Promise<boolean> {
-  const { house, today } = desk.store.getState();
-  const text = lowNumberDoubt(house.settings, entry, today);
-  const question = { title: 'Go back to a lower number?', text, label: 'Use the lower number', danger: true };
-  if (text && !(await confirmAction({ ...question, dismissLabel: 'Keep editing' }))) return false;
-  await desk.saveLayout(entry);
-  return true;
-}
 
 /** A sample paper on the form's latest valid values. */
 export function useSamplePaper(

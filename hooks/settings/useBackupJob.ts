@@ -1,60 +1,57 @@
 import { useState } from 'react';
 
-import { confirmAction } from '@/hooks/decisions';
+import { decide } from '@/hooks/decisions';
 import { desk } from '@/hooks/desk';
 import { dismissMessage, notify } from '@/hooks/messages';
 import type { Backup, FileSource, Progress, Snapshot } from '@/interfaces';
 import { readBackup } from '@/rules/backup/reading';
-import { importWords } from '@/rules/backup/words';
+import { eraseWords, type ImportPreview } from '@/rules/backup/words';
 import { backupContent, backupFileName } from '@/rules/backup/writing';
+import type { NumberingChange } from '@/rules/invoice/numberEntry';
 import { backupFiles } from '@/services/files';
 import type { FileDestination } from '@/services/files/types';
 import { snapshots } from '@/services/snapshots';
 import { messageOf } from '@/utils/refusal';
+
+/** A backup that waits for the owner's word. Null leaves everything as it is. */
+export interface ImportOffer {
+  backup: Backup;
+  preview: ImportPreview;
+  answer(nextNumbers: NumberingChange | null): void;
+}
 
 export interface BackupJob {
   /** While a job runs: what it is doing, and how far it is in per cent. */
   step: { label: string; percent: number } | null;
   /** Why the last job failed. */
   failure: string | null;
+  offer: ImportOffer | null;
   exportFile(): Promise<void>;
   /** Only where the device needs it. */
   saveToFolder?: () => Promise<void>;
   importFile(): Promise<void>;
   restore(snapshot: Snapshot): Promise<void>;
+  erase(): Promise<void>;
 }
 
 type Report = (label: string) => Progress;
 
-async function exportTo(destination: FileDestination, report: Report): Promise<void> {
-  const handedOver = await desk.exportBackup((backup) =>
+async function exportTo(destination: FileDestination, report: Report): Promise<boolean> {
+  const outcome = await desk.exportBackup((backup) =>
     destination(backupFileName(backup.exportedAt), backupContent(backup, report('Writing the backup'))),
   );
-  if (handedOver) notify('Backup file made. Check that a copy is somewhere other than this device.');
+  const made = 'Backup file made. Check that a copy is somewhere other than this device.';
+  if (outcome === 'noted') notify(made);
+  if (outcome === 'unnoted')
+    notify(`${made} The date of this export could not be stored: is the storage full?`);
+  return outcome !== 'declined';
 }
 
-async function offer(backup: Backup, report: Report): Promise<void> {
-  const readable = desk.store.getState().phase !== 'failed';
-  const lines = importWords(backup, await desk.previewImport(backup.tables));
-  const fate = readable
-    ? 'The data on this device now is kept as a safety copy under Snapshots.'
-    : 'The stored data that cannot be read is deleted. Invoices issued after the backup are not in it.';
-  const confirmed = await confirmAction({
-    title: 'Replace all data with this backup?',
-    text: [...lines, fate].join('\n\n'),
-    label: 'Replace data',
-    danger: true,
-    dismissLabel: 'Change nothing',
-  });
-  if (!confirmed) return;
-  await desk.importBackup(backup.tables, report('Replacing the data'));
-  notify('Backup imported.');
-}
-
-/** Export, import and restore, with their progress and their errors. */
+/** Export, import, restore and erase, with their progress and their errors. */
 export function useBackupJob(): BackupJob {
   const [step, setStep] = useState<BackupJob['step']>(null);
   const [failure, setFailure] = useState<string | null>(null);
+  const [offer, setOffer] = useState<ImportOffer | null>(null);
 
   const report: Report = (label) => {
     setStep({ label, percent: 0 });
@@ -64,34 +61,69 @@ export function useBackupJob(): BackupJob {
     };
   };
 
-  function run(job: () => Promise<void>): Promise<void> {
+  function run(job: () => Promise<unknown>): Promise<void> {
     setFailure(null);
     dismissMessage();
     return job()
-      .catch((error: unknown) => setFailure(messageOf(error)))
+      .then(
+        () => undefined,
+        (error: unknown) => setFailure(messageOf(error)),
+      )
       .finally(() => setStep(null));
   }
 
   const read = (file: FileSource): Promise<Backup> =>
-    readBackup(file, report('Checking the backup')).then(
-      (backup) => {
-        setStep(null);
-        return backup;
-      },
-      (cause: unknown) => Promise.reject(new Error(`${messageOf(cause)} Nothing was changed.`, { cause })),
+    readBackup(file, report('Checking the backup')).catch((cause: unknown) => {
+      throw new Error(`${messageOf(cause)} Nothing was changed.`, { cause });
+    });
+
+  async function propose(backup: Backup, source?: Snapshot): Promise<void> {
+    const preview = await desk.previewImport(backup, source);
+    setStep(null);
+    const nextNumbers = await new Promise<NumberingChange | null>((answer) =>
+      setOffer({ backup, preview, answer }),
     );
+    setOffer(null);
+    if (!nextNumbers) return;
+    await desk.importBackup(backup.tables, report('Replacing the data'), nextNumbers);
+    notify('Backup imported.');
+  }
+
+  async function erase(exported = false): Promise<void> {
+    const words = eraseWords(desk.store.getState().house, (await snapshots.list()).length);
+    const answer = await decide({
+      title: 'Erase everything on this device?',
+      text: words,
+      options: [
+        { value: 'export', label: exported ? 'Export again' : 'Export a backup first' },
+        { value: 'erase', label: 'Erase everything', danger: true },
+      ],
+      dismissLabel: 'Change nothing',
+    });
+    if (answer === 'export') {
+      const made = await exportTo(backupFiles.share, report);
+      setStep(null);
+      return erase(made);
+    }
+    if (answer !== 'erase') return;
+    report('Erasing');
+    await desk.eraseEverything();
+    notify('Everything was erased.');
+  }
 
   const { share, saveToFolder, pick } = backupFiles;
   return {
     step,
     failure,
+    offer,
     exportFile: () => run(() => exportTo(share, report)),
     saveToFolder: saveToFolder && (() => run(() => exportTo(saveToFolder, report))),
     importFile: () =>
       run(async () => {
         const backup = await pick(read);
-        if (backup) await offer(backup, report);
+        if (backup) await propose(backup);
       }),
-    restore: (snapshot) => run(async () => offer(await read(await snapshots.open(snapshot)), report)),
+    restore: (snapshot) => run(async () => propose(await read(await snapshots.open(snapshot)), snapshot)),
+    erase: () => run(erase),
   };
 }

@@ -1,6 +1,6 @@
 import { MAX_NIGHTS } from '@/constants/limits';
 import { TABLE_NAMES } from '@/constants/storage';
-import type { Booking, Id, Invoice, Leg, Nights, Rows, TableName, Tables } from '@/interfaces';
+import type { Booking, House, Id, Invoice, Leg, Nights, Rows, Table, TableName, Tables } from '@/interfaces';
 import { linksOf } from '@/rules/booking/links';
 import { bookedStay, legsOf } from '@/rules/booking/stay';
 import { grossTotal } from '@/rules/price/totals';
@@ -147,6 +147,26 @@ async function checkOverlaps({ rooms, bookings, blocks }: Tables): Promise<void>
       `${first.holder} and ${second.holder} both take room ${room.number} on ${formatDay(second.from)}`,
     );
   }
+}
+
+async function checkLinksOf<Name extends TableName>(name: Name, house: House): Promise<void> {
+  const tables = house as unknown as { [Each in TableName]: Table<Rows[Each]> };
+  const rows = name === 'settings' ? [house.settings as Rows[Name]] : tables[name].all();
+  await inBatches(rows, 10 * ROWS_A_TURN, (batch) => {
+    for (const row of batch) {
+      const broken = LINKS[name]?.(row).find(([table, id]) => id && !tables[table].get(id));
+      if (broken) {
+        throw new Error(
+          `The stored data is damaged: ${titleOf(name, row)} points to a missing ${NOUNS[broken[0]]}.`,
+        );
+      }
+    }
+  });
+}
+
+/** Throws if a stored row points to one that is not there. Unlike `checkConsistency`, it is quick enough for each launch. */
+export async function checkLinks(house: House): Promise<void> {
+  for (const name of TABLE_NAMES) if (LINKS[name]) await checkLinksOf(name, house);
 }
 
 /** Throws a Refusal unless rows of the right shape also fit together as the app would have stored them. */

@@ -12,7 +12,7 @@ import {
 type Device = DeviceRecord['settings'];
 
 /** Everything that either knows, with each counter at the further of the two. */
-export function joinLedgers(base: NumberLedger, other: NumberLedger): NumberLedger {
+function joinLedgers(base: NumberLedger, other: NumberLedger): NumberLedger {
   const further = base.counters.map(({ prefix, next }) => ({
     prefix,
     next: Math.max(next, counterIn(other, prefix) ?? 1),
@@ -23,6 +23,20 @@ export function joinLedgers(base: NumberLedger, other: NumberLedger): NumberLedg
     lastIssueDate:
       (other.lastIssueDate ?? '') > (base.lastIssueDate ?? '') ? other.lastIssueDate : base.lastIssueDate,
   };
+}
+
+/** `device.json` is written after the storage, so settings that could still be read may be further on. */
+export function furthestRecord(record: DeviceRecord, stored: DeviceRecord): DeviceRecord {
+  const [kept, read] = [record.settings, stored.settings];
+  if (kept.id !== read.id) return record;
+  const issued = joinRuns([...kept.deviceNumbers.issued, ...read.deviceNumbers.issued]);
+  const settings = {
+    ...kept,
+    nextBookingNo: Math.max(kept.nextBookingNo, read.nextBookingNo),
+    ledger: joinLedgers(kept.ledger, read.ledger),
+    deviceNumbers: { ...kept.deviceNumbers, issued },
+  };
+  return { ...record, settings };
 }
 
 /** What the device knows of a house, if it holds it or once did. */

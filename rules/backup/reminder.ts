@@ -13,6 +13,7 @@ export function withExportReminder(changes: Changes, house: House, now: Timestam
   const settings = changes.settings?.put?.[0] ?? house.settings;
   if (settings.exportOverdue || Object.keys(changes).length === 0) return changes;
   const safeAt = settings.lastExportAt ?? house.bookings.all().at(0)?.createdAt ?? now;
-  if (Date.parse(now) - Date.parse(safeAt) <= WEEK_MS) return changes;
+  // An export that is dated far ahead was made with a wrong clock, and nobody knows how long ago.
+  if (Math.abs(Date.parse(now) - Date.parse(safeAt)) <= WEEK_MS) return changes;
   return { ...changes, settings: { put: [{ ...settings, exportOverdue: true }] } };
 }

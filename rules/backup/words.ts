@@ -1,43 +1,97 @@
 import { format } from 'date-fns/format';
 
-import type { Backup, Timestamp } from '@/interfaces';
+import type { Backup, Booking, Day, House, SeriesName, Snapshot, Timestamp } from '@/interfaces';
+import { numberText, SERIES_NOUNS, seriesOn } from '@/rules/invoice/numbers';
 import { localDay } from '@/utils/days';
 import { formatDay } from '@/utils/formatDay';
 import { countOf } from '@/utils/text';
 
-import type { ImportPlan } from './importing';
+import type { ImportPlan, Losses } from './importing';
+import { SAFETY_COPIES_KEPT, SAFETY_DAYS_KEPT } from './rotation';
 
 const MOST_NAMED = 5;
 
 export const EXPORT_OVERDUE_WORDS = 'More than a week of changes is only on this device.';
 
+export const SAFETY_WORDS = `What an import or a recovery displaces is kept for ${SAFETY_DAYS_KEPT} days of use, up to ${SAFETY_COPIES_KEPT} copies. Beyond that, imports that were never changed go first.`;
+
+/** All that the owner weighs before a backup replaces the data. */
+export interface ImportPreview extends ImportPlan {
+  /** Against the stored data or, where that cannot be read, against the newest snapshot. */
+  losses: Losses;
+  newerSnapshot: Snapshot | null;
+  /** Whether the stored data can be read. */
+  readable: boolean;
+}
+
 export const formatInstant = (instant: Timestamp): string =>
   `${formatDay(localDay(new Date(instant)))}, ${format(new Date(instant), 'HH:mm')}`;
 
-function lostWords(numbers: string[], noun: string): string[] {
+function numberWords(numbers: string[], noun: string): string[] {
   if (numbers.length === 0) return [];
   const named = numbers.length > MOST_NAMED ? `${numbers[0]} to ${numbers.at(-1)}` : numbers.join(', ');
   return [`${countOf(numbers.length, noun)} (${named})`];
 }
 
+/** Names the latest ones, which no other backup is likely to hold. */
+function bookingWords(bookings: Booking[]): string[] {
+  if (bookings.length === 0) return [];
+  const named = bookings
+    .slice(-MOST_NAMED)
+    .map(({ number, guestName, arrival }) => `#${number} ${guestName}, ${formatDay(arrival)}`);
+  const more = bookings.length > MOST_NAMED ? [`and ${bookings.length - MOST_NAMED} more`] : [];
+  return [`${countOf(bookings.length, 'booking')} (${[...named, ...more].join('; ')})`];
+}
+
+const listed = (parts: string[]): string =>
+  [parts.slice(0, -1).join(', '), ...parts.slice(-1)].filter(Boolean).join(' and ');
+
+const contentWords = (rooms: number, bookings: number, guests: number, invoices: number): string =>
+  listed([
+    countOf(rooms, 'room'),
+    countOf(bookings, 'booking'),
+    countOf(guests, 'guest'),
+    countOf(invoices, 'invoice'),
+  ]);
+
 /** What the owner is told before a backup replaces the data. */
-export function importWords(
-  { exportedAt }: Backup,
-  { tables, lostInvoices, lostCreditNotes, nextInvoice }: ImportPlan,
-): string[] {
-  const [{ roomLimit }] = tables.settings;
-  const counts = [
-    countOf(tables.rooms.length, 'room'),
-    countOf(tables.bookings.length, 'booking'),
-    countOf(tables.guests.length, 'guest'),
+export function importWords({ exportedAt }: Backup, preview: ImportPreview, today: Day): string[] {
+  const { tables, losses, newerSnapshot, readable, openSeries } = preview;
+  const [settings] = tables.settings;
+  const { rooms, bookings, guests, invoices } = tables;
+  const lost = [
+    ...bookingWords(losses.bookings),
+    ...numberWords(losses.invoiceNumbers, 'issued invoice'),
+    ...numberWords(losses.creditNoteNumbers, 'credit note'),
   ];
-  const lost = [...lostWords(lostInvoices, 'issued invoice'), ...lostWords(lostCreditNotes, 'credit note')];
-  const activeRooms = tables.rooms.filter((room) => room.active).length;
+  const changed = bookingWords(losses.changedBookings);
+  const activeRooms = rooms.filter((room) => room.active).length;
   return [
-    `The backup is from ${formatInstant(exportedAt)}. It holds ${counts.join(', ')} and ${countOf(tables.invoices.length, 'invoice')}.`,
-    lost.length > 0 && `Not in the backup, and removed by the import: ${lost.join(' and ')}.`,
-    `The next invoice will be ${nextInvoice}.`,
-    activeRooms > roomLimit &&
-      `All ${activeRooms} active rooms stay usable. This device allows ${roomLimit}, so no more can be added.`,
-  ].filter((line) => line !== false);
+    `The backup is from ${formatInstant(exportedAt)}. It holds ${contentWords(rooms.length, bookings.length, guests.length, invoices.length)}.`,
+    newerSnapshot &&
+      `This device has a newer snapshot, from ${formatInstant(newerSnapshot.takenAt)}, with ${countOf(newerSnapshot.bookings, 'booking')}.`,
+    lost.length > 0 &&
+      `${readable ? 'Not in the backup, and removed by the import' : 'In the newest snapshot, but not in this backup'}: ${listed(lost)}.`,
+    changed.length > 0 && `Set back to how the backup has it: ${changed[0]}.`,
+    !openSeries.includes('invoice') &&
+      `The next invoice will be ${numberText(seriesOn(settings, 'invoice', today))}.`,
+    activeRooms > settings.roomLimit &&
+      `All ${activeRooms} active rooms stay usable. This device allows ${settings.roomLimit}, so no more can be added.`,
+    readable
+      ? `The data on this device now is kept for ${SAFETY_DAYS_KEPT} days, as a safety copy under Snapshots.`
+      : `The stored data that cannot be read is deleted. The snapshots are kept for ${SAFETY_DAYS_KEPT} days.`,
+  ].filter((line) => typeof line === 'string');
+}
+
+export function openSeriesWords(openSeries: readonly SeriesName[]): string {
+  const papers = listed(openSeries.map((name) => `${SERIES_NOUNS[name]}s`));
+  return `Later ${papers} may exist: this device cannot know what was issued elsewhere after the backup. Check your papers, and enter the number after the last one.`;
+}
+
+export function eraseWords({ rooms, bookings, guests, invoices }: House, snapshots: number): string {
+  return [
+    `This deletes ${contentWords(rooms.size, bookings.size, guests.size, invoices.size)}, all prices and settings, and ${countOf(snapshots, 'snapshot')}.`,
+    'The device also forgets which invoice numbers it has given, and starts again at 1. A room upgrade that you bought stays.',
+    'It cannot be undone. Only an exported backup brings anything back.',
+  ].join('\n\n');
 }

@@ -44,15 +44,17 @@ const counterField = z.pipe(
   numberField({ decimals: 0, min: '1', max: '9'.repeat(MAX_COUNTER_DIGITS) }),
 );
 
-export const numberingSchema = z.object({
-  invoicePrefix: prefixField,
-  nextInvoiceNo: counterField,
-  creditNotePrefix: prefixField,
-  nextCreditNoteNo: counterField,
-});
+export const nextNumbersSchema = z.object({ nextInvoiceNo: counterField, nextCreditNoteNo: counterField });
+
+const prefixesSchema = z.object({ invoicePrefix: prefixField, creditNotePrefix: prefixField });
+
+export const numberingSchema = z.object({ ...prefixesSchema.shape, ...nextNumbersSchema.shape });
 
 /** As typed: the counters are text too. */
-export type NumberingEntry = z.input<typeof numberingSchema>;
+type NumberingEntry = z.input<typeof numberingSchema>;
+
+/** What is left out stays as it is. */
+export type NumberingChange = Partial<NumberingEntry>;
 
 export const numberingEntry = (numbering: Numbering, today: Day): NumberingEntry => ({
   invoicePrefix: numbering.invoicePrefix,
@@ -61,26 +63,41 @@ export const numberingEntry = (numbering: Numbering, today: Day): NumberingEntry
   nextCreditNoteNo: counterText(seriesOn(numbering, 'creditNote', today)),
 });
 
-/** The series that an entry asks for, or null where it leaves the series as it is. */
-function typedSeries(now: Numbering, entry: NumberingEntry, name: SeriesName, today: Day): Series | null {
+/** The prefixes after a change, or a Refusal. Those that come with a backup are not checked again. */
+function prefixesOf(now: Numbering, change: NumberingChange, today: Day): z.infer<typeof prefixesSchema> {
+  const { invoicePrefix = now.invoicePrefix, creditNotePrefix = now.creditNotePrefix } = change;
+  if (invoicePrefix === now.invoicePrefix && creditNotePrefix === now.creditNotePrefix) {
+    return { invoicePrefix, creditNotePrefix };
+  }
+  const prefixes = accept(prefixesSchema, { invoicePrefix, creditNotePrefix });
+  if (withYear(prefixes.creditNotePrefix, today) === withYear(prefixes.invoicePrefix, today)) {
+    throw new Refusal('creditNotePrefix', 'Credit notes need a prefix of their own.');
+  }
+  return prefixes;
+}
+
+/** The series that a change asks for, or null where it leaves the series as it is. */
+function typedSeries(now: Numbering, entry: NumberingChange, name: SeriesName, today: Day): Series | null {
   const fields = SERIES_FIELDS[name];
-  const clean = accept(numberingSchema, entry);
-  const sameCounter = entry[fields.next].trim() === counterText(seriesOn(now, name, today));
-  if (sameCounter && clean[fields.prefix] === now[fields.prefix]) return null;
+  const shown = numberingEntry(now, today);
+  const typed = { ...shown, ...entry };
+  const prefix = prefixesOf(now, entry, today)[fields.prefix];
+  const sameCounter = typed[fields.next].trim() === shown[fields.next];
+  if (sameCounter && prefix === now[fields.prefix]) return null;
   return {
-    prefix: withYear(clean[fields.prefix], today),
-    next: Number(clean[fields.next]),
-    width: sameCounter ? now[fields.width] : digitsOf(entry[fields.next]),
+    prefix: withYear(prefix, today),
+    next: Number(accept(nextNumbersSchema, typed)[fields.next]),
+    width: sameCounter ? now[fields.width] : digitsOf(typed[fields.next]),
   };
 }
 
 /** The settings with this numbering, or a Refusal. */
-export function renumbered<Holder extends Numbering>(now: Holder, entry: NumberingEntry, today: Day): Holder {
-  const { invoicePrefix, creditNotePrefix } = accept(numberingSchema, entry);
-  if (withYear(creditNotePrefix, today) === withYear(invoicePrefix, today)) {
-    throw new Refusal('creditNotePrefix', 'Credit notes need a prefix of their own.');
-  }
-  let settings: Holder = { ...now, invoicePrefix, creditNotePrefix };
+export function renumbered<Holder extends Numbering>(
+  now: Holder,
+  entry: NumberingChange,
+  today: Day,
+): Holder {
+  let settings: Holder = { ...now, ...prefixesOf(now, entry, today) };
   for (const name of SERIES_NAMES) {
     const series = typedSeries(now, entry, name, today);
     if (!series) continue;
@@ -95,7 +112,7 @@ export function renumbered<Holder extends Numbering>(now: Holder, entry: Numberi
 }
 
 /** What to ask before a series goes back behind numbers that it has reached. A faulty entry is refused. */
-export function lowNumberDoubt(now: Numbering, entry: NumberingEntry, today: Day): string | undefined {
+export function lowNumberDoubt(now: Numbering, entry: NumberingChange, today: Day): string | undefined {
   renumbered(now, entry, today);
   const doubts = SERIES_NAMES.flatMap((name) => {
     const series = typedSeries(now, entry, name, today);

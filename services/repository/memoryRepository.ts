@@ -1,5 +1,7 @@
 import type { Id, Repository, TableChange, Tables } from '@/interfaces';
 
+import { newStamp } from './root';
+
 type Row = { id: Id };
 
 /** For tests and the replay: the same contract, with nothing kept beyond the process. */
@@ -9,14 +11,17 @@ export function createMemoryRepository(initial?: Tables): Repository {
       Object.entries<Row[]>(tables).map(([name, rows]) => [name, new Map(rows.map((row) => [row.id, row]))]),
     );
   let stored = initial && toMaps(initial);
+  let revision = newStamp();
   const everything = (): Partial<Tables> =>
     Object.fromEntries(Array.from(stored ?? [], ([name, rows]) => [name, Array.from(rows.values())]));
 
   return {
+    revision: () => revision,
     readRecent: async () => (stored ? everything() : null),
     readAll: async (receive) => receive(everything()),
     async commit(changes) {
       for (const [name, { put, remove }] of Object.entries<TableChange<Row>>(changes)) {
+        revision = newStamp();
         const rows = stored?.get(name);
         remove?.forEach((id) => rows?.delete(id));
         put?.forEach((row) => rows?.set(row.id, row));
@@ -24,6 +29,7 @@ export function createMemoryRepository(initial?: Tables): Repository {
     },
     async replace(tables) {
       stored = toMaps(tables);
+      revision = newStamp();
     },
   };
 }

@@ -32,6 +32,8 @@ export interface Root {
   sweep(contents: Contents, sliceKeys: string[]): Promise<boolean>;
   /** Throws `Outdated` if another tab has committed since this one last read or wrote. */
   assertCurrent(): Promise<void>;
+  /** Of the root that this tab last read or wrote. */
+  stamp(): string;
   /** Best effort: what stays behind goes at the next launch. */
   discard(keys: string[]): Promise<void>;
 }
@@ -47,7 +49,7 @@ export function parseStored<Value>(text: string | null, what: string): Value {
   }
 }
 
-const newStamp = (): string => Math.random().toString(36).slice(2, 12);
+export const newStamp = (): string => Math.random().toString(36).slice(2, 12);
 
 const rootText = (stamp: string, tables: IndexKeys | null, format = FORMAT): string =>
   JSON.stringify({ format, stamp, tables });
@@ -107,6 +109,7 @@ export function createRoot(store: KeyValueStore): Root {
     otherKeys,
     discard,
     assertCurrent,
+    stamp: () => JSON.parse(seen ?? '{}').stamp,
     async read() {
       seen = await current();
       if (seen === null && (await otherKeys()).length === 0) return null;

@@ -95,6 +95,8 @@ export function createSlicedRepository(store: KeyValueStore): Repository {
   }
 
   return {
+    revision: root.stamp,
+
     readRecent: (since, onMigration) =>
       reading(async () => {
         stored = undefined;

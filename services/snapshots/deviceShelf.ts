@@ -19,5 +19,6 @@ export const deviceShelf: Shelf = {
     await unfinished.move(new File(folder(), name), { overwrite: true });
   },
   open: async (name) => sourceOf(new File(folder(), name)),
+  rename: (name, newName) => new File(folder(), name).move(new File(folder(), newName)),
   remove: async (name) => new File(folder(), name).delete(),
 };

@@ -1,4 +1,4 @@
-import { createStore, del, get, keys, set } from 'idb-keyval';
+import { createStore, del, get, keys, promisifyRequest, set } from 'idb-keyval';
 
 import { BROWSER_DATABASE } from '@/constants/storage';
 
@@ -16,5 +16,12 @@ export const deviceShelf: Shelf = {
     if (!blob) throw new Error('This snapshot no longer exists.');
     return sourceOf(blob);
   },
+  // One transaction, which moves the blob and does not copy its bytes.
+  rename: (name, newName) =>
+    database('readwrite', async (files) => {
+      files.put(await promisifyRequest(files.get(name)), newName);
+      files.delete(name);
+      await promisifyRequest(files.transaction);
+    }).catch(explainFullQuota),
   remove: (name) => del(name, database),
 };

@@ -6,5 +6,6 @@ export interface Shelf {
   /** The name never leads to a half-written file. */
   put(name: string, content: FileContent): Promise<void>;
   open(name: string): Promise<FileSource>;
+  rename(name: string, newName: string): Promise<void>;
   remove(name: string): Promise<void>;
 }

@@ -88,7 +88,10 @@ export async function openTestDesk({ tables = testTables(), today = '2027-06-01'
       desk.refreshToday();
     },
     saveNumbering: (numbering) =>
-      desk.saveLayout({ ...layoutEntry(desk.store.getState().house, day), ...numbering }),
+      desk.saveLayout({
+        ...layoutEntry(desk.store.getState().house, desk.store.getState().today),
+        ...numbering,
+      }),
     book: async (overrides, steps) => (await desk.saveBooking(testDraft(overrides), steps)).after,
   };
 }

@@ -2,17 +2,19 @@ import type { ReactNode } from 'react';
 
 import { Button } from '@/components/button';
 import { Card } from '@/components/card';
+import { ImportSheet } from '@/components/forms/ImportSheet';
 import { IconTile } from '@/components/icon/IconTile';
 import { Column, Row } from '@/components/layout';
 import { Page, PageScroll } from '@/components/page';
 import { Text } from '@/components/text';
+import { EraseSection } from '@/components/ui/backup/EraseSection';
 import { ImportSection } from '@/components/ui/backup/ImportSection';
 import { JobStatus } from '@/components/ui/backup/JobStatus';
 import { SnapshotList } from '@/components/ui/backup/SnapshotList';
 import { useDesk } from '@/hooks/data/useDesk';
 import { goBack } from '@/hooks/navigation';
 import { useBackupJob } from '@/hooks/settings/useBackupJob';
-import { EXPORT_OVERDUE_WORDS, formatInstant } from '@/rules/backup/words';
+import { EXPORT_OVERDUE_WORDS, formatInstant, SAFETY_WORDS } from '@/rules/backup/words';
 
 export function BackupScreen(): ReactNode {
   const { lastExportAt, exportOverdue } = useDesk((state) => state.house.settings);
@@ -65,9 +67,11 @@ export function BackupScreen(): ReactNode {
         <ImportSection job={job} />
         <SnapshotList
           job={job}
-          intro="Copies that the app keeps on this device by itself, to undo a mistake or an import."
+          intro={`Copies that the app keeps on this device by itself, the newest first. ${SAFETY_WORDS}`}
         />
+        <EraseSection job={job} />
       </PageScroll>
+      {job.offer && <ImportSheet offer={job.offer} />}
     </Page>
   );
 }

@@ -10,9 +10,10 @@ import { Waiting } from '@/components/spinner';
 import { SamplePane } from '@/components/ui/paper/SamplePane';
 import { LANGUAGES } from '@/constants/languages';
 import { useHistoryRead, useHouse, useToday } from '@/hooks/data/useDesk';
+import { desk } from '@/hooks/desk';
 import { notify } from '@/hooks/messages';
 import { goBack } from '@/hooks/navigation';
-import { saveLayout } from '@/hooks/settings/layoutForm';
+import { confirmNumbering } from '@/hooks/settings/numbering';
 import { submitEntry, useEntryForm } from '@/hooks/useEntryForm';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
 import { useLeaveGuard } from '@/hooks/useLeaveGuard';
@@ -40,7 +41,8 @@ function LayoutEditor(): ReactNode {
 
   async function save(): Promise<void> {
     await submitEntry(form, async (entry) => {
-      if (!(await saveLayout(entry))) return;
+      if (!(await confirmNumbering(desk.store.getState().house.settings, entry))) return;
+      await desk.saveLayout(entry);
       leave(goBack);
       notify('Invoice layout saved');
     });

@@ -17,7 +17,7 @@ function SnapshotCard({ snapshot, job }: { snapshot: Snapshot; job: BackupJob })
     <ListCard
       icon={automatic ? 'time' : 'shield-checkmark'}
       title={formatInstant(snapshot.takenAt)}
-      subtitle={`${automatic ? 'Automatic' : 'Safety copy before an import'} · ${countOf(snapshot.bookings, 'booking')}`}
+      subtitle={`${automatic ? 'Automatic' : 'Safety copy'} · ${countOf(snapshot.bookings, 'booking')}`}
       caption="Restore"
       disabled={job.step !== null}
       onPress={press}
@@ -26,7 +26,7 @@ function SnapshotCard({ snapshot, job }: { snapshot: Snapshot; job: BackupJob })
 }
 
 export function SnapshotList({ job, intro }: { job: BackupJob; intro: string }): ReactNode {
-  const snapshots = useSnapshots(job.step !== null);
+  const snapshots = useSnapshots();
   return (
     <Section title="Snapshots">
       <Text color="muted">
