@@ -1,5 +1,4 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import { getDocumentAsync } from 'expo-document-picker';
 import { Directory, File, Paths } from 'expo-file-system';
 import { act, screen } from 'expo-router/testing-library';
 import { Platform } from 'react-native';
@@ -9,6 +8,7 @@ import { tablesOf } from '@/rules/house';
 import { ROOT_KEY } from '@/services/repository/root';
 import { openTestDesk, testTables } from '@/tests/support/testHouse';
 
+import { willPick } from './filePicker';
 import { printDevice, resetPrintDevice } from './printDevice';
 import { press, renderApp } from './renderApp';
 
@@ -16,14 +16,6 @@ jest.mock('expo-sharing', () => require('./printDevice').expoSharing);
 jest.mock('expo-document-picker', () => ({ getDocumentAsync: jest.fn() }));
 
 const stored = () => tablesOf(desk.store.getState().house);
-
-function willPick(text) {
-  const copy = new File(Paths.cache, 'DocumentPicker', 'renamed.bin');
-  copy.create({ intermediates: true, overwrite: true });
-  copy.write(text);
-  jest.mocked(getDocumentAsync).mockResolvedValue({ canceled: false, assets: [{ uri: copy.uri }] });
-  return copy;
-}
 
 beforeEach(resetPrintDevice);
 afterEach(() => jest.restoreAllMocks());
