@@ -11,6 +11,9 @@ export interface Backup {
 /** A file's text, handed over piece by piece, since ten years do not fit one string on a tablet. */
 export type FileContent = (append: (text: string) => void) => Promise<void>;
 
+/** False when the user backed out before the file was handed over. */
+export type FileDestination = (name: string, content: FileContent) => Promise<boolean>;
+
 /** A file that is read piece by piece. */
 export interface FileSource {
   size: number;

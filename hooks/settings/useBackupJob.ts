@@ -3,13 +3,12 @@ import { useState } from 'react';
 import { decide } from '@/hooks/decisions';
 import { desk } from '@/hooks/desk';
 import { dismissMessage, notify } from '@/hooks/messages';
-import type { Backup, FileSource, Progress, Snapshot } from '@/interfaces';
+import type { Backup, FileDestination, FileSource, Progress, Snapshot } from '@/interfaces';
 import { readBackup } from '@/rules/backup/reading';
 import { eraseWords, type ImportPreview } from '@/rules/backup/words';
-import { backupContent, backupFileName } from '@/rules/backup/writing';
+import { backupContent, backupFileName, mindingSize } from '@/rules/backup/writing';
 import type { NumberingChange } from '@/rules/invoice/numberEntry';
 import { backupFiles } from '@/services/files';
-import type { FileDestination } from '@/services/files/types';
 import { snapshots } from '@/services/snapshots';
 import { messageOf } from '@/utils/refusal';
 
@@ -38,7 +37,10 @@ type Report = (label: string) => Progress;
 
 async function exportTo(destination: FileDestination, report: Report): Promise<boolean> {
   const outcome = await desk.exportBackup((backup) =>
-    destination(backupFileName(backup.exportedAt), backupContent(backup, report('Writing the backup'))),
+    mindingSize(destination)(
+      backupFileName(backup.exportedAt),
+      backupContent(backup, report('Writing the backup')),
+    ),
   );
   const made = 'Backup file made. Check that a copy is somewhere other than this device.';
   if (outcome === 'noted') notify(made);

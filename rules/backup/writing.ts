@@ -1,10 +1,12 @@
+import { MAX_BACKUP_BYTES } from '@/constants/limits';
 import { TABLE_NAMES } from '@/constants/storage';
-import type { Backup, FileContent, Progress, Tables, Timestamp } from '@/interfaces';
+import type { Backup, FileContent, FileDestination, Progress, Tables, Timestamp } from '@/interfaces';
 import { FORMAT } from '@/rules/formats/chain';
 import { batchesOf, letScreenRun } from '@/utils/batches';
 import { localDay } from '@/utils/days';
 
 export const BACKUP_APP = 'front-desk';
+export const SIZE_LIMIT_WORDS = `larger than ${MAX_BACKUP_BYTES / 1024 / 1024} MB, the limit for a backup`;
 
 const ROWS_A_PIECE = 250;
 
@@ -40,6 +42,23 @@ export const backupContent =
       onProgress?.(rowsDone / rowCount);
       await letScreenRun();
     }
+  };
+
+/** A file that an import would refuse for its size is still handed over, and then this rejects to say so. */
+export const mindingSize =
+  (handOver: FileDestination): FileDestination =>
+  async (name, content) => {
+    let bytes = 0;
+    const handedOver = await handOver(name, (append) =>
+      content((text) => {
+        bytes += new TextEncoder().encode(text).length;
+        append(text);
+      }),
+    );
+    if (!handedOver || bytes <= MAX_BACKUP_BYTES) return handedOver;
+    throw new Error(
+      `The file holds all your records, but this version cannot import it: it is ${SIZE_LIMIT_WORDS}.`,
+    );
   };
 
 export const backupFileName = (exportedAt: Timestamp): string =>

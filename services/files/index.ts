@@ -2,11 +2,11 @@ import { getDocumentAsync } from 'expo-document-picker';
 import { Directory, File, Paths } from 'expo-file-system';
 import { Platform } from 'react-native';
 
-import type { FileContent } from '@/interfaces';
+import type { FileContent, FileDestination } from '@/interfaces';
 
 import { sourceOf, writeFile } from './localFile';
 import { shareFile } from './share';
-import type { BackupFiles, FileDestination } from './types';
+import type { BackupFiles } from './types';
 
 /** The file stays until the next export, since the app that gets it may read it much later. */
 function writeExport(name: string, content: FileContent): Promise<File> {

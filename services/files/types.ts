@@ -1,7 +1,4 @@
-import type { FileContent, FileSource } from '@/interfaces';
-
-/** False when the user backed out before the file was handed over. */
-export type FileDestination = (name: string, content: FileContent) => Promise<boolean>;
+import type { FileDestination, FileSource } from '@/interfaces';
 
 export interface BackupFiles {
   /** The share sheet on a tablet, a download in a browser. Neither tells where the file ends up. */
