@@ -19,6 +19,7 @@ import { withExportReminder } from '@/rules/backup/reminder';
 import { applyChanges, emptyHouse, freshTables, houseFrom, withRows } from '@/rules/house';
 import { inBatches } from '@/utils/batches';
 import { localDay, shiftDay } from '@/utils/days';
+import { MigrationFailure } from '@/utils/migrationFailure';
 import { Outdated } from '@/utils/outdated';
 import { createQueue } from '@/utils/queue';
 import { messageOf } from '@/utils/refusal';
@@ -33,6 +34,8 @@ export interface DeskState {
   phase: 'opening' | 'recent' | 'ready' | 'failed';
   /** Why the stored data could not be read. */
   failure: string | null;
+  /** How far data of an older format has been stored anew, in per cent. It stays if that fails. */
+  migration: number | null;
   house: House;
   today: Day;
 }
@@ -82,6 +85,7 @@ export function createDeskCore({ repository, snapshots, region, clock, newId }: 
   const store = createStore<DeskState>(() => ({
     phase: 'opening',
     failure: null,
+    migration: null,
     house: houseFrom(freshTables({ newId, region })),
     today: localDay(clock()),
   }));
@@ -102,7 +106,8 @@ export function createDeskCore({ repository, snapshots, region, clock, newId }: 
       await read();
     } catch (error) {
       if (error instanceof Outdated) return reading(read);
-      store.setState({ phase: 'failed', failure: messageOf(error) });
+      const migration = error instanceof MigrationFailure ? store.getState().migration : null;
+      store.setState({ phase: 'failed', failure: messageOf(error), migration });
     }
   }
 
@@ -130,11 +135,16 @@ export function createDeskCore({ repository, snapshots, region, clock, newId }: 
     store.setState({ phase: 'ready', failure: null, house: houseFrom(tables) });
   }
 
+  function showMigration(share: number): void {
+    const migration = Math.floor(share * 100);
+    store.setState({ phase: 'opening', failure: null, migration });
+  }
+
   async function launch(firstPaint?: Promise<void>): Promise<void> {
     refreshToday();
-    const recent = await repository.readRecent(shiftDay(moment().today, -RECENT_DAYS));
+    const recent = await repository.readRecent(shiftDay(moment().today, -RECENT_DAYS), showMigration);
     if (!recent) return setUp();
-    store.setState({ phase: 'recent', failure: null, house: houseFrom(recent) });
+    store.setState({ phase: 'recent', failure: null, migration: null, house: houseFrom(recent) });
     await firstPaint;
     await readHistory();
   }
@@ -174,7 +184,7 @@ export function createDeskCore({ repository, snapshots, region, clock, newId }: 
         const tables = await plan(store.getState(), moment());
         const house = await buildHouse(tables);
         await saving(repository.replace(tables, onProgress));
-        store.setState({ phase: 'ready', failure: null, house });
+        store.setState({ phase: 'ready', failure: null, migration: null, house });
       }),
     inspect: (look) => enqueue(() => look(store.getState())),
   };

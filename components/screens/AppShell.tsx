@@ -15,6 +15,7 @@ import { useDeskLifetime } from '@/hooks/useDeskLifetime';
 import { useSplash } from '@/hooks/useSplash';
 import { fonts } from '@/theme/textStyles';
 
+import { MigrationScreen } from './MigrationScreen';
 import { RecoveryScreen } from './RecoveryScreen';
 
 const FONT_FILES = {
@@ -31,7 +32,8 @@ export function AppShell({ children }: { children: ReactNode }): ReactNode {
   const [fontsLoaded, fontFailure] = useFonts(FONT_FILES);
   const opening = useDesk((state) => state.phase === 'opening');
   const failure = useDesk((state) => state.failure);
-  const shown = !opening && (fontsLoaded || fontFailure !== null);
+  const migrating = useDesk((state) => state.migration !== null);
+  const shown = (!opening || migrating) && (fontsLoaded || fontFailure !== null);
   useDeskLifetime(shown);
   useSplash(shown);
   useUpgradeWatch();
@@ -40,7 +42,7 @@ export function AppShell({ children }: { children: ReactNode }): ReactNode {
     <GestureHandlerRootView style={FILL}>
       <StatusBar style="light" />
       <TapGuard>
-        {failure === null ? children : <RecoveryScreen failure={failure} />}
+        {migrating ? <MigrationScreen /> : failure === null ? children : <RecoveryScreen failure={failure} />}
         <DecisionHost />
       </TapGuard>
     </GestureHandlerRootView>

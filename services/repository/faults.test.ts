@@ -2,7 +2,7 @@ import { Platform } from 'react-native';
 
 import { tablesOf } from '@/rules/house';
 import { sampleTables } from '@/scripts/sample/index';
-import { createFakeDevice } from '@/tests/support/fakeDevice';
+import { createFakeDevice, FAULTS } from '@/tests/support/fakeDevice';
 import { openTestDesk, testDraft, testTables } from '@/tests/support/testHouse';
 
 import { storeOver } from './deviceStore';
@@ -27,15 +27,6 @@ async function diskWith(tables) {
   await createSlicedRepository(storeOver(createFakeDevice({ disk }))).replace(tables);
   return disk;
 }
-
-const FAULTS = {
-  'an error': (at) => (write) => (write === at ? 'error' : undefined),
-  'an error from a write that went through': (at) => (write) =>
-    write === at ? 'errorAfterWriting' : undefined,
-  'nothing but errors from there on': (at) => (write) =>
-    write < at ? undefined : write === at ? 'errorAfterWriting' : 'error',
-  'a crash': (at) => (write) => (write === at ? 'crash' : undefined),
-};
 
 describe('a device that fails', () => {
   const house = {};

@@ -58,6 +58,10 @@ export async function migrate(
       await replace(tables, third(2));
     });
   } catch (cause) {
-    throw cause instanceof Outdated ? cause : new MigrationFailure(messageOf(cause), { cause });
+    throw cause instanceof Outdated
+      ? cause
+      : new MigrationFailure(`The records could not be updated for this version. ${messageOf(cause)}`, {
+          cause,
+        });
   }
 }

@@ -91,6 +91,7 @@ export function createSlicedRepository(store: KeyValueStore): Repository {
     if (!contents || contents.format === FORMAT) return contents && contents.indexKeys;
     await migrate({ store, root, replace }, contents, onMigration);
     stored = undefined;
+    onMigration?.(1);
     return currentIndexKeys();
   }
 

@@ -8,14 +8,15 @@ import { localNoon } from '@/utils/days';
 
 import { clearSnapshots } from './clearSnapshots';
 
-/** The whole app with its real routes, store and repository. With no tables it is a fresh install. */
-export async function renderApp(tables, { today = '2027-06-01', path = '/' } = {}) {
+/** The whole app with its real routes, store and repository. With no tables it is a fresh install, unless the storage holds `entries`. */
+export async function renderApp(tables, { today = '2027-06-01', path = '/', entries = [] } = {}) {
   jest.useRealTimers();
   await AsyncStorage.clear();
   await clearSnapshots();
   if (tables) await repository.replace(tables);
+  for (const [key, value] of entries) await AsyncStorage.setItem(key, value);
   dismissMessage();
-  desk.store.setState({ phase: 'opening', failure: null });
+  desk.store.setState({ phase: 'opening', failure: null, migration: null });
   // The router's test helper switches to fake timers, which start from the time that is set here.
   jest.useFakeTimers({ now: localNoon(today) });
   renderRouter('./app', { initialUrl: path });

@@ -57,3 +57,13 @@ export function createFakeDevice({ disk = new Map(), capBytes = Infinity } = {})
   };
   return device;
 }
+
+/** Each gives a `faultAt` that strikes at one write. */
+export const FAULTS = {
+  'an error': (at) => (write) => (write === at ? 'error' : undefined),
+  'an error from a write that went through': (at) => (write) =>
+    write === at ? 'errorAfterWriting' : undefined,
+  'nothing but errors from there on': (at) => (write) =>
+    write < at ? undefined : write === at ? 'errorAfterWriting' : 'error',
+  'a crash': (at) => (write) => (write === at ? 'crash' : undefined),
+};

@@ -8,7 +8,11 @@ import { Text } from '@/components/text';
 import type { BackupJob } from '@/hooks/settings/useBackupJob';
 
 /** For a page's foot, where it is in view whichever control started the job. */
-export function JobStatus({ job: { step, failure } }: { job: BackupJob }): ReactNode {
+export function JobStatus({
+  job: { step, failure },
+}: {
+  job: Pick<BackupJob, 'step' | 'failure'>;
+}): ReactNode {
   if (!step) return <Column fill>{failure ? <Notice tone="red" text={failure} /> : null}</Column>;
   return (
     <Column fill gap={8}>
