@@ -38,6 +38,10 @@ const config: ExpoConfig = {
     'expo-font',
     // The app is in English, and a mirrored calendar would open at the wrong days.
     ['expo-localization', { supportsRTL: false }],
+    // Built with Xcode 27, an app without the scene life cycle stops at launch.
+    ['expo-build-properties', { ios: { enableSceneSupport: true } }],
+    './plugins/withKeyboardAttaching',
+    './plugins/withoutDeviceTransfer',
     // Room for the largest backup twice, as an import writes before it deletes.
     ['./plugins/withStorageSize', { megabytes: 1024 }],
     // The logo comes from the system's photo picker, so neither camera nor microphone is needed.

@@ -24,9 +24,18 @@ const useJob = create<{ job: RunningJob | null }>(() => ({ job: null }));
 
 export const useRunningJob = (): RunningJob | null => useJob((state) => state.job);
 
+async function holding<Result>(job: RunningJob, work: () => Promise<Result>): Promise<Result> {
+  useJob.setState({ job });
+  try {
+    return await work();
+  } finally {
+    useJob.setState({ job: null });
+  }
+}
+
 async function share(job: PrintJob, anchor?: Anchor): Promise<Delivery> {
   if (printing.shareHint) notify(printing.shareHint);
-  await job.share(anchor);
+  await holding({ way: 'share', rendering: false }, () => job.share(anchor));
   return { handedOver: true, suggestsSharing: false };
 }
 
@@ -44,19 +53,16 @@ async function printOrShare(job: PrintJob, anchor?: Anchor): Promise<Delivery> {
   }
 }
 
-/** One job at a time in the whole app, as parallel renders hang Android. Null if another is running. */
+/**
+ * One render or share sheet at a time in the whole app, as parallel ones hang Android. Null if another
+ * is running. A print dialog holds nothing back, since iOS never answers for one that it refused to show.
+ */
 export async function deliver(
   document: PaperDocument,
   way: Way,
   anchorOf: () => Anchor | undefined,
 ): Promise<Delivery | null> {
   if (useJob.getState().job) return null;
-  useJob.setState({ job: { way, rendering: true } });
-  try {
-    const job = await printing.prepare(document);
-    useJob.setState({ job: { way, rendering: false } });
-    return await (way === 'print' ? printOrShare : share)(job, anchorOf());
-  } finally {
-    useJob.setState({ job: null });
-  }
+  const job = await holding({ way, rendering: true }, () => printing.prepare(document));
+  return (way === 'print' ? printOrShare : share)(job, anchorOf());
 }

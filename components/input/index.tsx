@@ -2,6 +2,7 @@ import { type ReactNode, type Ref, useState } from 'react';
 import { Platform, TextInput, type TextInputProps, View } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
 
+import { useAutoFocus } from '@/components/sheet/autoFocus';
 import { Text } from '@/components/text';
 import { dismissError } from '@/hooks/messages';
 import { colors } from '@/theme/colors';
@@ -46,6 +47,7 @@ export function Input({
   ...props
 }: InputProps): ReactNode {
   const [focused, setFocused] = useState(false);
+  const focusing = useAutoFocus(props);
   return (
     <Field label={label} error={error} hint={hint}>
       <Outline state={error ? 'faulty' : focused ? 'focused' : 'idle'}>
@@ -64,6 +66,7 @@ export function Input({
             dismissError();
             onChangeText?.(text);
           }}
+          {...focusing}
           onFocus={(event) => {
             setFocused(true);
             onFocus?.(event);

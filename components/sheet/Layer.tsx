@@ -1,10 +1,13 @@
-import type { ReactNode } from 'react';
-import { Modal } from 'react-native';
+import { type ReactNode, useState } from 'react';
+import { Modal, Platform } from 'react-native';
+
+import { LayerShown } from './autoFocus';
 
 export type LayerProps = { label: string; onDismiss: () => void; children: ReactNode };
 
 /** Above everything else. It keeps the focus inside, and answers Back and Escape. */
 export function Layer({ label, onDismiss, children }: LayerProps): ReactNode {
+  const [shown, setShown] = useState(Platform.OS !== 'android');
   return (
     <Modal
       transparent
@@ -12,8 +15,9 @@ export function Layer({ label, onDismiss, children }: LayerProps): ReactNode {
       navigationBarTranslucent
       aria-label={label}
       onRequestClose={onDismiss}
+      onShow={() => setShown(true)}
     >
-      {children}
+      <LayerShown value={shown}>{children}</LayerShown>
     </Modal>
   );
 }

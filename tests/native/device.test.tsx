@@ -1,7 +1,7 @@
 import { File, Paths } from 'expo-file-system';
 import { fireEvent, screen } from 'expo-router/testing-library';
 import { hide, preventAutoHideAsync } from 'expo-splash-screen';
-import { Keyboard, Platform, ScrollView, TextInput } from 'react-native';
+import { Keyboard, Modal, Platform, ScrollView, TextInput } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
 import { writeFile } from '@/services/files/localFile';
@@ -61,6 +61,16 @@ onIos(
     expect(scrollTo).toHaveBeenCalledWith({ y: 188 });
   },
 );
+
+if (Platform.OS === 'android')
+  test('a sheet’s first field takes the focus only once its dialog shows', async () => {
+    await renderApp(testTables(), { path: '/settings/categories' });
+    await press('Add category');
+    const { focus } = TextInput.prototype;
+    expect([screen.getByLabelText('Name').props.autoFocus, focus.mock.calls.length]).toEqual([false, 0]);
+    fireEvent(screen.UNSAFE_getAllByType(Modal).at(-1), 'show');
+    expect(focus).toHaveBeenCalledTimes(1);
+  });
 
 test('a file is written in pieces, and is gone if one fails', async () => {
   const file = new File(Paths.cache, 'pieces.txt');

@@ -143,6 +143,26 @@ test('an open share sheet never times out, and holds back other jobs', async () 
   expect(status()).toBe('confirmed');
 });
 
+// Android answers at once.
+if (onIos)
+  test('a print dialog that never answers leaves Share PDF working', async () => {
+    await openConfirmation();
+    let answer;
+    printDevice.openUntil = new Promise((resolve) => (answer = resolve));
+    await press('Print');
+    printDevice.openUntil = null;
+    await press('Share PDF');
+    expect(printDevice.shared).toMatchObject([{ uri: printDevice.printed[0].uri }]);
+    expect(status()).toBe('confirmed');
+    await act(async () => answer());
+  });
+
+test('the page leaves the root view in the window on iOS, where the print popover is anchored to it', async () => {
+  await openConfirmation();
+  const presentations = screen.UNSAFE_root.findAll(({ props }) => props.stackPresentation);
+  expect(presentations.at(-1).props.stackPresentation).toBe(onIos ? 'transparentModal' : 'fullScreenModal');
+});
+
 test.each([
   ['checkIn', 'checkedIn', FILE_NAME],
   ['cancel', 'cancelled', 'Cancellation-of-booking-1.pdf'],
