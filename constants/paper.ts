@@ -10,7 +10,7 @@ export const PAPERS: Record<PaperSize, { label: string; width: number; height: n
 export const PAGE_MARGINS = { top: 38, right: 44, bottom: 20, left: 44 };
 
 /** The width in CSS pixels at which a document shows one sheet and the ground beside it. */
-export const PREVIEW_WIDTH = 864;
+export const PREVIEW_WIDTH = 840;
 
 /** How far down a preview shows without scrolling, in the same pixels: past the total of five lines. */
 export const PREVIEW_DEPTH = 900;

@@ -32,8 +32,8 @@ export function DaySheetScreen(): ReactNode {
       onBack={goBack}
       actions={
         <>
-          <IconButton look="veiled" icon="chevron-back" label="Day before" onPress={() => step(-1)} />
-          <IconButton look="veiled" icon="chevron-forward" label="Day after" onPress={() => step(1)} />
+          <IconButton look="veiled" repeats icon="chevron-back" label="Day before" onPress={() => step(-1)} />
+          <IconButton look="veiled" repeats icon="chevron-forward" label="Day after" onPress={() => step(1)} />
         </>
       }
       footer={document && <PrintButtons document={document} />}

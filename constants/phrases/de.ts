@@ -24,6 +24,19 @@ const phrases: Phrases = {
   recordsMark: 'Kopie Buchhaltung',
   sampleMark: 'Muster',
 
+  // What a line is for
+  roomLine: 'Zimmer %{room} (%{category}, %{accommodation})',
+  ofRoom: 'Zimmer %{room}: %{text}',
+  and: '%{first} und %{second}',
+  within: 'im Zeitraum %{dates}',
+  weeklyLine: '%{percent} Wochenrabatt',
+  share: '%{name} (Anteil %{percent})',
+  cancellationFee: 'Stornogebühr für den Aufenthalt %{dates}',
+  noShowFee: 'Gebühr für Nichtanreise, Aufenthalt %{dates}',
+  difference: 'Änderung bereits berechneter Leistungen, Aufenthalt %{dates}',
+  discount: 'Rabatt',
+  leftEarly: 'Zimmer %{room}: vorzeitige Abreise am %{date}. Wie vereinbart werden die bis zum %{booked} gebuchten Nächte berechnet.',
+
   // The lines and their sums
   description: 'Leistung',
   quantity: 'Menge',
@@ -54,10 +67,15 @@ const phrases: Phrases = {
   paidCash: 'Bar bezahlt am %{date}.',
   paidCard: 'Mit Karte bezahlt am %{date}.',
   paidTransfer: 'Per Überweisung bezahlt am %{date}.',
+  cash: 'Bar',
+  card: 'Karte',
+  transfer: 'Überweisung',
+  amountDue: 'Offener Betrag',
+  paidInFull: 'Vollständig bezahlt.',
+  nothingDue: 'Es ist nichts zu zahlen.',
   notYetPaid: 'Noch nicht bezahlt.',
   thanks: 'Vielen Dank.',
-  draftNote:
-    'Dies ist ein Entwurf. Zur Rechnung wird er erst, wenn er ausgestellt ist und eine Nummer trägt.',
+  draftNote: 'Dies ist ein Entwurf. Zur Rechnung wird er erst, wenn er ausgestellt ist und eine Nummer trägt.',
   cancelledBy: 'Storniert durch Stornorechnung %{number} vom %{date}.',
 
   // Credit note
@@ -66,6 +84,7 @@ const phrases: Phrases = {
   creditNoteNo: 'Stornonr.',
   reverses: 'Diese Stornorechnung hebt die Rechnung %{number} vom %{date} vollständig auf.',
   refundedOn: 'Erstattet am %{date}.',
+  credited: 'Die darauf gezahlten %{amount} wurden Ihrem Gastkonto gutgeschrieben.',
   nothingToPay: 'Auf diese Rechnung ist nichts zu zahlen.',
 
   // Confirmation and cancellation
@@ -78,6 +97,7 @@ const phrases: Phrases = {
   checkIn: 'Check-in %{time}',
   checkOutBy: 'Check-out bis %{time}',
   checkOut: 'Check-out %{time}',
+  occupant: 'Belegt mit',
   personsLabel: 'Personen',
   party: '%{persons}, %{accommodation}',
   single: 'Einzelbelegung',
@@ -92,12 +112,19 @@ const phrases: Phrases = {
   plusTax: '%{price} zzgl. MwSt.',
   weeklyDiscount: 'Wochenrabatt',
   alreadyOff: '%{percent}, %{amount} bereits abgezogen',
+  invoiceChanges: 'Anpassung laut Rechnung',
+  received: 'Bereits bezahlt',
+  leftToPay: 'Restbetrag',
+  inYourFavour: 'Ihr Guthaben',
+  message: 'Unsere Nachricht an Sie',
   terms: 'Bedingungen',
   confirmationNote: 'Diese Bestätigung ist keine Rechnung.',
   cancellation: 'Stornierung',
   cancellationTitle: 'Stornierung der Buchung %{number}',
   cancelled: 'Diese Buchung wurde storniert. Das Zimmer ist nicht mehr reserviert.',
   noShow: 'Diese Buchung wurde wegen Nichtanreise storniert. Das Zimmer ist nicht mehr reserviert.',
+  roomsCancelled: 'Diese Buchung wurde storniert. Die Zimmer sind nicht mehr reserviert.',
+  othersStand: 'Ihre übrigen Zimmer bleiben gebucht.',
   cancellationNote: 'Diese Stornierung ist keine Rechnung.',
 
   // What a fresh install names for the owner
@@ -118,6 +145,7 @@ const phrases: Phrases = {
   until: 'bis %{date}',
   since: 'seit %{date}',
   movesFrom: 'zieht aus Zimmer %{room} um',
+  seeRoom: 'siehe %{room}',
   nobody: 'Niemand',
 
   // Test page
@@ -125,7 +153,6 @@ const phrases: Phrases = {
   sampleConfirmation: 'Musterbestätigung',
   sampleGuest: 'Alex Muster',
   sampleAddress: 'Musterstraße 1\nMusterstadt',
-  sampleRoom: 'Zimmer 1 (Doppelbelegung), %{nights}',
 };
 
 const salesTax: Catalogue['salesTax'] = {

@@ -20,6 +20,19 @@ export const en = {
   recordsMark: 'Copy for the records',
   sampleMark: 'Sample',
 
+  // What a line is for
+  roomLine: 'Room %{room} (%{category}, %{accommodation})',
+  ofRoom: 'Room %{room}: %{text}',
+  and: '%{first} and %{second}',
+  within: 'within %{dates}',
+  weeklyLine: '%{percent} weekly discount',
+  share: '%{name} (%{percent} share)',
+  cancellationFee: 'Cancellation fee for the stay of %{dates}',
+  noShowFee: 'No-show fee for the stay of %{dates}',
+  difference: 'Change to charges already invoiced for the stay of %{dates}',
+  discount: 'Discount',
+  leftEarly: 'Room %{room} was left early, on %{date}. As agreed, the nights booked until %{booked} are charged.',
+
   // The lines and their sums
   description: 'Description',
   quantity: 'Qty',
@@ -50,6 +63,12 @@ export const en = {
   paidCash: 'Paid in cash on %{date}.',
   paidCard: 'Paid by card on %{date}.',
   paidTransfer: 'Paid by bank transfer on %{date}.',
+  cash: 'Cash',
+  card: 'Card',
+  transfer: 'Bank transfer',
+  amountDue: 'Amount due',
+  paidInFull: 'Paid in full.',
+  nothingDue: 'There is nothing to pay.',
   notYetPaid: 'Not yet paid.',
   thanks: 'Thank you.',
   draftNote: 'This is a draft. It becomes an invoice when it is issued and has a number.',
@@ -61,6 +80,7 @@ export const en = {
   creditNoteNo: 'Credit note no.',
   reverses: 'This credit note reverses invoice %{number} of %{date} in full.',
   refundedOn: 'Refunded on %{date}.',
+  credited: 'The %{amount} that was paid on it has been credited to your account.',
   nothingToPay: 'Nothing is to be paid on that invoice.',
 
   // Confirmation and cancellation
@@ -73,6 +93,7 @@ export const en = {
   checkIn: 'Check-in %{time}',
   checkOutBy: 'Check-out by %{time}',
   checkOut: 'Check-out %{time}',
+  occupant: 'Occupant',
   personsLabel: 'Persons',
   party: '%{persons}, %{accommodation} accommodation',
   single: 'single',
@@ -87,12 +108,19 @@ export const en = {
   plusTax: '%{price} plus tax',
   weeklyDiscount: 'Weekly discount',
   alreadyOff: '%{percent}, %{amount} already off',
+  invoiceChanges: 'Changes on invoices',
+  received: 'Received',
+  leftToPay: 'Left to pay',
+  inYourFavour: 'In your favour',
+  message: 'Our message to you',
   terms: 'Terms',
   confirmationNote: 'This confirmation is not an invoice.',
   cancellation: 'Cancellation',
   cancellationTitle: 'Cancellation of booking %{number}',
   cancelled: 'This booking has been cancelled. The room is no longer held.',
   noShow: 'This booking has been cancelled, as the guest did not arrive. The room is no longer held.',
+  roomsCancelled: 'This booking has been cancelled. The rooms are no longer held.',
+  othersStand: 'The rest of your booking stands.',
   cancellationNote: 'This cancellation is not an invoice.',
 
   // What a fresh install names for the owner
@@ -113,6 +141,7 @@ export const en = {
   until: 'until %{date}',
   since: 'since %{date}',
   movesFrom: 'moves from room %{room}',
+  seeRoom: 'see %{room}',
   nobody: 'Nobody',
 
   // Test page
@@ -120,5 +149,4 @@ export const en = {
   sampleConfirmation: 'Sample confirmation',
   sampleGuest: 'Alex Sample',
   sampleAddress: '1 Example Street\nSampletown',
-  sampleRoom: 'Room 1 (double), %{nights}',
 } as const;

@@ -24,6 +24,19 @@ const phrases: Phrases = {
   recordsMark: 'Copia de archivo',
   sampleMark: 'Muestra',
 
+  // What a line is for
+  roomLine: 'Habitación %{room} (%{category}, %{accommodation})',
+  ofRoom: 'Habitación %{room}: %{text}',
+  and: '%{first} y %{second}',
+  within: 'en el periodo %{dates}',
+  weeklyLine: '%{percent} de descuento semanal',
+  share: '%{name} (parte del %{percent})',
+  cancellationFee: 'Gastos de cancelación, estancia %{dates}',
+  noShowFee: 'Cargo por no presentarse, estancia %{dates}',
+  difference: 'Ajuste de cargos ya facturados, estancia %{dates}',
+  discount: 'Descuento',
+  leftEarly: 'Habitación %{room}: salida anticipada el %{date}. Según lo acordado, se cobran las noches reservadas hasta el %{booked}.',
+
   // The lines and their sums
   description: 'Concepto',
   quantity: 'Cant.',
@@ -54,6 +67,12 @@ const phrases: Phrases = {
   paidCash: 'Pagado en efectivo el %{date}.',
   paidCard: 'Pagado con tarjeta el %{date}.',
   paidTransfer: 'Pagado por transferencia el %{date}.',
+  cash: 'Efectivo',
+  card: 'Tarjeta',
+  transfer: 'Transferencia',
+  amountDue: 'Pendiente',
+  paidInFull: 'Pagada en su totalidad.',
+  nothingDue: 'No hay nada que pagar.',
   notYetPaid: 'Pendiente de pago.',
   thanks: 'Muchas gracias.',
   draftNote: 'Esto es un borrador. Solo será una factura cuando se emita y tenga número.',
@@ -65,6 +84,7 @@ const phrases: Phrases = {
   creditNoteNo: 'N.º de factura',
   reverses: 'Esta factura rectificativa anula en su totalidad la factura %{number} del %{date}.',
   refundedOn: 'Reembolsado el %{date}.',
+  credited: 'El importe pagado, %{amount}, ha quedado como saldo a su favor.',
   nothingToPay: 'No hay nada que pagar por esa factura.',
 
   // Confirmation and cancellation
@@ -77,6 +97,7 @@ const phrases: Phrases = {
   checkIn: 'Entrada: %{time}',
   checkOutBy: 'Salida hasta las %{time}',
   checkOut: 'Salida: %{time}',
+  occupant: 'Ocupante',
   personsLabel: 'Personas',
   party: '%{persons}, %{accommodation}',
   single: 'uso individual',
@@ -91,13 +112,19 @@ const phrases: Phrases = {
   plusTax: '%{price} más IVA',
   weeklyDiscount: 'Descuento semanal',
   alreadyOff: '%{percent}, %{amount} ya descontados',
+  invoiceChanges: 'Ajustes en factura',
+  received: 'Ya pagado',
+  leftToPay: 'Pendiente',
+  inYourFavour: 'A su favor',
+  message: 'Nuestro mensaje',
   terms: 'Condiciones',
   confirmationNote: 'Esta confirmación no es una factura.',
   cancellation: 'Cancelación',
   cancellationTitle: 'Cancelación de la reserva %{number}',
   cancelled: 'Esta reserva ha sido cancelada. La habitación ya no está reservada.',
-  noShow:
-    'Esta reserva ha sido cancelada porque el huésped no se presentó. La habitación ya no está reservada.',
+  noShow: 'Esta reserva ha sido cancelada porque el huésped no se presentó. La habitación ya no está reservada.',
+  roomsCancelled: 'Esta reserva ha sido cancelada. Las habitaciones ya no están reservadas.',
+  othersStand: 'El resto de su reserva se mantiene.',
   cancellationNote: 'Esta cancelación no es una factura.',
 
   // What a fresh install names for the owner
@@ -118,6 +145,7 @@ const phrases: Phrases = {
   until: 'hasta el %{date}',
   since: 'desde el %{date}',
   movesFrom: 'viene de la habitación %{room}',
+  seeRoom: 'ver %{room}',
   nobody: 'Nadie',
 
   // Test page
@@ -125,7 +153,6 @@ const phrases: Phrases = {
   sampleConfirmation: 'Confirmación de muestra',
   sampleGuest: 'Alex Ejemplo',
   sampleAddress: 'Calle del Ejemplo, 1\nVillaejemplo',
-  sampleRoom: 'Habitación 1 (uso doble), %{nights}',
 };
 
 const salesTax: Catalogue['salesTax'] = {

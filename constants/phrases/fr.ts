@@ -24,6 +24,19 @@ const phrases: Phrases = {
   recordsMark: 'Copie comptable',
   sampleMark: 'Spécimen',
 
+  // What a line is for
+  roomLine: 'Chambre %{room} (%{category}, %{accommodation})',
+  ofRoom: 'Chambre %{room}\u00a0: %{text}',
+  and: '%{first} et %{second}',
+  within: 'sur la période %{dates}',
+  weeklyLine: 'remise semaine de %{percent}',
+  share: '%{name} (part de %{percent})',
+  cancellationFee: 'Frais d’annulation, séjour %{dates}',
+  noShowFee: 'Frais de non-présentation, séjour %{dates}',
+  difference: 'Régularisation de prestations déjà facturées, séjour %{dates}',
+  discount: 'Remise',
+  leftEarly: 'Chambre %{room}\u00a0: départ anticipé le %{date}. Comme convenu, les nuits réservées jusqu’au %{booked} sont facturées.',
+
   // The lines and their sums
   description: 'Désignation',
   quantity: 'Qté',
@@ -54,6 +67,12 @@ const phrases: Phrases = {
   paidCash: 'Réglé en espèces le %{date}.',
   paidCard: 'Réglé par carte le %{date}.',
   paidTransfer: 'Réglé par virement le %{date}.',
+  cash: 'Espèces',
+  card: 'Carte',
+  transfer: 'Virement',
+  amountDue: 'Net à payer',
+  paidInFull: 'Facture acquittée.',
+  nothingDue: 'Aucun montant n’est dû.',
   notYetPaid: 'Non réglée à ce jour.',
   thanks: 'Nous vous remercions.',
   draftNote: 'Ceci est un brouillon. Il ne vaut facture qu’une fois émis et numéroté.',
@@ -65,6 +84,7 @@ const phrases: Phrases = {
   creditNoteNo: 'Avoir n°',
   reverses: 'Cet avoir annule en totalité la facture %{number} du %{date}.',
   refundedOn: 'Remboursé le %{date}.',
+  credited: 'La somme de %{amount} déjà réglée a été portée au crédit de votre compte.',
   nothingToPay: 'Aucun montant n’est dû au titre de cette facture.',
 
   // Confirmation and cancellation
@@ -77,6 +97,7 @@ const phrases: Phrases = {
   checkIn: 'Horaire\u00a0: %{time}',
   checkOutBy: 'Avant %{time}',
   checkOut: 'Horaire\u00a0: %{time}',
+  occupant: 'Occupant',
   personsLabel: 'Personnes',
   party: '%{persons}, %{accommodation}',
   single: 'occupation simple',
@@ -91,12 +112,19 @@ const phrases: Phrases = {
   plusTax: '%{price} HT',
   weeklyDiscount: 'Remise semaine',
   alreadyOff: '%{percent}, %{amount} déjà déduits',
+  invoiceChanges: 'Ajustements facturés',
+  received: 'Déjà réglé',
+  leftToPay: 'Reste à payer',
+  inYourFavour: 'En votre faveur',
+  message: 'Notre message',
   terms: 'Conditions',
   confirmationNote: 'Cette confirmation ne vaut pas facture.',
   cancellation: 'Annulation',
   cancellationTitle: 'Annulation de la réservation %{number}',
   cancelled: 'Cette réservation a été annulée. La chambre n’est plus retenue.',
   noShow: 'Cette réservation a été annulée pour non-présentation. La chambre n’est plus retenue.',
+  roomsCancelled: 'Cette réservation a été annulée. Les chambres ne sont plus retenues.',
+  othersStand: 'Le reste de votre réservation est maintenu.',
   cancellationNote: 'Cette annulation ne vaut pas facture.',
 
   // What a fresh install names for the owner
@@ -117,6 +145,7 @@ const phrases: Phrases = {
   until: 'jusqu’au %{date}',
   since: 'depuis le %{date}',
   movesFrom: 'vient de la chambre %{room}',
+  seeRoom: 'voir %{room}',
   nobody: 'Personne',
 
   // Test page
@@ -124,7 +153,6 @@ const phrases: Phrases = {
   sampleConfirmation: 'Confirmation spécimen',
   sampleGuest: 'Alex Exemple',
   sampleAddress: '1 rue de l’Exemple\nExempleville',
-  sampleRoom: 'Chambre 1 (occupation double), %{nights}',
 };
 
 const salesTax: Catalogue['salesTax'] = {

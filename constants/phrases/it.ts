@@ -24,6 +24,19 @@ const phrases: Phrases = {
   recordsMark: 'Copia per l’archivio',
   sampleMark: 'Facsimile',
 
+  // What a line is for
+  roomLine: 'Camera %{room} (%{category}, %{accommodation})',
+  ofRoom: 'Camera %{room}: %{text}',
+  and: '%{first} e %{second}',
+  within: 'nel periodo %{dates}',
+  weeklyLine: 'sconto settimanale %{percent}',
+  share: '%{name} (quota %{percent})',
+  cancellationFee: 'Penale di cancellazione, soggiorno %{dates}',
+  noShowFee: 'Penale per mancato arrivo, soggiorno %{dates}',
+  difference: 'Conguaglio su addebiti già fatturati, soggiorno %{dates}',
+  discount: 'Sconto',
+  leftEarly: 'Camera %{room}: partenza anticipata in data %{date}. Come concordato, sono addebitate le notti prenotate (partenza prevista: %{booked}).',
+
   // The lines and their sums
   description: 'Descrizione',
   quantity: 'Q.tà',
@@ -54,6 +67,12 @@ const phrases: Phrases = {
   paidCash: 'Pagato in contanti in data %{date}.',
   paidCard: 'Pagato con carta in data %{date}.',
   paidTransfer: 'Pagato con bonifico in data %{date}.',
+  cash: 'Contanti',
+  card: 'Carta',
+  transfer: 'Bonifico',
+  amountDue: 'Da pagare',
+  paidInFull: 'Saldata per intero.',
+  nothingDue: 'Nulla è dovuto.',
   notYetPaid: 'Non ancora pagata.',
   thanks: 'Grazie.',
   draftNote: 'Questa è una bozza. Diventa una fattura solo quando viene emessa e numerata.',
@@ -65,6 +84,7 @@ const phrases: Phrases = {
   creditNoteNo: 'Nota di credito n.',
   reverses: 'Questa nota di credito storna per intero la fattura %{number} emessa in data %{date}.',
   refundedOn: 'Rimborsato in data %{date}.',
+  credited: 'L’importo già pagato, %{amount}, è stato accreditato sul suo conto camera.',
   nothingToPay: 'Nulla è dovuto per quella fattura.',
 
   // Confirmation and cancellation
@@ -77,6 +97,7 @@ const phrases: Phrases = {
   checkIn: 'Check-in %{time}',
   checkOutBy: 'Check-out entro le %{time}',
   checkOut: 'Check-out %{time}',
+  occupant: 'Occupante',
   personsLabel: 'Persone',
   party: '%{persons}, %{accommodation}',
   single: 'uso singola',
@@ -91,12 +112,19 @@ const phrases: Phrases = {
   plusTax: '%{price} più IVA',
   weeklyDiscount: 'Sconto settimanale',
   alreadyOff: '%{percent}, %{amount} già detratti',
+  invoiceChanges: 'Rettifiche in fattura',
+  received: 'Già versato',
+  leftToPay: 'Da pagare',
+  inYourFavour: 'A suo credito',
+  message: 'Il nostro messaggio',
   terms: 'Condizioni',
   confirmationNote: 'Questa conferma non è una fattura.',
   cancellation: 'Cancellazione',
   cancellationTitle: 'Cancellazione della prenotazione %{number}',
   cancelled: 'Questa prenotazione è stata cancellata. La camera non è più riservata.',
   noShow: 'Questa prenotazione è stata cancellata per mancato arrivo. La camera non è più riservata.',
+  roomsCancelled: 'Questa prenotazione è stata cancellata. Le camere non sono più riservate.',
+  othersStand: 'Il resto della prenotazione rimane valido.',
   cancellationNote: 'Questa cancellazione non è una fattura.',
 
   // What a fresh install names for the owner
@@ -117,6 +145,7 @@ const phrases: Phrases = {
   until: 'partenza %{date}',
   since: 'arrivo %{date}',
   movesFrom: 'si sposta dalla camera %{room}',
+  seeRoom: 'vedi %{room}',
   nobody: 'Nessuno',
 
   // Test page
@@ -124,7 +153,6 @@ const phrases: Phrases = {
   sampleConfirmation: 'Facsimile di conferma',
   sampleGuest: 'Alex Esempio',
   sampleAddress: 'Via dell’Esempio 1\nBorgo Esempio',
-  sampleRoom: 'Camera 1 (uso doppia), %{nights}',
 };
 
 const salesTax: Catalogue['salesTax'] = {

@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react';
+import { useWindowDimensions } from 'react-native';
 
 import { ChipGroup } from '@/components/chip';
 import { LANGUAGE_LABELS, LANGUAGES } from '@/constants/languages';
-import { useLayoutClass } from '@/hooks/useLayoutClass';
 import type { Language } from '@/interfaces';
 
 type LanguageChipsProps = {
@@ -12,9 +12,11 @@ type LanguageChipsProps = {
   languages?: readonly Language[];
 };
 
-/** Two letters stand for each name where the window is narrow. */
+/** In a narrower window the names would take a second row, so two letters stand for each. */
+const NAMES_FROM_WIDTH = 1170;
+
 export function LanguageChips({ languages = LANGUAGES, ...group }: LanguageChipsProps): ReactNode {
-  const short = useLayoutClass() !== 'wide';
+  const short = useWindowDimensions().width < NAMES_FROM_WIDTH;
   const choices = languages.map((value) => ({
     value,
     label: LANGUAGE_LABELS[value],

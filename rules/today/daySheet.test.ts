@@ -1,0 +1,36 @@
+import { openTestDesk, testTables } from '@/tests/support/testHouse';
+
+import { DAY_SHEET_LISTS, daySheet } from './daySheet';
+
+const DOUBLE = { accommodation: 'double', persons: 2 };
+
+test('a day lists who comes, goes and stays by room, and the breakfasts of those who slept here', async () => {
+  const desk = await openTestDesk();
+  await desk.book({ name: 'Stays', roomId: '104', departure: '2027-06-14', boardPlanId: 'half', ...DOUBLE });
+  await desk.book({ name: 'Leaves', boardPlanId: 'breakfast' });
+  await desk.book({ name: 'Comes', arrival: '2027-06-12', departure: '2027-06-13', boardPlanId: 'full' });
+  await desk.book({ name: 'Moves', roomId: '103', departure: '2027-06-14', moves: [{ from: '2027-06-12', roomId: '102' }] });
+  await desk.book({ name: 'Left before', roomId: '201', departure: '2027-06-11', boardPlanId: 'breakfast' });
+  await desk.book({ name: 'Cancelled', roomId: '102', boardPlanId: 'breakfast' }, [{ kind: 'cancel' }]);
+
+  const sheet = daySheet(desk.house(), '2027-06-12');
+  const rows = (list) =>
+    sheet[list].map(({ booking, room, movesFrom }) => [room.number, booking.guestName, movesFrom?.number].join(' ').trim());
+  expect(DAY_SHEET_LISTS.map(rows)).toEqual([['101 Comes'], ['101 Leaves'], ['102 Moves 103', '104 Stays']]);
+  expect(sheet.breakfasts).toBe(3);
+});
+
+test.each([
+  ['Breakfast included', 2],
+  ['inkl. Frühstück', 2],
+  ['Half board', 2],
+  ['No board', 0],
+  ['Room only', 0],
+  ['Ohne Frühstück', 0],
+])('the free plan "%s" gives two guests %i breakfasts', async (name, breakfasts) => {
+  const tables = testTables();
+  tables.boardPlans[0].name = name;
+  const desk = await openTestDesk({ tables });
+  await desk.book(DOUBLE);
+  expect(daySheet(desk.house(), '2027-06-11').breakfasts).toBe(breakfasts);
+});
