@@ -25,7 +25,12 @@ function sampleCopy(kind: SampleKind, setting: SampleSetting, words: Words): Cop
   const { letterhead, today, region, currency, pricesIncludeTax, taxPercent } = setting;
   const dates = { arrival: today, departure: shiftDay(today, 3) };
   const lines: InvoiceLine[] = [
-    { text: `${say('roomLine', { room: 1, category: 'Standard', accommodation: say('double') })}, ${nights}`, quantity: '3', unitPrice: '90', taxPercent },
+    {
+      text: `${say('roomLine', { room: 1, category: 'Standard', accommodation: say('double') })}, ${nights}`,
+      quantity: '3',
+      unitPrice: '90',
+      taxPercent,
+    },
     {
       text: `${say('breakfast')}, ${count('persons', 2)} × ${nights}`,
       quantity: '6',

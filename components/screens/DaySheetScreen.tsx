@@ -33,7 +33,13 @@ export function DaySheetScreen(): ReactNode {
       actions={
         <>
           <IconButton look="veiled" repeats icon="chevron-back" label="Day before" onPress={() => step(-1)} />
-          <IconButton look="veiled" repeats icon="chevron-forward" label="Day after" onPress={() => step(1)} />
+          <IconButton
+            look="veiled"
+            repeats
+            icon="chevron-forward"
+            label="Day after"
+            onPress={() => step(1)}
+          />
         </>
       }
       footer={document && <PrintButtons document={document} />}

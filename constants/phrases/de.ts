@@ -35,7 +35,8 @@ const phrases: Phrases = {
   noShowFee: 'Gebühr für Nichtanreise, Aufenthalt %{dates}',
   difference: 'Änderung bereits berechneter Leistungen, Aufenthalt %{dates}',
   discount: 'Rabatt',
-  leftEarly: 'Zimmer %{room}: vorzeitige Abreise am %{date}. Wie vereinbart werden die bis zum %{booked} gebuchten Nächte berechnet.',
+  leftEarly:
+    'Zimmer %{room}: vorzeitige Abreise am %{date}. Wie vereinbart werden die bis zum %{booked} gebuchten Nächte berechnet.',
 
   // The lines and their sums
   description: 'Leistung',
@@ -75,7 +76,8 @@ const phrases: Phrases = {
   nothingDue: 'Es ist nichts zu zahlen.',
   notYetPaid: 'Noch nicht bezahlt.',
   thanks: 'Vielen Dank.',
-  draftNote: 'Dies ist ein Entwurf. Zur Rechnung wird er erst, wenn er ausgestellt ist und eine Nummer trägt.',
+  draftNote:
+    'Dies ist ein Entwurf. Zur Rechnung wird er erst, wenn er ausgestellt ist und eine Nummer trägt.',
   cancelledBy: 'Storniert durch Stornorechnung %{number} vom %{date}.',
 
   // Credit note

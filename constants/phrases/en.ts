@@ -31,7 +31,8 @@ export const en = {
   noShowFee: 'No-show fee for the stay of %{dates}',
   difference: 'Change to charges already invoiced for the stay of %{dates}',
   discount: 'Discount',
-  leftEarly: 'Room %{room} was left early, on %{date}. As agreed, the nights booked until %{booked} are charged.',
+  leftEarly:
+    'Room %{room} was left early, on %{date}. As agreed, the nights booked until %{booked} are charged.',
 
   // The lines and their sums
   description: 'Description',

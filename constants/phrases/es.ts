@@ -35,7 +35,8 @@ const phrases: Phrases = {
   noShowFee: 'Cargo por no presentarse, estancia %{dates}',
   difference: 'Ajuste de cargos ya facturados, estancia %{dates}',
   discount: 'Descuento',
-  leftEarly: 'Habitación %{room}: salida anticipada el %{date}. Según lo acordado, se cobran las noches reservadas hasta el %{booked}.',
+  leftEarly:
+    'Habitación %{room}: salida anticipada el %{date}. Según lo acordado, se cobran las noches reservadas hasta el %{booked}.',
 
   // The lines and their sums
   description: 'Concepto',
@@ -122,7 +123,8 @@ const phrases: Phrases = {
   cancellation: 'Cancelación',
   cancellationTitle: 'Cancelación de la reserva %{number}',
   cancelled: 'Esta reserva ha sido cancelada. La habitación ya no está reservada.',
-  noShow: 'Esta reserva ha sido cancelada porque el huésped no se presentó. La habitación ya no está reservada.',
+  noShow:
+    'Esta reserva ha sido cancelada porque el huésped no se presentó. La habitación ya no está reservada.',
   roomsCancelled: 'Esta reserva ha sido cancelada. Las habitaciones ya no están reservadas.',
   othersStand: 'El resto de su reserva se mantiene.',
   cancellationNote: 'Esta cancelación no es una factura.',

@@ -35,7 +35,8 @@ const phrases: Phrases = {
   noShowFee: 'Frais de non-présentation, séjour %{dates}',
   difference: 'Régularisation de prestations déjà facturées, séjour %{dates}',
   discount: 'Remise',
-  leftEarly: 'Chambre %{room}\u00a0: départ anticipé le %{date}. Comme convenu, les nuits réservées jusqu’au %{booked} sont facturées.',
+  leftEarly:
+    'Chambre %{room}\u00a0: départ anticipé le %{date}. Comme convenu, les nuits réservées jusqu’au %{booked} sont facturées.',
 
   // The lines and their sums
   description: 'Désignation',

@@ -35,7 +35,8 @@ const phrases: Phrases = {
   noShowFee: 'Penale per mancato arrivo, soggiorno %{dates}',
   difference: 'Conguaglio su addebiti già fatturati, soggiorno %{dates}',
   discount: 'Sconto',
-  leftEarly: 'Camera %{room}: partenza anticipata in data %{date}. Come concordato, sono addebitate le notti prenotate (partenza prevista: %{booked}).',
+  leftEarly:
+    'Camera %{room}: partenza anticipata in data %{date}. Come concordato, sono addebitate le notti prenotate (partenza prevista: %{booked}).',
 
   // The lines and their sums
   description: 'Descrizione',

@@ -9,13 +9,20 @@ test('a day lists who comes, goes and stays by room, and the breakfasts of those
   await desk.book({ name: 'Stays', roomId: '104', departure: '2027-06-14', boardPlanId: 'half', ...DOUBLE });
   await desk.book({ name: 'Leaves', boardPlanId: 'breakfast' });
   await desk.book({ name: 'Comes', arrival: '2027-06-12', departure: '2027-06-13', boardPlanId: 'full' });
-  await desk.book({ name: 'Moves', roomId: '103', departure: '2027-06-14', moves: [{ from: '2027-06-12', roomId: '102' }] });
+  await desk.book({
+    name: 'Moves',
+    roomId: '103',
+    departure: '2027-06-14',
+    moves: [{ from: '2027-06-12', roomId: '102' }],
+  });
   await desk.book({ name: 'Left before', roomId: '201', departure: '2027-06-11', boardPlanId: 'breakfast' });
   await desk.book({ name: 'Cancelled', roomId: '102', boardPlanId: 'breakfast' }, [{ kind: 'cancel' }]);
 
   const sheet = daySheet(desk.house(), '2027-06-12');
   const rows = (list) =>
-    sheet[list].map(({ booking, room, movesFrom }) => [room.number, booking.guestName, movesFrom?.number].join(' ').trim());
+    sheet[list].map(({ booking, room, movesFrom }) =>
+      [room.number, booking.guestName, movesFrom?.number].join(' ').trim(),
+    );
   expect(DAY_SHEET_LISTS.map(rows)).toEqual([['101 Comes'], ['101 Leaves'], ['102 Moves 103', '104 Stays']]);
   expect(sheet.breakfasts).toBe(3);
 });

@@ -11,7 +11,13 @@ const radio = (page, name) => page.getByRole('radio', { name, exact: true });
 /** Room, breakfast, dog and two extras. */
 async function fiveLineHouse() {
   const desk = await openPaperDesk({ logo: svgLogo(300, 300) });
-  await desk.saveExtraItem('sauna', { name: 'Sauna', price: '12', unit: 'perStay', taxRateId: 'full', isPet: false });
+  await desk.saveExtraItem('sauna', {
+    name: 'Sauna',
+    price: '12',
+    unit: 'perStay',
+    taxRateId: 'full',
+    isPet: false,
+  });
   const stay = { ...FULL_STAY, extras: [...FULL_STAY.extras, { extraItemId: 'sauna', quantity: 2 }] };
   return { desk, stay };
 }
@@ -43,7 +49,9 @@ for (const [width, height] of [
   });
 }
 
-test('preview: a tap gives the whole screen, and each invoice opens on the guest’s copy', async ({ page }) => {
+test('preview: a tap gives the whole screen, and each invoice opens on the guest’s copy', async ({
+  page,
+}) => {
   const desk = await openPaperDesk();
   await desk.issue();
   const second = await desk.issue({ stay: { name: 'Omar Haddad', roomId: '102' } });

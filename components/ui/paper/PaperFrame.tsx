@@ -1,26 +1,19 @@
 import type { ReactNode } from 'react';
-import { Gesture, GestureDetector } from 'react-native-gesture-handler';
+import { View } from 'react-native';
 import { WebView } from 'react-native-webview';
+
+import { useTapThrough } from '@/hooks/useTapThrough';
 
 export type PaperFrameProps = { html: string; label: string; onTap?: () => void };
 
-const TAP_SLOP = 8;
+const FILL = { flex: 1 };
 const CLEAR = { backgroundColor: 'transparent' };
 
 /** The document's viewport tag fits it to the width, and two fingers zoom in. */
 export function PaperFrame({ html, label, onTap }: PaperFrameProps): ReactNode {
-  // Beside the web view's own gestures, so that it still scrolls and zooms.
-  const tap = Gesture.Simultaneous(
-    Gesture.Native(),
-    Gesture.Tap()
-      .withTestId('paper-tap')
-      .enabled(onTap !== undefined)
-      .maxDistance(TAP_SLOP)
-      .runOnJS(true)
-      .onStart(() => onTap?.()),
-  );
+  const tap = useTapThrough(onTap);
   return (
-    <GestureDetector gesture={tap}>
+    <View style={FILL} {...tap}>
       <WebView
         testID="paper"
         aria-label={label}
@@ -35,6 +28,6 @@ export function PaperFrame({ html, label, onTap }: PaperFrameProps): ReactNode {
         setDisplayZoomControls={false}
         nestedScrollEnabled
       />
-    </GestureDetector>
+    </View>
   );
 }
