@@ -8,12 +8,12 @@ import { pauseBetweenTaps, seedBrowser, storedEntries } from '@/scripts/seedBrow
 import { EXPORTED_AT } from '@/tests/support/files';
 import { openTestDesk, testTables } from '@/tests/support/testHouse';
 
+import { BACKUP, chooseFile, confirmImport } from './support/backup';
 import { button, field, message, sheet } from './support/controls';
 import { fillBooking, leaveEditor } from './support/editor';
 import { openHouse } from './support/house';
 import { expect, test } from './support/test';
 
-const BACKUP = '/settings/backup';
 const NEW_BOOKING = '/booking?roomId=101&arrival=2027-06-10&departure=2027-06-12';
 
 async function houseWithInvoices(...roomIds) {
@@ -36,19 +36,6 @@ async function storedTables(page) {
   await page.goto(BACKUP);
   const { tables } = JSON.parse(await exportText(page));
   return tables;
-}
-
-async function chooseFile(page, text) {
-  const [chooser] = await Promise.all([
-    page.waitForEvent('filechooser'),
-    button(page, 'Import backup').tap(),
-  ]);
-  await chooser.setFiles({ name: 'from the mail.txt', mimeType: 'text/plain', buffer: Buffer.from(text) });
-}
-
-async function confirmImport(page) {
-  await button(sheet(page), 'Replace data').tap();
-  await expect(message(page)).toContainText('Backup imported.');
 }
 
 test('an export gives a fresh install equal tables, logo included', async ({ page }) => {
