@@ -5,7 +5,7 @@ import { desk } from '@/hooks/desk';
 import { dismissMessage, notify } from '@/hooks/messages';
 import type { Backup, FileDestination, FileSource, Progress, Snapshot } from '@/interfaces';
 import { readBackup } from '@/rules/backup/reading';
-import { eraseWords, type ImportPreview } from '@/rules/backup/words';
+import { eraseWords, EXPORT_MADE_WORDS, type ImportPreview } from '@/rules/backup/words';
 import { backupContent, backupFileName, mindingSize } from '@/rules/backup/writing';
 import type { NumberingChange } from '@/rules/invoice/numberEntry';
 import { backupFiles } from '@/services/files';
@@ -42,10 +42,9 @@ async function exportTo(destination: FileDestination, report: Report): Promise<b
       backupContent(backup, report('Writing the backup')),
     ),
   );
-  const made = 'Backup file made. Check that a copy is somewhere other than this device.';
-  if (outcome === 'noted') notify(made);
+  if (outcome === 'noted') notify(EXPORT_MADE_WORDS);
   if (outcome === 'unnoted')
-    notify(`${made} The date of this export could not be stored: is the storage full?`);
+    notify(`${EXPORT_MADE_WORDS} The date of this export could not be stored: is the storage full?`);
   return outcome !== 'declined';
 }
 
@@ -92,7 +91,7 @@ export function useBackupJob(): BackupJob {
   }
 
   async function erase(exported = false): Promise<void> {
-    const words = eraseWords(desk.store.getState().house, (await snapshots.list()).length);
+    const words = eraseWords(desk.store.getState().house, await snapshots.list(), exported);
     const answer = await decide({
       title: 'Erase everything on this device?',
       text: words,

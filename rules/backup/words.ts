@@ -13,6 +13,8 @@ const MOST_NAMED = 5;
 
 export const EXPORT_OVERDUE_WORDS = 'More than a week of changes is only on this device.';
 
+export const EXPORT_MADE_WORDS = 'Backup file made. Check that a copy is somewhere other than this device.';
+
 export const SAFETY_WORDS = `What an import or a recovery displaces is kept for ${SAFETY_DAYS_KEPT} days of use, up to ${SAFETY_COPIES_KEPT} copies. Beyond that, imports that were never changed go first.`;
 
 /** All that the owner weighs before a backup replaces the data. */
@@ -88,10 +90,17 @@ export function openSeriesWords(openSeries: readonly SeriesName[]): string {
   return `Later ${papers} may exist: this device cannot know what was issued elsewhere after the backup. Check your papers, and enter the number after the last one.`;
 }
 
-export function eraseWords({ rooms, bookings, guests, invoices }: House, snapshots: number): string {
+export function eraseWords(house: House, snapshots: readonly Snapshot[], exported: boolean): string {
+  const { rooms, bookings, guests, invoices } = house;
+  const displaced = snapshots.filter(({ kind, bookings: held }) => kind === 'safety' && held > 0);
+  const most = Math.max(...displaced.map((copy) => copy.bookings));
   return [
-    `This deletes ${contentWords(rooms.size, bookings.size, guests.size, invoices.size)}, all prices and settings, and ${countOf(snapshots, 'snapshot')}.`,
+    exported && EXPORT_MADE_WORDS,
+    `This deletes ${contentWords(rooms.size, bookings.size, guests.size, invoices.size)}, all prices and settings, and ${countOf(snapshots.length, 'snapshot')}. It cannot be undone.`,
+    displaced.length > 0 &&
+      `A safety copy holds earlier records with ${countOf(most, 'booking')}. An export leaves those out: to keep them, restore that copy instead.`,
     'The device also forgets which invoice numbers it has given, and starts again at 1. A room upgrade that you bought stays.',
-    'It cannot be undone. Only an exported backup brings anything back.',
-  ].join('\n\n');
+  ]
+    .filter(Boolean)
+    .join('\n\n');
 }

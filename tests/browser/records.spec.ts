@@ -25,7 +25,9 @@ async function expectNextInvoice(page, number) {
   await expect(field(page, 'Next invoice number')).toHaveValue(number);
 }
 
-test('a fresh install is told of later invoices, and takes the next number in the question', async ({ page }) => {
+test('a fresh install is told of later invoices, and takes the next number in the question', async ({
+  page,
+}) => {
   await openHouse(page, undefined, { path: BACKUP });
   await chooseFile(page, backupText(await usedHouse(), EXPORTED_AT));
   await expect(sheet(page)).toContainText('Later invoices and credit notes may exist');
@@ -53,7 +55,9 @@ test('a next number below the highest asks first', async ({ page }) => {
 
 test('an invoice that would be dated before the last one says so before it is issued', async ({ page }) => {
   await openHouse(page, await usedHouse(), { today: '2027-06-11', path: '/invoices' });
-  await button(page, /Omar Reyes/).first().tap();
+  await button(page, /Omar Reyes/)
+    .first()
+    .tap();
   await button(page, 'Issue invoice').tap();
   await expect(sheet(page)).toContainText('dated 11 Jun 2027, but the last one is dated 12 Jun 2027');
 });
@@ -65,8 +69,9 @@ test('Erase everything names what goes, exports first, and leaves a fresh instal
   await confirmImport(page);
   await button(page, 'Erase everything').tap();
   await expect(sheet(page)).toContainText(/5 rooms, 2 bookings, 2 guests and 2 invoices.* 1 snapshot/);
+  await expect(sheet(page)).toContainText('A safety copy holds earlier records with 2 bookings.');
   await Promise.all([page.waitForEvent('download'), button(page, 'Export a backup first').tap()]);
-  await expect(button(page, 'Export again')).toBeVisible();
+  await expect(sheet(page)).toContainText('Backup file made.');
   await button(sheet(page), 'Erase everything').tap();
   await expect(page.getByText('There are none yet.')).toBeVisible();
   await expectNextInvoice(page, '1');

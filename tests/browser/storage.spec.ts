@@ -2,10 +2,11 @@ import { readFileSync } from 'node:fs';
 
 import { test as unwatchedTest } from '@playwright/test';
 
+import { readBackup } from '@/rules/backup/reading';
 import { backupText } from '@/rules/backup/writing';
 import { tablesOf } from '@/rules/house';
 import { pauseBetweenTaps, seedBrowser, storedEntries } from '@/scripts/seedBrowser';
-import { EXPORTED_AT } from '@/tests/support/files';
+import { EXPORTED_AT, fileOf } from '@/tests/support/files';
 import { openTestDesk, testTables } from '@/tests/support/testHouse';
 
 import { BACKUP, chooseFile, confirmImport } from './support/backup';
@@ -40,7 +41,7 @@ async function storedTables(page) {
 
 test('an export gives a fresh install equal tables, logo included', async ({ page }) => {
   const text = readFileSync('tests/fixtures/backup-format-1.json', 'utf8');
-  await openHouse(page, JSON.parse(text).tables, { path: BACKUP });
+  await openHouse(page, (await readBackup(fileOf(text))).tables, { path: BACKUP });
   const exported = await exportText(page);
   await expect(page.getByText(/^Last export: 1 Jun 2027/)).toBeVisible();
 

@@ -11,10 +11,7 @@ export function EraseSection({ job }: { job: BackupJob }): ReactNode {
   const historyRead = useHistoryRead();
   return (
     <Section title="Start over">
-      <Text color="muted">
-        After trying a sample house, or before you pass this device on. You see what goes before anything is
-        erased.
-      </Text>
+      <Text color="muted">For after trying a sample house. You see what goes before anything is erased.</Text>
       <Button
         label="Erase everything"
         icon="trash-outline"

@@ -15,4 +15,3 @@ export async function confirmImport(page) {
   await button(sheet(page), 'Replace data').tap();
   await expect(message(page)).toContainText('Backup imported.');
 }
-
