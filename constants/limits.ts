@@ -2,7 +2,7 @@ export const MAX_NIGHTS = 730;
 export const MAX_NAME_LENGTH = 200;
 export const MAX_TEXT_LENGTH = 5000;
 export const MAX_INVOICE_LINES = 500;
-export const MAX_AMOUNT = '99999999.99';
+export const MAX_AMOUNT = '999999999999';
 /** Persons, pets and the quantity of an extra. */
 export const MAX_COUNT = 99;
 export const MAX_BACKUP_BYTES = 256 * 1024 * 1024;

@@ -4,6 +4,7 @@ import type { TableName } from '@/interfaces';
 export const TABLE_NAMES: readonly TableName[] = [
   'taxRates',
   'categories',
+  'seasons',
   'rooms',
   'boardPlans',
   'extraItems',
@@ -14,7 +15,9 @@ export const TABLE_NAMES: readonly TableName[] = [
   'blocks',
   'guests',
   'bookings',
+  'payments',
   'invoices',
+  'unsettled',
 ];
 
 /** Where a browser keeps the house, in IndexedDB. */

@@ -1,4 +1,6 @@
-import type { ExtraUnit } from './priceList';
+import type { PostedCharge } from './account';
+import type { Recipient } from './invoice';
+import type { AgreedTax, ExtraUnit, TouristTax } from './priceList';
 import type { Day, Decimal, Id, Nights, Timestamp } from './values';
 import type { Language } from './wording';
 
@@ -15,6 +17,8 @@ export interface Guest {
   note: string;
   /** Of the guest's papers, once one was chosen. */
   language?: Language;
+  /** The company that last paid for this guest, to offer at the next visit. */
+  billTo?: Recipient;
 }
 
 /** The guest as the editor holds them. A null id is a new guest. */
@@ -45,17 +49,21 @@ export interface Leg extends Nights {
 }
 
 /** A price and its tax as they were agreed, whatever the price list says later. */
-export interface Rate {
+export interface Rate extends AgreedTax {
   price: Decimal;
-  taxRateId: Id;
-  taxPercent: Decimal;
 }
 
-export interface RoomRate extends Omit<Rate, 'price'> {
-  roomId: Id;
+/** The agreed price of each of a run of nights. */
+export interface RoomRate extends Leg, AgreedTax {
   categoryId: Id;
-  /** Null when the list had no price, which only a manual total can make up for. */
+  season: { id: Id; name: string } | null;
+  /** Null when the list had no price, which only a manual price can make up for. */
   price: Decimal | null;
+}
+
+export interface BoardRate extends Rate {
+  childPrice: Decimal | null;
+  share: (AgreedTax & { percent: Decimal }) | null;
 }
 
 export interface BookingExtra extends Rate {
@@ -66,11 +74,18 @@ export interface BookingExtra extends Rate {
 }
 
 export interface AgreedRates {
+  currency: string;
   pricesIncludeTax: boolean;
   weeklyFactor: Decimal;
-  /** One for each room that is billed. */
+  /** Every night that was booked, in order. */
   rooms: RoomRate[];
-  board: Rate;
+  board: BoardRate;
+  touristTax: (TouristTax & AgreedTax) | null;
+}
+
+/** Who eats what, at which price. */
+export interface Catering extends Pick<Party, 'boardPlanId' | 'persons' | 'children'> {
+  board: BoardRate;
 }
 
 /** What was booked before the guest left early: billed if so chosen, and restored by a take-back. */
@@ -79,14 +94,22 @@ export interface EarlyDeparture {
   moves: RoomMove[];
   manualTotal: Decimal | null;
   billsAgreed: boolean;
+  /** The nights that were not slept cost no more than this, whatever is added afterwards. */
+  catering: Catering;
+  extras: Pick<BookingExtra, 'extraItemId' | 'quantity'>[];
 }
 
 interface Party {
   accommodation: Accommodation;
   persons: number;
+  /** Among the persons. */
+  children: number;
   boardPlanId: Id;
   pets: number;
+  touristTaxExempt: boolean;
+  /** At most one of the two manual prices is set. */
   manualTotal: Decimal | null;
+  manualNightPrice: Decimal | null;
 }
 
 /** What the clerk chooses. The rates follow from it. */
@@ -107,6 +130,8 @@ export interface AgreedStay extends Stay, Party {
 export interface Booking extends AgreedStay {
   id: Id;
   number: number;
+  /** Shared by the rooms of a group, which also share their guest and `billTo`. */
+  accountNo: number;
   guestId: Id;
   /** A copy, so that the calendar can draw before the guest table is read. */
   guestName: string;
@@ -116,14 +141,23 @@ export interface Booking extends AgreedStay {
   noShow: boolean;
   /** The day of the last step, if that settled an overdue guest or a no-show: Today lists them until midnight. */
   dealtWithOn?: Day;
+  /** Who sleeps in the room, if that is not the guest. */
+  occupant: string;
   note: string;
+  /** To the guest, on the confirmation. */
+  message: string;
+  /** Null bills the guest. */
+  billTo: Recipient | null;
+  posted: PostedCharge[];
+  /** It is cancelled, and what had been invoiced for it stands as the fee. */
+  billedAsFee: boolean;
   createdAt: Timestamp;
   updatedAt: Timestamp;
 }
 
 /**
  * `agreed`: only the parts that changed take today's list price.
- * `keepRoomPrice`: the same, but a room of another category keeps the agreed night price too.
+ * `keepRoomPrice`: the same, but other rooms and shifted dates keep the agreed night prices too.
  * `list`: everything takes today's list price.
  */
 export type RatePolicy = 'agreed' | 'keepRoomPrice' | 'list';
@@ -132,7 +166,11 @@ export interface BookingDraft extends StayRequest {
   /** Chosen when the editor opens, so that saving twice makes one booking. */
   id: Id;
   guest: GuestEntry;
+  /** For a new booking: the account that it joins. */
+  accountNo?: number;
+  occupant: string;
   note: string;
+  message: string;
   ratePolicy: RatePolicy;
 }
 

@@ -1,6 +1,7 @@
+import type { Payment, Unsettled } from './account';
 import type { Block, Booking, Guest } from './booking';
 import type { Invoice } from './invoice';
-import type { BoardPlan, Category, ExtraItem, Room, TaxRate } from './priceList';
+import type { BoardPlan, Category, ExtraItem, Room, Season, TaxRate } from './priceList';
 import type { Changes, TableChange } from './repository';
 import type { Entitlement, Layout, Logo, Region, Settings } from './settings';
 import type { Day, Id, Timestamp } from './values';
@@ -26,6 +27,7 @@ export interface House {
   settings: Settings;
   rooms: Table<Room>;
   categories: Table<Category>;
+  seasons: Table<Season>;
   boardPlans: Table<BoardPlan>;
   extraItems: Table<ExtraItem>;
   taxRates: Table<TaxRate>;
@@ -33,11 +35,14 @@ export interface House {
   layouts: Table<Layout>;
   logos: Table<Logo>;
   blocks: Table<Block, 'week'>;
-  bookings: Table<Booking, 'week' | 'cancelledWeek' | 'dealtWithOn' | 'guest' | 'status' | 'number'>;
+  bookings: Table<
+    Booking,
+    'week' | 'cancelledWeek' | 'dealtWithOn' | 'guest' | 'status' | 'number' | 'account'
+  >;
   guests: Table<Guest, 'term'>;
-  invoices: Table<Invoice, 'booking' | 'status' | 'number' | 'cashMonth' | 'billTo'>;
-  /** Checked in or out with no live invoice. It follows the two tables above, and is not stored. */
-  uninvoiced: Table<Booking>;
+  invoices: Table<Invoice, 'account' | 'status' | 'number' | 'cashMonth' | 'billTo'>;
+  payments: Table<Payment, 'account'>;
+  unsettled: Table<Unsettled, 'toInvoice'>;
 }
 
 /** What the pure rules may not find out for themselves. */

@@ -1,3 +1,4 @@
+export type * from './account';
 export type * from './billing';
 export type * from './backup';
 export type * from './booking';

@@ -1,6 +1,7 @@
+import type { Payment, Unsettled } from './account';
 import type { Block, Booking, Guest } from './booking';
 import type { Invoice } from './invoice';
-import type { BoardPlan, Category, ExtraItem, Room, TaxRate } from './priceList';
+import type { BoardPlan, Category, ExtraItem, Room, Season, TaxRate } from './priceList';
 import type { Entitlement, Layout, Logo, Settings } from './settings';
 import type { Day, Id, Progress } from './values';
 
@@ -8,6 +9,7 @@ export interface Rows {
   settings: Settings;
   rooms: Room;
   categories: Category;
+  seasons: Season;
   boardPlans: BoardPlan;
   extraItems: ExtraItem;
   taxRates: TaxRate;
@@ -18,6 +20,8 @@ export interface Rows {
   bookings: Booking;
   guests: Guest;
   invoices: Invoice;
+  payments: Payment;
+  unsettled: Unsettled;
 }
 
 export type TableName = keyof Rows;

@@ -1,4 +1,5 @@
 import type { Numbering } from './numbering';
+import type { TouristTax } from './priceList';
 import type { Decimal, Id, Timestamp } from './values';
 import type { Language } from './wording';
 
@@ -8,6 +9,9 @@ export interface Settings extends Numbering {
   roomTaxRateId: Id;
   pricesIncludeTax: boolean;
   currency: string;
+  touristTax: TouristTax | null;
+  /** What a new booking starts with. */
+  defaultBoardPlanId: Id;
   nextBookingNo: number;
   layoutId: Id;
   /** Of the papers of a guest who has none. */

@@ -3,7 +3,6 @@ import type {
   Changes,
   Day,
   House,
-  Id,
   Moment,
   Room,
   Settings,
@@ -12,13 +11,11 @@ import type {
   TableName,
   Tables,
 } from '@/interfaces';
-import { liveInvoice } from '@/rules/invoice/lifecycle';
 import { searchKeys } from '@/rules/search/terms';
 import { dayNumber } from '@/utils/days';
 import { languageOf } from '@/utils/locale';
 import { createTable } from '@/utils/table';
 
-import { hasArrived } from './booking/stay';
 import { FRESH_NUMBERING, numbersOf } from './invoice/numbers';
 
 /** The keys of the `week` indexes that the days from `from` to `to`, both included, fall in. */
@@ -34,6 +31,7 @@ export function emptyHouse(settings: Settings): House {
     settings,
     rooms: createTable('room'),
     categories: createTable('category'),
+    seasons: createTable('season'),
     boardPlans: createTable('board plan'),
     extraItems: createTable('extra'),
     taxRates: createTable('tax rate'),
@@ -49,51 +47,33 @@ export function emptyHouse(settings: Settings): House {
       guest: (booking) => [booking.guestId],
       status: (booking) => [booking.status],
       number: (booking) => [booking.number],
+      account: (booking) => [booking.accountNo],
     }),
     guests: createTable('guest', { term: (guest) => searchKeys(guest) }),
     invoices: createTable('invoice', {
-      booking: (invoice) => [invoice.bookingId],
+      account: (invoice) => [invoice.accountNo],
       status: (invoice) => [invoice.status],
       number: (invoice) => numbersOf(invoice),
       billTo: (invoice) => (invoice.billTo ? ['given'] : []),
-      cashMonth: ({ paidDate, creditNote }) =>
-        [paidDate, creditNote?.refundDate].flatMap((day) => day?.slice(0, 7) ?? []),
+      cashMonth: (invoice) =>
+        invoice.status === 'draft' || invoice.paidDate === null
+          ? []
+          : [invoice.paidDate, invoice.creditNote?.revenueDate].flatMap((day) => day?.slice(0, 7) ?? []),
     }),
-    uninvoiced: createTable('booking'),
+    payments: createTable('payment', { account: (payment) => [payment.accountNo] }),
+    unsettled: createTable('account', { toInvoice: (row) => (row.toInvoice ? ['yes'] : []) }),
   };
-}
-
-/** The bookings that these changes may take into or out of `uninvoiced`. */
-function bookingsAffected(house: House, { bookings, invoices }: Changes): Id[] {
-  return [
-    ...(bookings?.put ?? []).map((booking) => booking.id),
-    ...(bookings?.remove ?? []),
-    ...(invoices?.put ?? []).map((invoice) => invoice.bookingId),
-    ...(invoices?.remove ?? []).flatMap((id) => house.invoices.get(id)?.bookingId ?? []),
-  ];
-}
-
-function refileUninvoiced(house: House, bookingIds: Id[]): House['uninvoiced'] {
-  const put = [];
-  const remove = [];
-  for (const id of bookingIds) {
-    const booking = house.bookings.get(id);
-    if (booking && hasArrived(booking) && !liveInvoice(house, id)) put.push(booking);
-    else remove.push(id);
-  }
-  return house.uninvoiced.apply({ put, remove });
 }
 
 /** The house that was passed in is spent: its tables share their rows with the result. */
 export function applyChanges(house: House, changes: Changes): House {
   const { settings, ...tableChanges } = changes;
-  const affected = bookingsAffected(house, changes);
   const next = { ...house, settings: settings?.put?.[0] ?? house.settings };
   for (const [name, change] of Object.entries<TableChange<unknown>>(tableChanges)) {
     const table: Table<unknown> = house[name as Exclude<TableName, 'settings'>];
     Object.assign(next, { [name]: table.apply(change) });
   }
-  return affected.length > 0 ? { ...next, uninvoiced: refileUninvoiced(next, affected) } : next;
+  return next;
 }
 
 export const withRows = (house: House, part: Partial<Tables>): House =>
@@ -105,7 +85,7 @@ export function houseFrom(tables: Partial<Tables>): House {
   return withRows(emptyHouse(settings), tables);
 }
 
-export function tablesOf({ settings, uninvoiced: _derived, ...tables }: House): Tables {
+export function tablesOf({ settings, ...tables }: House): Tables {
   const rows = Object.entries(tables).map(([name, table]) => [name, [...table.all()]]);
   return { settings: [settings], ...Object.fromEntries(rows) };
 }
@@ -120,6 +100,15 @@ export const activeRooms = (rooms: House['rooms']): Room[] =>
 export function freshTables({ newId, region }: Pick<Moment, 'newId' | 'region'>): Tables {
   const taxRateId = newId();
   const layoutId = newId();
+  const boardPlans = ['No board', 'Breakfast', 'Half board', 'Full board'].map((name) => ({
+    id: newId(),
+    name,
+    pricePerPersonDay: '0',
+    childPrice: null,
+    taxRateId,
+    share: null,
+    active: true,
+  }));
   return {
     settings: [
       {
@@ -128,6 +117,8 @@ export function freshTables({ newId, region }: Pick<Moment, 'newId' | 'region'>)
         roomTaxRateId: taxRateId,
         pricesIncludeTax: false,
         currency: region.currency,
+        touristTax: null,
+        defaultBoardPlanId: boardPlans[0].id,
         ...FRESH_NUMBERING,
         nextBookingNo: 1,
         layoutId,
@@ -139,14 +130,10 @@ export function freshTables({ newId, region }: Pick<Moment, 'newId' | 'region'>)
     ],
     rooms: [],
     categories: [{ id: newId(), name: 'Standard', priceSingle: null, priceDouble: null, priceTriple: null }],
-    boardPlans: ['No board', 'Breakfast', 'Half board', 'Full board'].map((name) => ({
-      id: newId(),
-      name,
-      pricePerPersonDay: '0',
-      taxRateId,
-    })),
+    seasons: [],
+    boardPlans,
     extraItems: [],
-    taxRates: [{ id: taxRateId, name: 'No tax', percent: '0', note: '' }],
+    taxRates: [{ id: taxRateId, name: 'No tax', percent: '0', parts: [], note: '' }],
     entitlements: [],
     layouts: [
       {
@@ -170,6 +157,8 @@ export function freshTables({ newId, region }: Pick<Moment, 'newId' | 'region'>)
     blocks: [],
     bookings: [],
     guests: [],
+    payments: [],
     invoices: [],
+    unsettled: [],
   };
 }

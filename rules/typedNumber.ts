@@ -2,6 +2,7 @@ import Big from 'big.js';
 
 import { MAX_AMOUNT } from '@/constants/limits';
 import type { Decimal } from '@/interfaces';
+import { currencyDecimals } from '@/utils/currency';
 import { decimalsOf, formatNumber } from '@/utils/money';
 
 export interface NumberLimits {
@@ -10,6 +11,16 @@ export interface NumberLimits {
   /** Zero unless said. */
   min?: Decimal;
   max?: Decimal;
+  /** For money: the currency's own decimals, which settle what `8,500` means. */
+  cents?: number;
+  /** A percent sign may follow. */
+  percent?: boolean;
+}
+
+/** An amount in whole cents of a currency. */
+export function moneyLimits(currency: string): NumberLimits {
+  const cents = currencyDecimals(currency);
+  return { decimals: cents, cents };
 }
 
 export type NumberReading = { value: Decimal; error?: never } | { value?: never; error: string };
@@ -31,13 +42,20 @@ const withoutDecoration = (text: string): string =>
 
 /** Reads a number as people type it, with a decimal comma or point, and refuses to guess. */
 export function readNumber(typed: string, limits: NumberLimits = {}): NumberReading {
-  const { decimals = 2, min = '0', max = MAX_AMOUNT } = limits;
+  const { decimals = 2, cents, min = '0', max = MAX_AMOUNT } = limits;
   if (typed.length > LONGEST_NUMBER) return { error: 'This is too long to be a number.' };
   const text = withoutDecoration(typed);
   if (text === '') return { error: 'Enter a number.' };
-  const digits = text.replace(/^[-+]\s*/, '');
+  if (!limits.percent && typed.normalize('NFKC').includes('%')) {
+    return {
+      error: `“${typed.trim()}” is a percentage. Enter ${cents === undefined ? 'a number' : 'an amount'}.`,
+    };
+  }
+  const unsigned = text.replace(/^[-+]\s*/, '');
+  const inDoubt = ONE_MARK_BEFORE_THREE_DIGITS.test(unsigned);
+  const digits = inDoubt && cents === 0 ? unsigned.replace(/[.,]/, '') : unsigned;
   // Where a thousand is out of range anyway, as in a tax rate, three decimals are not in doubt.
-  if (ONE_MARK_BEFORE_THREE_DIGITS.test(digits) && Big(max).gte(1000)) {
+  if (inDoubt && cents !== 0 && cents !== 3 && Big(max).gte(1000)) {
     const asDecimals = decimals > 3 ? `${digits}0 for decimals` : `${digits.slice(0, -1)} with two decimals`;
     return {
       error: `“${digits}” can be read two ways. Write ${digits.replace(/[.,]/, '')}, or ${asDecimals}.`,
@@ -64,8 +82,11 @@ export function readNumber(typed: string, limits: NumberLimits = {}): NumberRead
 export function numberForInput(value: Decimal | null, leastDecimals = 0): string {
   if (value === null) return '';
   const text = Big(value).toFixed(Math.max(decimalsOf(value), leastDecimals));
-  return ONE_MARK_BEFORE_THREE_DIGITS.test(text.replace('-', '')) ? `${text}0` : text;
+  return leastDecimals !== 3 && ONE_MARK_BEFORE_THREE_DIGITS.test(text.replace('-', '')) ? `${text}0` : text;
 }
+
+export const moneyForInput = (amount: Decimal | null, currency: string): string =>
+  numberForInput(amount, currencyDecimals(currency));
 
 /** `70.00` as `70,00` where the locale writes a comma. Any other text stays as it is. */
 export const withLocalMark = (text: string, locale: string): string =>

@@ -2,6 +2,7 @@
 import { chromium, type Page } from '@playwright/test';
 
 import type { Tables } from '@/interfaces';
+import { isIssued } from '@/rules/account/account';
 import { houseFrom } from '@/rules/house';
 import { invoiceDocument } from '@/templates/invoice';
 
@@ -25,7 +26,7 @@ async function shootScreen(page: Page, path: string, readyTestId: string, name: 
 
 async function shootInvoice(page: Page, tables: Tables): Promise<void> {
   const invoice = fullest(
-    tables.invoices.filter(({ status }) => status === 'paid'),
+    tables.invoices.filter(isIssued).filter(({ status }) => status === 'paid'),
     ({ lines }) => lines.length,
   );
   const region = { locale: 'en-GB', currency: 'EUR', paper: 'a4' } as const;

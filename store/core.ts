@@ -14,6 +14,7 @@ import type {
   Snapshots,
   Tables,
 } from '@/interfaces';
+import { unsettledIn, withUnsettled } from '@/rules/account/unsettled';
 import { checkLinks } from '@/rules/backup/links';
 import { withExportReminder } from '@/rules/backup/reminder';
 import { applyChanges, emptyHouse, freshTables, houseFrom, withRows } from '@/rules/house';
@@ -174,14 +175,15 @@ export function createDeskCore({ repository, snapshots, region, clock, newId }: 
         if (phase !== 'ready') throw new Error('Not saved: the stored data has not been read.');
         const at = moment();
         const planned = plan(house, at);
-        const changes = withExportReminder(planned.changes, house, at.now);
+        const changes = withExportReminder(withUnsettled(planned.changes, house), house, at.now);
         await saving(repository.commit(changes));
         store.setState({ house: applyChanges(house, changes) });
         return planned.result;
       }),
     replaceAll: (plan, onProgress) =>
       enqueue(async () => {
-        const tables = await plan(store.getState(), moment());
+        const planned = await plan(store.getState(), moment());
+        const tables = { ...planned, unsettled: await unsettledIn(planned) };
         const house = await buildHouse(tables);
         await saving(repository.replace(tables, onProgress));
         store.setState({ phase: 'ready', failure: null, migration: null, house });

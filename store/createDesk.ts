@@ -1,5 +1,6 @@
 import { followLocale } from '@/utils/formatDay';
 
+import { type AccountActions, accountActions } from './accountActions';
 import { type BackupActions, backupActions } from './backupActions';
 import { bookingActions, type BookingActions } from './bookingActions';
 import { createDeskCore, type DeskCore, type DeskServices } from './core';
@@ -10,6 +11,7 @@ import { type UpgradeActions, upgradeActions } from './upgradeActions';
 
 export type Desk = Pick<DeskCore, 'store' | 'open' | 'refreshToday'> &
   Pick<DeskServices, 'region' | 'newId'> &
+  AccountActions &
   BackupActions &
   InvoiceActions &
   PaperActions &
@@ -33,5 +35,6 @@ export function createDesk(services: DeskServices): Desk {
     ...backupActions(core, services),
     ...bookingActions(core),
     ...invoiceActions(core),
+    ...accountActions(core),
   };
 }

@@ -1,35 +1,32 @@
-import type { BillTo, Day, Id, Invoice } from '@/interfaces';
+import type { Adjustments, BillTo, Discount, DraftInvoice, Id, Invoice, IssuedInvoice } from '@/interfaces';
+import type { PaymentEntry } from '@/rules/account/payments';
 import {
-  planCorrectInvoice,
-  planCreateInvoice,
-  planDeleteDraft,
-  planRefreshLines,
+  type EditChoice,
   planSaveBillTo,
+  planSaveDiscount,
   planSaveLines,
-} from '@/rules/invoice/draft';
+  planSaveScope,
+  planSettleEdits,
+} from '@/rules/invoice/adjusting';
+import { planCancelInvoice } from '@/rules/invoice/cancelling';
+import { planCorrectInvoice, planCreateInvoice, planDeleteDraft } from '@/rules/invoice/draft';
 import type { LineEntry } from '@/rules/invoice/entry';
-import {
-  type IssueOptions,
-  type Payment,
-  planCancelInvoice,
-  planIssue,
-  planMarkPaid,
-  planTakeBackPayment,
-} from '@/rules/invoice/lifecycle';
+import { type IssueOptions, planIssue } from '@/rules/invoice/issuing';
 
 import type { DeskCore } from './core';
 
 export interface InvoiceActions {
-  /** The booking's live invoice, or else a new draft. */
+  /** The account's draft, else a new one of what is left to bill, else its latest invoice. */
   createInvoice(bookingId: Id): Promise<Invoice>;
-  saveInvoiceLines(id: Id, lines: readonly LineEntry[]): Promise<Invoice>;
-  saveBillTo(id: Id, billTo: BillTo | null): Promise<Invoice>;
-  refreshInvoiceLines(id: Id): Promise<Invoice>;
-  deleteDraft(id: Id): Promise<Invoice>;
-  issueInvoice(id: Id, options?: IssueOptions): Promise<Invoice>;
-  markPaid(id: Id, payment: Payment): Promise<Invoice>;
-  takeBackPayment(id: Id): Promise<Invoice>;
-  cancelInvoice(id: Id, refundDate?: Day): Promise<Invoice>;
+  saveInvoiceLines(id: Id, lines: readonly LineEntry[]): Promise<DraftInvoice>;
+  saveInvoiceScope(id: Id, scope: Pick<Adjustments, 'before' | 'later'>): Promise<DraftInvoice>;
+  /** The value is as typed. */
+  saveDiscount(id: Id, discount: Discount | null): Promise<DraftInvoice>;
+  saveBillTo(id: Id, billTo: BillTo | null): Promise<DraftInvoice>;
+  settleEdits(id: Id, choice: EditChoice): Promise<DraftInvoice>;
+  deleteDraft(id: Id): Promise<DraftInvoice>;
+  issueInvoice(id: Id, options?: IssueOptions): Promise<IssuedInvoice>;
+  cancelInvoice(id: Id, refund?: Omit<PaymentEntry, 'amount'>): Promise<IssuedInvoice>;
   /** The corrected draft for a cancelled invoice. */
   correctInvoice(id: Id): Promise<Invoice>;
 }
@@ -37,13 +34,12 @@ export interface InvoiceActions {
 export const invoiceActions = ({ transact }: DeskCore): InvoiceActions => ({
   createInvoice: (bookingId) => transact((house, moment) => planCreateInvoice(house, moment, bookingId)),
   saveInvoiceLines: (id, lines) => transact((house) => planSaveLines(house, id, lines)),
+  saveInvoiceScope: (id, scope) => transact((house) => planSaveScope(house, id, scope)),
+  saveDiscount: (id, discount) => transact((house) => planSaveDiscount(house, id, discount)),
   saveBillTo: (id, billTo) => transact((house) => planSaveBillTo(house, id, billTo)),
-  refreshInvoiceLines: (id) => transact((house) => planRefreshLines(house, id)),
+  settleEdits: (id, choice) => transact((house) => planSettleEdits(house, id, choice)),
   deleteDraft: (id) => transact((house) => planDeleteDraft(house, id)),
   issueInvoice: (id, options) => transact((house, moment) => planIssue(house, moment, id, options)),
-  markPaid: (id, payment) => transact((house, moment) => planMarkPaid(house, moment, id, payment)),
-  takeBackPayment: (id) => transact((house) => planTakeBackPayment(house, id)),
-  cancelInvoice: (id, refundDate) =>
-    transact((house, moment) => planCancelInvoice(house, moment, id, refundDate ?? null)),
+  cancelInvoice: (id, refund) => transact((house, moment) => planCancelInvoice(house, moment, id, refund)),
   correctInvoice: (id) => transact((house, moment) => planCorrectInvoice(house, moment, id)),
 });

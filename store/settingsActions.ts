@@ -14,6 +14,7 @@ import {
   type TaxRateEntry,
 } from '@/rules/settings/priceList';
 import { planMoveRoom, planSaveRoom, type RoomEntry } from '@/rules/settings/rooms';
+import { planSaveSeason, type SeasonEntry } from '@/rules/settings/seasons';
 
 import type { DeskCore } from './core';
 
@@ -22,6 +23,7 @@ export interface SettingsActions {
   saveRoom(id: Id, entry: RoomEntry): Promise<Room>;
   moveRoom(id: Id, step: -1 | 1): Promise<void>;
   saveCategory(id: Id, entry: CategoryEntry): Promise<void>;
+  saveSeason(id: Id, entry: SeasonEntry): Promise<void>;
   saveBoardPlan(id: Id, entry: BoardPlanEntry): Promise<void>;
   saveExtraItem(id: Id, entry: ExtraItemEntry): Promise<void>;
   saveTaxRate(id: Id, entry: TaxRateEntry, applyToStays?: boolean): Promise<void>;
@@ -34,6 +36,7 @@ export const settingsActions = ({ transact }: DeskCore): SettingsActions => ({
   saveRoom: (id, entry) => transact((house, moment) => planSaveRoom(house, moment, id, entry)),
   moveRoom: (id, step) => transact((house) => planMoveRoom(house, id, step)),
   saveCategory: (id, entry) => transact((house) => planSaveCategory(house, id, entry)),
+  saveSeason: (id, entry) => transact((house) => planSaveSeason(house, id, entry)),
   saveBoardPlan: (id, entry) => transact((house) => planSaveBoardPlan(house, id, entry)),
   saveExtraItem: (id, entry) => transact((house) => planSaveExtraItem(house, id, entry)),
   saveTaxRate: (id, entry, applyToStays = false) =>

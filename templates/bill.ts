@@ -1,7 +1,6 @@
 import Big from 'big.js';
 
-import type { Decimal, InvoiceLine } from '@/interfaces';
-import { type Totals, totalUp } from '@/rules/price/totals';
+import type { Bill, Decimal, Totals } from '@/interfaces';
 import { figuresLocale } from '@/utils/locale';
 import { formatMoney, formatNumber } from '@/utils/money';
 import type { Words } from '@/utils/words';
@@ -18,18 +17,16 @@ export interface Figures {
   percent(value: Decimal): string;
 }
 
-export function figuresIn(currency: string, deviceLocale: string, words: Words): Figures {
+export function figuresIn(currency: string, deviceLocale: string, words: Words, decimals?: number): Figures {
   const locale = figuresLocale(words.wording.language, deviceLocale);
   return {
-    money: (amount) => formatMoney(amount, currency, locale),
+    money: (amount) => formatMoney(amount, currency, locale, decimals),
     number: (value) => formatNumber(value, locale),
     percent: (value) => words.say('percent', { value: formatNumber(value, locale) }),
   };
 }
 
-interface BillContent {
-  lines: readonly InvoiceLine[];
-  pricesIncludeTax: boolean;
+interface BillContent extends Bill {
   figures: Figures;
   words: Words;
   /** At the left of the totals. The tax for each rate stands there unless this is given. */
@@ -76,24 +73,23 @@ const taxTable = (
 
 /** The lines, and what they come to. */
 export function bill(content: BillContent): Part {
-  const { lines, pricesIncludeTax, figures, aside } = content;
+  const { lines, figures, aside } = content;
   const { say } = content.words;
-  const totals = totalUp(lines, pricesIncludeTax);
   const table = grid(
     [say('description'), say('quantity'), say('unitPrice'), say('taxColumn'), say('amount')],
-    lines.map((line, index) => [
+    lines.map((line) => [
       line.text,
       figures.number(line.quantity),
       figures.money(line.unitPrice),
       figures.percent(line.taxPercent),
-      figures.money(totals.amounts[index]),
+      figures.money(line.amount),
     ]),
   );
   // The sums come first, so that they follow the last line where the two do not fit side by side.
   const summary = beside(
     [
-      { ...sums(totals, content), share: 0.42 },
-      { ...(aside ? { part: aside } : taxTable(totals, content)), share: 0.58 },
+      { ...sums(content, content), share: 0.42 },
+      { ...(aside ? { part: aside } : taxTable(content, content)), share: 0.58 },
     ],
     { className: 'reversed', inset: 0 },
   );

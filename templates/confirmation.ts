@@ -1,19 +1,11 @@
 import Big from 'big.js';
 
-import type {
-  Booking,
-  Day,
-  Guest,
-  House,
-  InvoiceLine,
-  Letterhead,
-  Moment,
-  PaperDocument,
-} from '@/interfaces';
+import type { Booking, Day, Guest, House, Bill, Letterhead, Moment, PaperDocument } from '@/interfaces';
 import { legsOf, nightsOf } from '@/rules/booking/stay';
 import { guestLanguage, letterheadIn } from '@/rules/paper/language';
-import { chargeLines } from '@/rules/price/chargeLines';
+import { lineText } from '@/rules/price/lineText';
 import { discountPercent, priceStay, type StayPrice } from '@/rules/price/stayPrice';
+import { printedBill } from '@/rules/price/totals';
 import { letterheadOf } from '@/rules/settings/layout';
 import { type Words, wordsIn } from '@/utils/words';
 
@@ -30,9 +22,7 @@ interface ConfirmedStay extends Pick<Booking, 'number' | 'arrival' | 'departure'
   details: Fact[];
 }
 
-interface ConfirmedPrice {
-  lines: InvoiceLine[];
-  pricesIncludeTax: boolean;
+interface ConfirmedPrice extends Bill {
   figures: Figures;
   rates: Fact[];
 }
@@ -145,8 +135,8 @@ function rateFacts(
   { money, percent }: Figures,
   { say }: Words,
 ): Fact[] {
-  const nightPrices = calculated.parts
-    .flatMap((part) => (part.kind === 'room' ? [part.nightPrice ?? '0'] : []))
+  const nightPrices = calculated.lines
+    .flatMap(({ subject }) => (subject.kind === 'room' ? [subject.nightPrice ?? '0'] : []))
     .sort((a, b) => Big(a).cmp(b));
   const taxAdded = !calculated.pricesIncludeTax && !Big(calculated.tax).eq(0);
   const listed = (price: string): string => (taxAdded ? say('plusTax', { price }) : price);
@@ -183,10 +173,9 @@ export function confirmationDocument(
   if (booking.status === 'cancelled')
     return paperDocument(letterhead, words, [cancellationCopy(stay, booking.noShow, words)]);
   const price = priceStay(booking);
-  const figures = figuresIn(house.settings.currency, region.locale, words);
+  const figures = figuresIn(price.currency, region.locale, words);
   const confirmed = {
-    lines: chargeLines(house, booking),
-    pricesIncludeTax: price.charged.pricesIncludeTax,
+    ...printedBill(price.charged, (line) => lineText(house, booking, line)),
     figures,
     // Beside a total that was agreed as a whole, list rates would only contradict the lines.
     rates: booking.manualTotal === null ? rateFacts(price, figures, words) : [],

@@ -1,7 +1,9 @@
 import Big from 'big.js';
 
 import type {
+  Bill,
   House,
+  IssuedInvoice,
   Invoice,
   InvoiceCopies,
   InvoiceFacts,
@@ -9,7 +11,9 @@ import type {
   PaperDocument,
   Region,
 } from '@/interfaces';
-import { invoiceFacts, recipientOf } from '@/rules/invoice/facts';
+import { billOf, reversed } from '@/rules/invoice/bill';
+import { invoiceFacts } from '@/rules/invoice/facts';
+import { recipientName } from '@/rules/invoice/recipient';
 import { letterheadIn } from '@/rules/paper/language';
 import { letterheadOf } from '@/rules/settings/layout';
 import { type Words, wordsIn } from '@/utils/words';
@@ -19,31 +23,29 @@ import { beside, keptTogether, keptWithNext, type Part, stack } from './flow';
 import { type Fact, facts, labelled, text } from './parts';
 import { type Copy, paperDocument } from './sheets';
 
-type PrintedFacts = Omit<InvoiceFacts, 'categoryName' | 'layoutId'>;
+type PrintedFacts = Omit<InvoiceFacts, 'categoryId' | 'categoryName' | 'layoutId'>;
 
-type PrintedInvoice = Pick<
-  Invoice,
-  | 'number'
-  | 'status'
-  | 'issueDate'
-  | 'paidDate'
-  | 'paymentMethod'
-  | 'pricesIncludeTax'
-  | 'lines'
-  | 'creditNote'
->;
+type PrintedInvoice = Pick<Invoice, 'number' | 'status' | 'issueDate' | 'creditNote'> &
+  Bill &
+  Pick<IssuedInvoice, 'payments'>;
+
+const printed = (house: House, invoice: Invoice): PrintedInvoice => ({
+  payments: [],
+  ...invoice,
+  ...billOf(house, invoice),
+});
 
 const PAID_BY = { cash: 'paidCash', card: 'paidCard', transfer: 'paidTransfer' } as const;
 
-const paidLine = ({ paidDate, paymentMethod }: PrintedInvoice, { say, day }: Words): string =>
-  paidDate && paymentMethod ? say(PAID_BY[paymentMethod], { date: day(paidDate) }) : '';
+const paidLine = ({ payments }: PrintedInvoice, { say, day }: Words): string =>
+  payments.map((each) => say(PAID_BY[each.method], { date: day(each.day) })).join('\n');
 
 function parties(about: PrintedFacts, words: Words, identity: Fact[], forRecords: boolean): Part {
   const { say, count, dayRange } = words;
   const { company, name, address, taxId, reference } = about.billTo;
   const billTo = labelled(
     say('billTo'),
-    text(recipientOf(about.billTo), 'strong'),
+    text(recipientName(about.billTo), 'strong'),
     company !== '' && text(name),
     text(address),
     taxId !== '' && text(say('taxId', { id: taxId })),
@@ -64,14 +66,14 @@ function parties(about: PrintedFacts, words: Words, identity: Fact[], forRecords
 
 /** The lines and sums, with the notes of the tax rates in use, then the closing words. */
 function charges(invoice: PrintedInvoice, about: PrintedFacts, words: Words, closing: Part): Part {
-  const { lines, pricesIncludeTax } = invoice;
-  const figures = figuresIn(about.currency, about.locale, words);
+  const { lines } = invoice;
+  const figures = figuresIn(about.currency, about.locale, words, about.decimals);
   const notes = about.taxNotes
     .filter(({ percent, note }) => note !== '' && lines.some((line) => Big(line.taxPercent).eq(percent)))
     .map(({ percent, note }) =>
       text(words.say('taxNote', { percent: figures.percent(percent), note }), 'small'),
     );
-  const sums = keptWithNext(bill({ lines, pricesIncludeTax, figures, words }));
+  const sums = keptWithNext(bill({ ...invoice, figures, words }));
   return stack(14, sums, keptTogether(stack(14, stack(2, ...notes), closing)));
 }
 
@@ -141,7 +143,6 @@ function creditNoteCopy(
     [say('creditNoteNo'), creditNote.number],
     [say('issueDate'), day(creditNote.issueDate)],
   ];
-  const lines = invoice.lines.map((line) => ({ ...line, quantity: Big(line.quantity).neg().toFixed() }));
   const closing = stack(
     0,
     text(say('reverses', { number, date: day(issueDate) }), 'strong'),
@@ -156,7 +157,7 @@ function creditNoteCopy(
     body: stack(
       22,
       parties(about, words, identity, forRecords),
-      charges({ ...invoice, lines }, about, words, closing),
+      charges({ ...invoice, ...reversed(invoice) }, about, words, closing),
     ),
   };
 }
@@ -186,7 +187,7 @@ export function invoiceDocument(
   const letterhead = letterheadOf(house, about.layoutId);
   const words = wordsIn('en', about.locale);
   return inCopies(letterhead, words, copies, (forRecords) =>
-    invoiceCopy(invoice, about, letterhead, words, forRecords),
+    invoiceCopy(printed(house, invoice), about, letterhead, words, forRecords),
   );
 }
 
@@ -200,6 +201,6 @@ export function creditNoteDocument(
   const about = invoiceFacts(house, invoice, region);
   const words = wordsIn('en', about.locale);
   return inCopies(letterheadOf(house, about.layoutId), words, copies, (forRecords) =>
-    creditNoteCopy(invoice, about, words, forRecords),
+    creditNoteCopy(printed(house, invoice), about, words, forRecords),
   );
 }

@@ -1,4 +1,6 @@
-import type { InvoiceLine, Language, Letterhead, Moment, PaperDocument } from '@/interfaces';
+import type { Language, Letterhead, Moment, PaperDocument } from '@/interfaces';
+import { printedBill, totalUp } from '@/rules/price/totals';
+import { currencyDecimals } from '@/utils/currency';
 import { shiftDay } from '@/utils/days';
 import { type Words, wordsIn } from '@/utils/words';
 
@@ -24,7 +26,7 @@ function sampleCopy(kind: SampleKind, setting: SampleSetting, words: Words): Cop
   const nights = count('nights', 3);
   const { letterhead, today, region, currency, pricesIncludeTax, taxPercent } = setting;
   const dates = { arrival: today, departure: shiftDay(today, 3) };
-  const lines: InvoiceLine[] = [
+  const lines = [
     {
       text: `${say('roomLine', { room: 1, category: 'Standard', accommodation: say('double') })}, ${nights}`,
       quantity: '3',
@@ -38,6 +40,14 @@ function sampleCopy(kind: SampleKind, setting: SampleSetting, words: Words): Cop
       taxPercent,
     },
   ];
+  const decimals = currencyDecimals(currency);
+  const sums = printedBill(
+    totalUp(
+      lines.map((line) => ({ ...line, includesTax: pricesIncludeTax })),
+      decimals,
+    ),
+    (line) => line.text,
+  );
   if (kind === 'confirmation') {
     const figures = figuresIn(currency, region.locale, words);
     return confirmationCopy(
@@ -53,8 +63,7 @@ function sampleCopy(kind: SampleKind, setting: SampleSetting, words: Words): Cop
         ],
       },
       {
-        lines,
-        pricesIncludeTax,
+        ...sums,
         figures,
         rates: [
           [say('nightPrice'), figures.money('90')],
@@ -70,11 +79,9 @@ function sampleCopy(kind: SampleKind, setting: SampleSetting, words: Words): Cop
       number: setting.invoiceNumber,
       status: 'open',
       issueDate: today,
-      paidDate: null,
-      paymentMethod: null,
+      payments: [],
       creditNote: null,
-      pricesIncludeTax,
-      lines,
+      ...sums,
     },
     {
       ...dates,
@@ -83,6 +90,7 @@ function sampleCopy(kind: SampleKind, setting: SampleSetting, words: Words): Cop
       bookingNumber: 1,
       roomNumbers: ['1'],
       currency,
+      decimals,
       locale: region.locale,
       taxNotes: [],
     },

@@ -2,33 +2,47 @@ import Big from 'big.js';
 
 import type { Decimal } from '@/interfaces';
 
-export const roundToCents = (amount: Big): Big => amount.round(2, Big.roundHalfUp);
+import { currencyDecimals } from './currency';
 
-/** Rounds half away from zero, and writes two decimals. */
-export const toCents = (amount: Big): Decimal => roundToCents(amount).toFixed(2);
+/** Half away from zero, to the smallest unit of a currency with these decimals. */
+export const roundToCents = (amount: Big, decimals: number): Big => amount.round(decimals, Big.roundHalfUp);
+
+export const toCents = (amount: Big, decimals: number): Decimal =>
+  roundToCents(amount, decimals).toFixed(decimals);
+
+/** At least these decimals, and more where rounding would change the amount. */
+export const toExact = (amount: Big, decimals: number): Decimal =>
+  amount.toFixed(Math.max(decimals, decimalsOf(amount)));
+
+export const smallerOf = (a: Big, b: Big): Big => (a.lt(b) ? a : b);
 
 export const sumOf = (amounts: readonly (Big | Decimal)[]): Big =>
   amounts.reduce<Big>((sum, amount) => sum.plus(amount), Big(0));
 
-export const decimalsOf = (value: Decimal): number => Big(value).toFixed().split('.')[1]?.length ?? 0;
+export const decimalsOf = (value: Decimal | Big): number => Big(value).toFixed().split('.')[1]?.length ?? 0;
 
 // Making a formatter costs far more than using one.
 const formatters = new Map<string, Intl.NumberFormat>();
 
 function formatter(locale: string, options: Intl.NumberFormatOptions): Intl.NumberFormat {
-  const key = `${locale} ${options.currency} ${options.maximumFractionDigits}`;
+  const key = `${locale} ${options.currency} ${options.minimumFractionDigits} ${options.maximumFractionDigits}`;
   const known = formatters.get(key) ?? new Intl.NumberFormat(locale, options);
   formatters.set(key, known);
   return known;
 }
 
-/** Two decimals, and more only for an exact unit price such as 45.495. */
-export function formatMoney(amount: Decimal, currency: string, locale: string): string {
+/** The currency's decimals, and more only for an exact unit price such as 45.495. */
+export function formatMoney(
+  amount: Decimal,
+  currency: string,
+  locale: string,
+  decimals = currencyDecimals(currency),
+): string {
   return formatter(locale, {
     style: 'currency',
     currency,
-    minimumFractionDigits: 2,
-    maximumFractionDigits: Math.max(2, decimalsOf(amount)),
+    minimumFractionDigits: decimals,
+    maximumFractionDigits: Math.max(decimals, decimalsOf(amount)),
   }).format(Number(amount));
 }
 

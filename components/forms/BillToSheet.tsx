@@ -7,8 +7,8 @@ import { useHouse } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { useEntryForm } from '@/hooks/useEntryForm';
 import type { Invoice } from '@/interfaces';
-import { billToSchema } from '@/rules/invoice/entry';
 import { invoiceFacts } from '@/rules/invoice/facts';
+import { billToSchema } from '@/rules/invoice/recipient';
 
 import { FormSheet } from './FormSheet';
 

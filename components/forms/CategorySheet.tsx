@@ -5,18 +5,19 @@ import { useDesk } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { useEntryForm } from '@/hooks/useEntryForm';
 import { categorySchema } from '@/rules/settings/priceList';
-import { numberForInput } from '@/rules/typedNumber';
+import { moneyForInput } from '@/rules/typedNumber';
 
 import { NightPriceInputs } from './boundControls';
 import { FormSheet, type RowSheetProps } from './FormSheet';
 
 export function CategorySheet({ id, ...sheet }: RowSheetProps): ReactNode {
   const saved = useDesk((state) => state.house.categories.get(id));
-  const form = useEntryForm(categorySchema, {
+  const currency = useDesk((state) => state.house.settings.currency);
+  const form = useEntryForm(categorySchema(currency), {
     name: saved?.name ?? '',
-    priceSingle: numberForInput(saved?.priceSingle ?? null, 2),
-    priceDouble: numberForInput(saved?.priceDouble ?? null, 2),
-    priceTriple: numberForInput(saved?.priceTriple ?? null, 2),
+    priceSingle: moneyForInput(saved?.priceSingle ?? null, currency),
+    priceDouble: moneyForInput(saved?.priceDouble ?? null, currency),
+    priceTriple: moneyForInput(saved?.priceTriple ?? null, currency),
   });
   return (
     <FormSheet

@@ -14,24 +14,32 @@ import { useMoney } from '@/hooks/data/useMoney';
 import { desk } from '@/hooks/desk';
 import { useEntryForm } from '@/hooks/useEntryForm';
 import type { Decimal, Invoice } from '@/interfaces';
+import { currencyOf } from '@/rules/account/account';
+import { withEntries } from '@/rules/invoice/adjusting';
+import { needDraft } from '@/rules/invoice/draft';
+import { draftSums } from '@/rules/invoice/draftLines';
 import {
   invoiceLinesSchema,
   type LineEntry,
-  lineEntryOf,
-  percentsFor,
+  lineEntries,
+  taxChoices,
   TOO_MANY_LINES,
-  totalsOfEntries,
 } from '@/rules/invoice/entry';
 import { formatPercent } from '@/utils/money';
 
 import { FormSelect } from './boundControls';
 import { FormSheet } from './FormSheet';
 
-type Lines = { control: Control<{ lines: LineEntry[] }>; pricesIncludeTax: boolean };
+type Lines = { control: Control<{ lines: LineEntry[] }>; invoice: Invoice };
 
-function RunningTotal({ control, pricesIncludeTax }: Lines): ReactNode {
+function RunningTotal({ control, invoice }: Lines): ReactNode {
+  const house = useHouse();
   const money = useMoney();
-  const totals = totalsOfEntries(useWatch({ control, name: 'lines' }), pricesIncludeTax);
+  const { account, draft } = needDraft(house, invoice.id);
+  const lines = useWatch({ control, name: 'lines' });
+  const readable = invoiceLinesSchema(currencyOf(account)).safeParse({ lines }).success;
+  const totals = readable ? draftSums(account, withEntries(house, account, draft, lines)) : undefined;
+  const { pricesIncludeTax } = draftSums(account, draft);
   const { errors } = useFormState({ control, name: 'lines' });
   return (
     <Column gap={4}>
@@ -77,7 +85,7 @@ function LineFields({ control, index, rates, onRemove }: LineFieldsProps): React
           <FormInput control={control} name={`lines.${index}.unitPrice`} label="Unit price" kind="signed" />
         </Cell>
         <Cell min={104}>
-          <FormSelect control={control} name={`lines.${index}.taxPercent`} label="Tax" choices={rates} />
+          <FormSelect control={control} name={`lines.${index}.tax`} label="Tax" choices={rates} />
         </Cell>
       </Row>
     </Card>
@@ -91,27 +99,23 @@ export function InvoiceLinesSheet({
   invoice: Invoice;
   onClose: () => void;
 }): ReactNode {
-  const { taxRates } = useHouse();
-  const form = useEntryForm(invoiceLinesSchema, { lines: invoice.lines.map(lineEntryOf) });
+  const house = useHouse();
+  const { account, draft } = needDraft(house, invoice.id);
+  const entries = lineEntries(house, account, draft);
+  const form = useEntryForm(invoiceLinesSchema(currencyOf(account)), { lines: entries });
   const { control } = form;
   const { fields, append, remove } = useFieldArray({ control, name: 'lines' });
-  const rates = percentsFor(taxRates, invoice).map((value) => ({
+  const rates = Array.from(taxChoices(house, account, draft), ([value, { taxPercent }]) => ({
     value,
-    label: formatPercent(value, desk.region.locale),
+    label: formatPercent(taxPercent, desk.region.locale),
   }));
-  const blank = {
-    ...lineEntryOf(invoice.lines[0]),
-    text: '',
-    quantity: '1',
-    unitPrice: '',
-    byHand: true,
-  } as const;
+  const blank = { text: '', quantity: '1', unitPrice: '', tax: entries.at(0)?.tax ?? rates[0].value };
   const full = fields.length >= MAX_INVOICE_LINES;
   return (
     <FormSheet
       title="Edit lines"
       form={form}
-      header={<RunningTotal control={control} pricesIncludeTax={invoice.pricesIncludeTax} />}
+      header={<RunningTotal control={control} invoice={invoice} />}
       saveLabel="Save lines"
       onSave={async ({ lines }) => void (await desk.saveInvoiceLines(invoice.id, lines))}
       onClose={onClose}

@@ -13,7 +13,7 @@ import { desk } from '@/hooks/desk';
 import { notify, notifyError } from '@/hooks/messages';
 import { confirmDeactivation } from '@/hooks/settings/steps';
 import { useEntryForm } from '@/hooks/useEntryForm';
-import { PRICE_FIELDS } from '@/rules/price/rates';
+import { PRICE_FIELDS } from '@/rules/price/seasons';
 import { isUnpriced } from '@/rules/settings/priceList';
 import { type RoomEntry, roomEntryFor, roomLimitFault, roomSchema } from '@/rules/settings/rooms';
 import { Refusal } from '@/utils/refusal';
@@ -25,7 +25,7 @@ export function RoomSheet({ id, ...sheet }: RowSheetProps): ReactNode {
   const house = useHouse();
   const saved = house.rooms.get(id);
   const limitFault = saved ? undefined : roomLimitFault(house);
-  const form = useEntryForm(roomSchema, roomEntryFor(house, id));
+  const form = useEntryForm(roomSchema(house.settings.currency), roomEntryFor(house, id));
   const { control } = form;
   const [waitingRoom, setWaitingRoom] = useState<RoomEntry | null>(null);
   const category = house.categories.need(useWatch({ control, name: 'categoryId' }));

@@ -11,7 +11,7 @@ import { ACCOMMODATION_LABELS } from '@/constants/labels';
 import { useDesk } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import type { Accommodation } from '@/interfaces';
-import { PRICE_FIELDS } from '@/rules/price/rates';
+import { PRICE_FIELDS } from '@/rules/price/seasons';
 import { taxRateLabel } from '@/rules/settings/priceList';
 
 type Bound<Entry extends FieldValues, Value> = {

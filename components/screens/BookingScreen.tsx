@@ -21,7 +21,7 @@ export function BookingScreen(): ReactNode {
   useHardwareBack(goBack);
   const [fresh] = useState(() => {
     const request = params.id ? null : startingRequest(house, today, params.seed);
-    return request && { id: desk.newId(), values: newValues(request) };
+    return request && { id: desk.newId(), values: newValues(request, house.settings.currency) };
   });
   const id = params.id ?? fresh?.id ?? '';
   const stored = house.bookings.get(id);

@@ -4,14 +4,8 @@ import { desk } from '@/hooks/desk';
 import { notify } from '@/hooks/messages';
 import type { AgreedStay, Booking } from '@/interfaces';
 import type { BookingChange } from '@/rules/booking/changes';
-import {
-  type EarlyBilling,
-  leaveEarly,
-  lingeringGuest,
-  statusLabel,
-  type StatusStep,
-  stayEndingToday,
-} from '@/rules/booking/status';
+import { type EarlyBilling, leaveEarly, stayEndingToday } from '@/rules/booking/earlyDeparture';
+import { lingeringGuest, statusLabel, type StatusStep } from '@/rules/booking/status';
 import { nightsOf, roomOn } from '@/rules/booking/stay';
 import { priceStay } from '@/rules/price/stayPrice';
 import { countOf } from '@/utils/text';

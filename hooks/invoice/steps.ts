@@ -2,11 +2,11 @@ import { router } from 'expo-router';
 
 import { confirmAction, decide } from '@/hooks/decisions';
 import { desk } from '@/hooks/desk';
-import { notify } from '@/hooks/messages';
 import type { House, Invoice } from '@/interfaces';
-import { driftOf } from '@/rules/invoice/drift';
-import { invoiceFacts, missingDetails, recipientOf } from '@/rules/invoice/facts';
+import { billOf } from '@/rules/invoice/bill';
+import { invoiceFacts, missingDetails } from '@/rules/invoice/facts';
 import { drawNumber, issueDateDoubt } from '@/rules/invoice/numbers';
+import { recipientName } from '@/rules/invoice/recipient';
 import { formatMoney } from '@/utils/money';
 
 // The steps of a draft that ask before they act.
@@ -20,10 +20,7 @@ export async function refreshLines(draft: Invoice): Promise<void> {
     label: 'Replace lines',
     dismissLabel: 'Keep lines',
   };
-  if (draft.linesEdited && !(await confirmAction(question))) return;
-  const { total } = await desk.refreshInvoiceLines(draft.id);
-  // A new total speaks for itself.
-  if (total === draft.total) notify('The lines match the booking.');
+  if (await confirmAction(question)) await desk.settleEdits(draft.id, 'reset');
 }
 
 /** True if the draft is gone. */
@@ -46,24 +43,17 @@ export async function issueDraft(house: House, draft: Invoice): Promise<void> {
   const { today } = desk.store.getState();
   const { number } = drawNumber(house, 'invoice', today);
   const dateDoubt = issueDateDoubt(house, today);
-  const total = formatMoney(draft.total, facts.currency, facts.locale);
+  const total = formatMoney(billOf(house, draft).total, facts.currency, facts.locale);
   const missing = missingDetails(house, facts);
-  const drifted = driftOf(draft, house.bookings.need(draft.bookingId)) !== null;
   const answer = await decide({
-    title: drifted ? 'The booking has changed since this draft' : `Issue invoice ${number}?`,
+    title: `Issue invoice ${number}?`,
     text: [
       ...(dateDoubt ? [dateDoubt] : []),
-      `${total} to ${recipientOf(facts.billTo)}. Once issued, it can only be corrected with a credit note.`,
+      `${total} to ${recipientName(facts.billTo)}. Once issued, it can only be corrected with a credit note.`,
       ...(missing ? [missing] : []),
     ].join('\n\n'),
-    options: drifted
-      ? [
-          { value: 'refresh', label: 'Refresh lines' },
-          { value: 'issue', label: `Issue ${number} for ${total} anyway`, danger: true },
-        ]
-      : [{ value: 'issue', label: `Issue ${number}` }],
+    options: [{ value: 'issue', label: `Issue ${number}` }],
     dismissLabel: 'Keep as draft',
   });
-  if (answer === 'refresh') await refreshLines(draft);
-  if (answer === 'issue') await desk.issueInvoice(draft.id, { despiteDrift: drifted });
+  if (answer === 'issue') await desk.issueInvoice(draft.id);
 }

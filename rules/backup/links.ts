@@ -1,12 +1,15 @@
+import Big from 'big.js';
+
 import { MAX_NIGHTS } from '@/constants/limits';
 import { TABLE_NAMES } from '@/constants/storage';
 import type { Booking, House, Id, Invoice, Leg, Nights, Rows, Table, TableName, Tables } from '@/interfaces';
+import { isIssued } from '@/rules/account/account';
 import { linksOf } from '@/rules/booking/links';
-import { bookedStay, legsOf } from '@/rules/booking/stay';
-import { grossTotal } from '@/rules/price/totals';
+import { bookedStay, legsOf, roomOn } from '@/rules/booking/stay';
 import { inBatches } from '@/utils/batches';
 import { nightsBetween } from '@/utils/days';
 import { formatDay } from '@/utils/formatDay';
+import { sumOf } from '@/utils/money';
 import { Refusal } from '@/utils/refusal';
 
 const ROWS_A_TURN = 1000;
@@ -15,6 +18,7 @@ const NOUNS: Record<TableName, string> = {
   settings: 'settings record',
   rooms: 'room',
   categories: 'category',
+  seasons: 'season',
   boardPlans: 'board plan',
   extraItems: 'extra',
   taxRates: 'tax rate',
@@ -25,6 +29,8 @@ const NOUNS: Record<TableName, string> = {
   bookings: 'booking',
   guests: 'guest',
   invoices: 'invoice',
+  payments: 'payment',
+  unsettled: 'unsettled account',
 };
 
 type Link = [table: TableName, id: Id | null | undefined];
@@ -33,17 +39,29 @@ const LINKS: { [Name in TableName]?: (row: Rows[Name]) => Link[] } = {
   settings: (row) => [
     ['taxRates', row.roomTaxRateId],
     ['layouts', row.layoutId],
+    ['boardPlans', row.defaultBoardPlanId],
+    ['taxRates', row.touristTax?.taxRateId],
   ],
   rooms: (row) => [['categories', row.categoryId]],
-  boardPlans: (row) => [['taxRates', row.taxRateId]],
+  boardPlans: (row) => [
+    ['taxRates', row.taxRateId],
+    ['taxRates', row.share?.taxRateId],
+  ],
   extraItems: (row) => [['taxRates', row.taxRateId]],
   layouts: (row) => [['logos', row.logoId]],
   blocks: (row) => [['rooms', row.roomId]],
   bookings: linksOf,
-  invoices: (row) => [
-    ['bookings', row.bookingId],
-    ['layouts', row.frozen?.layoutId],
-  ],
+  payments: (row) => (row.refund?.of ?? []).map(({ paymentId }) => ['payments', paymentId]),
+  invoices: (row) =>
+    isIssued(row)
+      ? [
+          ['layouts', row.frozen.layoutId],
+          ...(row.status === 'cancelled' ? [] : row.payments).map(({ paymentId }): Link => [
+            'payments',
+            paymentId,
+          ]),
+        ]
+      : [],
 };
 
 const inconsistent = (what: string): Refusal => new Refusal('file', `This backup is inconsistent: ${what}.`);
@@ -61,29 +79,35 @@ function bookingFault(booking: Booking): string | undefined {
   if (!legs.every(lastsRightly) || !lastsRightly({ from: booking.arrival, to: booking.departure })) {
     return 'has impossible dates';
   }
-  const isPriced = (leg: Leg): boolean => booking.rates.rooms.some(({ roomId }) => roomId === leg.roomId);
-  return legs.every(isPriced) ? undefined : 'has no rate for its room';
+  const booked = bookedStay(booking);
+  const { rooms } = booking.rates;
+  const isPriced =
+    rooms.at(-1)?.to === booked.departure &&
+    rooms.every(
+      (rate, at) =>
+        rate.from === (rooms[at - 1]?.to ?? booked.arrival) &&
+        rate.from < rate.to &&
+        rate.roomId === roomOn(booked, rate.from),
+    );
+  return isPriced ? undefined : 'has no rate for its room';
 }
 
-function invoiceFault({
-  status,
-  number,
-  issueDate,
-  frozen,
-  paidDate,
-  creditNote,
-  lines,
-  pricesIncludeTax,
-  total,
-}: Invoice): string | undefined {
-  // The paper adds up its lines, and statistics read the total.
-  if (lines.length === 0 || !grossTotal(lines, pricesIncludeTax).eq(total))
+/** An issued invoice is checked by addition alone, as the rules that made its figures may have changed. */
+function invoiceFault(invoice: Invoice): string | undefined {
+  if (!isIssued(invoice)) return undefined;
+  const { status, paidDate, creditNote, lines, net, tax, rounding, total } = invoice;
+  const printed = invoice.pricesIncludeTax ? Big(net).plus(tax) : net;
+  if (
+    lines.length === 0 ||
+    !sumOf(lines.map(({ amount }) => amount)).eq(printed) ||
+    !sumOf([net, tax, rounding]).eq(total)
+  )
     return 'has lines that do not make its total';
   const fits =
-    [number, issueDate, frozen].every((field) => (field === null) === (status === 'draft')) &&
     (creditNote !== null) === (status === 'cancelled') &&
-    (status === 'cancelled' || (paidDate !== null) === (status === 'paid'));
-  return fits ? undefined : `has a number, dates or a credit note that do not fit its status, ${status}`;
+    (status === 'cancelled' || (paidDate !== null) === (status === 'paid')) &&
+    (status !== 'paid' || sumOf(invoice.payments.map(({ amount }) => amount)).eq(total));
+  return fits ? undefined : `has payments, dates or a credit note that do not fit its status, ${status}`;
 }
 
 const FAULTS: { [Name in TableName]?: (row: Rows[Name]) => string | undefined } = {
@@ -96,10 +120,10 @@ const FAULTS: { [Name in TableName]?: (row: Rows[Name]) => string | undefined } 
 const UNIQUE: { [Name in TableName]?: (row: Rows[Name]) => (string | false | null)[] } = {
   rooms: (room) => [`the number ${room.number}`],
   bookings: (booking) => [`the number ${booking.number}`],
-  invoices: ({ number, creditNote, status, bookingId }) => [
+  invoices: ({ number, creditNote, status, accountNo }) => [
     number && `the number ${number}`,
     creditNote && `the number ${creditNote.number}`,
-    status !== 'cancelled' && `the booking with the id ${bookingId}`,
+    status === 'draft' && `the draft of account ${accountNo}`,
   ],
 };
 
@@ -110,6 +134,8 @@ async function checkTable<Name extends TableName>(
 ): Promise<void> {
   const own = new Set<Id>();
   const taken = new Set<string>();
+  // A refund points to the payments before it.
+  ids.set(name, own);
   await inBatches(rows, ROWS_A_TURN, (batch) => {
     for (const row of batch) {
       if (own.has(row.id)) throw inconsistent(`${titleOf(name, row)} is in it twice`);
@@ -124,7 +150,6 @@ async function checkTable<Name extends TableName>(
       }
     }
   });
-  ids.set(name, own);
 }
 
 async function checkOverlaps({ rooms, bookings, blocks }: Tables): Promise<void> {
@@ -155,9 +180,11 @@ async function checkLinksOf<Name extends TableName>(name: Name, house: House): P
   await inBatches(rows, 10 * ROWS_A_TURN, (batch) => {
     for (const row of batch) {
       const broken = LINKS[name]?.(row).find(([table, id]) => id && !tables[table].get(id));
-      if (broken) {
+      const lacksAccount = 'accountNo' in row && house.bookings.count('account', row.accountNo) === 0;
+      const missing = lacksAccount ? 'bookings' : broken?.[0];
+      if (missing) {
         throw new Error(
-          `The stored data is damaged: ${titleOf(name, row)} points to a missing ${NOUNS[broken[0]]}.`,
+          `The stored data is damaged: ${titleOf(name, row)} points to a missing ${NOUNS[missing]}.`,
         );
       }
     }
@@ -169,6 +196,17 @@ export async function checkLinks(house: House): Promise<void> {
   for (const name of TABLE_NAMES) if (LINKS[name]) await checkLinksOf(name, house);
 }
 
+function checkAccounts({ bookings, payments, invoices }: Tables): void {
+  const accountNos = new Set(bookings.map(({ accountNo }) => accountNo));
+  for (const [name, rows] of [
+    ['invoices', invoices],
+    ['payments', payments],
+  ] as const) {
+    const stray = rows.find(({ accountNo }) => !accountNos.has(accountNo));
+    if (stray) throw inconsistent(`${titleOf(name, stray)} points to a missing booking`);
+  }
+}
+
 /** Throws a Refusal unless rows of the right shape also fit together as the app would have stored them. */
 export async function checkConsistency(tables: Tables): Promise<void> {
   if (tables.settings.length !== 1) throw inconsistent('it must hold exactly one settings record');
@@ -176,5 +214,6 @@ export async function checkConsistency(tables: Tables): Promise<void> {
   if (lacking) throw inconsistent(`it has no ${NOUNS[lacking]}`);
   const ids = new Map<TableName, Set<Id>>();
   for (const name of TABLE_NAMES) await checkTable(name, tables[name], ids);
+  checkAccounts(tables);
   await checkOverlaps(tables);
 }

@@ -1,33 +1,22 @@
 import * as z from 'zod/mini';
 
 import { LANGUAGES } from '@/constants/languages';
-import { MAX_PAYMENT_TERM_DAYS, MAX_COUNT, MAX_INVOICE_LINES } from '@/constants/limits';
+import { MAX_PAYMENT_TERM_DAYS, MAX_COUNT } from '@/constants/limits';
 import type * as Model from '@/interfaces';
 import { fieldShapes, matching, oneOf, wholeNumber } from '@/rules/formats/fieldShapes';
 import { MAX_COUNTER_DIGITS } from '@/rules/invoice/numberRuns';
 
-type Fields<Row> = { [Key in keyof Required<Row>]: z.ZodMiniType<Row[Key]> };
-
-/** Asks for every field of the type, so that a new one cannot be dropped by an import unnoticed. */
-const record = <Row>(fields: Fields<Row>): z.ZodMiniType<Row> =>
-  z.object(fields as z.core.$ZodShape) as z.ZodMiniType<Row>;
+import { bookingShape, invoiceShape, paymentShape, sharedShapes } from './accountShapes';
+import { record } from './record';
 
 /** The shape of one row of each table. A field's error says what it should be. */
 export function rowShapes(): { [Name in Model.TableName]: z.ZodMiniType<Model.Rows[Name]> } {
-  const { id, name, text, flag, decimal, signed, day, timestamp, currency, counter } = fieldShapes();
+  const { id, name, text, flag, decimal, day, timestamp, currency, counter } = fieldShapes();
   const language = z.enum(LANGUAGES, `one of ${LANGUAGES.join(', ')}`);
-  const unit = oneOf('perNight', 'perDay', 'perStay');
-  const status = oneOf('reserved', 'confirmed', 'checkedIn', 'checkedOut', 'cancelled');
+  const { taxPart, touristTax, unit, recipient } = sharedShapes();
   const price = z.nullable(decimal);
-  const rate = { price: decimal, taxRateId: id, taxPercent: decimal };
-  const moves = z.array(record<Model.RoomMove>({ from: day, roomId: id }));
-  const billTo = record<Model.BillTo>({
-    name: text,
-    company: text,
-    address: text,
-    taxId: text,
-    reference: text,
-  });
+  const nightPrices = { priceSingle: price, priceDouble: price, priceTriple: price };
+  const seasonDay = z.nullable(matching(/^(\d{4}-)?\d\d-\d\d$/, 'a date such as 2027-06-30 or 06-30'));
   const runs = z.array(record<Model.NumberRun>({ stem: text, from: wholeNumber(0), to: wholeNumber(0) }));
   const ledger = record<Model.NumberLedger>({
     used: runs,
@@ -42,6 +31,8 @@ export function rowShapes(): { [Name in Model.TableName]: z.ZodMiniType<Model.Ro
       roomTaxRateId: id,
       pricesIncludeTax: flag,
       currency,
+      touristTax: z.nullable(record<Model.TouristTax>(touristTax)),
+      defaultBoardPlanId: id,
       invoicePrefix: name,
       nextInvoiceNo: counter,
       creditNotePrefix: name,
@@ -69,16 +60,35 @@ export function rowShapes(): { [Name in Model.TableName]: z.ZodMiniType<Model.Ro
       active: flag,
       sortOrder: z.number('a number'),
     }),
-    categories: record<Model.Category>({
+    categories: record<Model.Category>({ id, name, ...nightPrices }),
+    seasons: record<Model.Season>({
       id,
       name,
-      priceSingle: price,
-      priceDouble: price,
-      priceTriple: price,
+      first: seasonDay,
+      last: seasonDay,
+      weekdays: z.array(wholeNumber(1, 7)),
+      prices: z.array(z.object({ categoryId: id, ...nightPrices })),
+      sortOrder: z.number('a number'),
     }),
-    boardPlans: record<Model.BoardPlan>({ id, name, pricePerPersonDay: decimal, taxRateId: id }),
-    extraItems: record<Model.ExtraItem>({ id, name, price: decimal, unit, taxRateId: id, isPet: flag }),
-    taxRates: record<Model.TaxRate>({ id, name, percent: decimal, note: text }),
+    boardPlans: record<Model.BoardPlan>({
+      id,
+      name,
+      pricePerPersonDay: decimal,
+      childPrice: price,
+      taxRateId: id,
+      share: z.nullable(z.object({ percent: decimal, taxRateId: id })),
+      active: flag,
+    }),
+    extraItems: record<Model.ExtraItem>({
+      id,
+      name,
+      price: decimal,
+      unit,
+      taxRateId: id,
+      isPet: flag,
+      active: flag,
+    }),
+    taxRates: record<Model.TaxRate>({ id, name, percent: decimal, parts: z.array(taxPart), note: text }),
     entitlements: record<Model.Entitlement>({ id, productId: id, purchasedAt: timestamp, verified: flag }),
     layouts: record<Model.Layout>({
       id,
@@ -114,90 +124,11 @@ export function rowShapes(): { [Name in Model.TableName]: z.ZodMiniType<Model.Ro
       address: text,
       note: text,
       language: z.optional(language),
+      billTo: z.optional(recipient),
     }),
-    bookings: record<Model.Booking>({
-      id,
-      number: counter,
-      guestId: id,
-      guestName: name,
-      status,
-      statusTrail: z.array(status),
-      dealtWithOn: z.optional(day),
-      noShow: flag,
-      roomId: id,
-      arrival: day,
-      departure: day,
-      moves,
-      accommodation: oneOf('single', 'double', 'triple'),
-      persons: wholeNumber(1, MAX_COUNT),
-      boardPlanId: id,
-      pets: wholeNumber(0, MAX_COUNT),
-      manualTotal: price,
-      extras: z.array(
-        record<Model.BookingExtra>({
-          ...rate,
-          extraItemId: id,
-          quantity: wholeNumber(1, MAX_COUNT),
-          unit,
-          isPet: flag,
-        }),
-      ),
-      rates: record<Model.AgreedRates>({
-        pricesIncludeTax: flag,
-        weeklyFactor: decimal,
-        rooms: z.array(record<Model.RoomRate>({ ...rate, price, roomId: id, categoryId: id })),
-        board: record<Model.Rate>(rate),
-      }),
-      earlyDeparture: z.nullable(
-        record<Model.EarlyDeparture>({ departure: day, moves, manualTotal: price, billsAgreed: flag }),
-      ),
-      note: text,
-      createdAt: timestamp,
-      updatedAt: timestamp,
-    }),
-    invoices: record<Model.Invoice>({
-      id,
-      bookingId: id,
-      number: z.nullable(name),
-      status: oneOf('draft', 'open', 'paid', 'cancelled'),
-      issueDate: z.nullable(day),
-      paidDate: z.nullable(day),
-      paymentMethod: z.nullable(oneOf('cash', 'card', 'transfer')),
-      total: signed,
-      pricesIncludeTax: flag,
-      lines: z
-        .array(
-          record<Model.InvoiceLine>({
-            text,
-            quantity: signed,
-            unitPrice: signed,
-            taxPercent: decimal,
-            byHand: z.optional(z.literal(true, 'true')),
-          }),
-        )
-        .check(z.maxLength(MAX_INVOICE_LINES, `at most ${MAX_INVOICE_LINES} lines`)),
-      billTo: z.nullable(billTo),
-      bookingDigest: name,
-      linesEdited: z.optional(z.literal(true, 'true')),
-      frozen: z.nullable(
-        record<Model.InvoiceFacts>({
-          billTo,
-          guestName: name,
-          bookingNumber: counter,
-          arrival: day,
-          departure: day,
-          roomNumbers: z.array(name),
-          categoryName: name,
-          currency,
-          locale: matching(/^[a-z]{2,3}(-[a-z0-9]{1,8})*$/i, 'a language tag such as en-GB'),
-          layoutId: id,
-          taxNotes: z.array(z.object({ percent: decimal, note: text })),
-        }),
-      ),
-      creditNote: z.nullable(
-        record<Model.CreditNote>({ number: name, issueDate: day, refundDate: z.nullable(day) }),
-      ),
-      createdAt: timestamp,
-    }),
+    bookings: bookingShape(),
+    payments: paymentShape(),
+    invoices: invoiceShape(),
+    unsettled: record<Model.Unsettled>({ id, accountNo: counter, toInvoice: flag, owing: flag }),
   };
 }

@@ -1,9 +1,21 @@
 import * as z from 'zod/mini';
 
-import type { Booking, BookingDraft, Changes, House, Id, Moment, Plan, RatePolicy, Stay } from '@/interfaces';
+import type {
+  Booking,
+  BookingDraft,
+  Changes,
+  Decimal,
+  House,
+  Id,
+  Moment,
+  Plan,
+  RatePolicy,
+  Stay,
+} from '@/interfaces';
 import { accept, countField, lineField, nameField, optionalNumberField, textField } from '@/rules/fields';
 import { guestSaving } from '@/rules/guest/saving';
 import { agreeStay, requestOf } from '@/rules/price/rates';
+import { moneyLimits } from '@/rules/typedNumber';
 import { Refusal } from '@/utils/refusal';
 
 import { linksOf } from './links';
@@ -16,21 +28,34 @@ export interface BookingChange {
   after: Booking;
 }
 
-/** The typed parts of a draft. */
-export const bookingTextSchema = z.object({
-  guest: z.object({
-    name: nameField('Enter the guest’s name.'),
-    phone: lineField,
-    email: lineField,
-    address: textField,
-    note: textField,
-  }),
-  note: textField,
-  manualTotal: optionalNumberField(),
-});
+type DraftTexts<Amount> = Pick<BookingDraft, 'occupant' | 'note' | 'message'> & {
+  guest: Pick<BookingDraft['guest'], 'name' | 'phone' | 'email' | 'address' | 'note'>;
+  manualTotal: Amount;
+  manualNightPrice: Amount;
+};
 
-const draftSchema = z.extend(bookingTextSchema, {
+/** The typed parts of a draft. */
+export const bookingTextSchema = (
+  currency: string,
+): z.ZodMiniType<DraftTexts<Decimal | null>, DraftTexts<string>> =>
+  z.object({
+    guest: z.object({
+      name: nameField('Enter the guest’s name.'),
+      phone: lineField,
+      email: lineField,
+      address: textField,
+      note: textField,
+    }),
+    occupant: lineField,
+    note: textField,
+    message: textField,
+    manualTotal: optionalNumberField(moneyLimits(currency)),
+    manualNightPrice: optionalNumberField(moneyLimits(currency)),
+  });
+
+const countsSchema = z.object({
   persons: countField(0),
+  children: countField(0),
   pets: countField(0),
   extras: z.array(z.object({ extraItemId: z.string(), quantity: countField(0) })),
 });
@@ -51,25 +76,45 @@ export function planSaveBooking(
   draft: BookingDraft,
   steps: readonly StatusStep[] = [],
 ): Plan<BookingChange> {
-  const entry = accept(draftSchema, { ...draft, manualTotal: draft.manualTotal ?? '' });
   const saved = house.bookings.get(draft.id);
-  const stay = agreeStay(house, { ...draft, manualTotal: entry.manualTotal }, saved, draft.ratePolicy);
+  const joined = saved ?? house.bookings.where('account', draft.accountNo ?? 0).at(0);
+  const { currency } = joined?.rates ?? house.settings;
+  accept(countsSchema, draft);
+  const entry = accept(bookingTextSchema(currency), {
+    ...draft,
+    manualTotal: draft.manualTotal ?? '',
+    manualNightPrice: draft.manualNightPrice ?? '',
+  });
+  const { manualTotal, manualNightPrice, occupant, note, message } = entry;
+  const stay = agreeStay(
+    house,
+    { ...draft, manualTotal, manualNightPrice },
+    saved,
+    draft.ratePolicy,
+    currency,
+  );
   refuseFirst(stayFaults(house, stay, saved, moment.today));
 
   const { guest, guests, otherBookings } = guestSaving(house, moment, draft, entry.guest);
   const edited: Booking = {
     id: draft.id,
     number: house.settings.nextBookingNo,
+    accountNo: joined?.accountNo ?? house.settings.nextBookingNo,
     status: 'reserved',
     statusTrail: [],
     noShow: false,
+    billTo: joined?.billTo ?? null,
+    posted: [],
+    billedAsFee: false,
     createdAt: moment.now,
     updatedAt: moment.now,
     ...saved,
     ...stay,
     guestId: guest.id,
     guestName: guest.name,
-    note: entry.note,
+    occupant,
+    note,
+    message,
   };
   const stepped = steps.reduce((booking, step) => takeStep(house, booking, step, moment.today), edited);
   const { result } = planChange(saved, stepped, moment);

@@ -1,6 +1,6 @@
 import type { Accommodation, Day, House, Id, Nights, Room, Stay, StayRequest } from '@/interfaces';
 import { activeRooms } from '@/rules/house';
-import { PRICE_FIELDS } from '@/rules/price/rates';
+import { PRICE_FIELDS } from '@/rules/price/seasons';
 import { isDay, shiftDay } from '@/utils/days';
 
 import { firstClash } from './availability';
@@ -17,15 +17,18 @@ type Extras = StayRequest['extras'];
 type Party = Pick<StayRequest, 'accommodation' | 'persons'>;
 
 /** How the editor opens a new stay, and so what the finder quotes. */
-export const plainRequest = (house: House, stay: Stay, persons: number): StayRequest => ({
+export const plainRequest = (house: House, stay: Stay, persons: number, children = 0): StayRequest => ({
   ...stay,
   accommodation: accommodationFor(persons),
   persons,
-  boardPlanId: house.boardPlans.all()[0].id,
+  children,
+  boardPlanId: house.settings.defaultBoardPlanId,
   pets: 0,
   petItemId: null,
   extras: [],
+  touristTaxExempt: false,
   manualTotal: null,
+  manualNightPrice: null,
 });
 
 /** The first active room that is free for these nights, if possible of overdue guests too, or else the first. */

@@ -7,6 +7,7 @@ type Link = [table: Exclude<TableName, 'settings'>, id: Id];
 export const linksOf = (booking: Booking): Link[] => [
   ['guests', booking.guestId],
   ['boardPlans', booking.boardPlanId],
+  ['boardPlans', (booking.earlyDeparture?.catering ?? booking).boardPlanId],
   ...[booking, ...booking.moves, ...booking.rates.rooms].map(({ roomId }): Link => ['rooms', roomId]),
   ...booking.rates.rooms.map(({ categoryId }): Link => ['categories', categoryId]),
   ...booking.extras.map(({ extraItemId }): Link => ['extraItems', extraItemId]),

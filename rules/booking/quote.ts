@@ -14,8 +14,10 @@ import type {
   StayRequest,
 } from '@/interfaces';
 import { activeRooms } from '@/rules/house';
-import { agreeStay } from '@/rules/price/rates';
+import { stayTotal } from '@/rules/price/charges';
+import { agreeStay, isUnpricedStay } from '@/rules/price/rates';
 import { priceStay, type StayPrice } from '@/rules/price/stayPrice';
+import { currencyDecimals } from '@/utils/currency';
 import { formatDay } from '@/utils/formatDay';
 import { toCents } from '@/utils/money';
 import type { Refusal } from '@/utils/refusal';
@@ -50,11 +52,12 @@ export interface RoomOption {
   difference: Decimal | null;
 }
 
-const knownTotal = (price: StayPrice, request: StayRequest): Decimal | null =>
-  price.lacksPrice && request.manualTotal === null ? null : price.total;
+/** Null while a blank list price leaves it unknown. */
+export const knownTotal = (stay: AgreedStay): Decimal | null =>
+  isUnpricedStay(stay) ? null : stayTotal(stay);
 
 const totalOf = (house: House, { request, saved, policy }: Enquiry): Decimal | null =>
-  knownTotal(priceStay(agreeStay(house, request, saved, policy)), request);
+  knownTotal(agreeStay(house, request, saved, policy));
 
 /** The live price of a request of at least one night, and all that stands against saving it. */
 export function quoteStay(house: House, enquiry: Enquiry, today: Day): Quote {
@@ -68,9 +71,10 @@ export function quoteStay(house: House, enquiry: Enquiry, today: Day): Quote {
   return {
     stay,
     price,
-    total: knownTotal(price, request),
+    total: isUnpricedStay(stay) ? null : price.total,
     faults: stayFaults(house, stay, saved, today),
-    atList: differing('list'),
+    // Today's list says nothing about a stay in another currency.
+    atList: price.currency === house.settings.currency ? differing('list') : null,
     atAgreed: differing('agreed'),
     atKeptRoomPrice: policy === 'agreed' ? differing('keepRoomPrice') : null,
   };
@@ -95,11 +99,12 @@ export function roomOptions(
   place: (roomId: Id) => Stay,
 ): RoomOption[] {
   const present = totalOf(house, enquiry);
+  const decimals = currencyDecimals((enquiry.saved?.rates ?? house.settings).currency);
   return activeRooms(house.rooms).map((room) => {
     const obstacle = obstacleIn(house, room, nights, enquiry);
     const total = obstacle
       ? null
       : totalOf(house, { ...enquiry, request: { ...enquiry.request, ...place(room.id) } });
-    return { room, obstacle, difference: total && present && toCents(Big(total).minus(present)) };
+    return { room, obstacle, difference: total && present && toCents(Big(total).minus(present), decimals) };
   });
 }

@@ -1,16 +1,12 @@
-import Big from 'big.js';
-
 import { STATUS_LABELS } from '@/constants/labels';
-import type { AgreedStay, Booking, BookingStatus, Day, House, Stay } from '@/interfaces';
-import { laterDay, shiftDay } from '@/utils/days';
+import type { Booking, BookingStatus, Day, House, Stay } from '@/interfaces';
+import { withoutFees } from '@/rules/account/posting';
 import { formatDay } from '@/utils/formatDay';
-import { toCents } from '@/utils/money';
 import { Refusal } from '@/utils/refusal';
 
-import { bookedStay, nightsOf, roomOn, tidyStay } from './stay';
+import { type EarlyBilling, leaveEarly, stayEndingToday, withoutEarlyDeparture } from './earlyDeparture';
+import { roomOn } from './stay';
 import { comebackFault } from './stayChecks';
-
-export type EarlyBilling = 'nightsStayed' | 'agreedAmount';
 
 export type StatusStep =
   | { kind: 'confirm' | 'checkIn' | 'cancel' | 'noShow' | 'takeBack' }
@@ -50,31 +46,6 @@ export function overdueOf(booking: Standing, today: Day): 'arrival' | 'departure
   return expected && booking.arrival < today ? 'arrival' : null;
 }
 
-/** The shorter stay if checking out today is early. A stay keeps at least one night. */
-export function stayEndingToday(stay: Stay, today: Day): Stay | null {
-  const departure = laterDay(today, shiftDay(stay.arrival, 1));
-  return departure < stay.departure ? tidyStay({ ...stay, departure }) : null;
-}
-
-/** Billing the nights stayed cuts a manual total in proportion, as it has no night price. */
-export function leaveEarly<Agreed extends AgreedStay>(
-  stay: Agreed,
-  stayed: Stay,
-  billing: EarlyBilling,
-): Agreed {
-  const { departure, moves, manualTotal } = stay;
-  const billsAgreed = billing === 'agreedAmount';
-  return {
-    ...stay,
-    ...stayed,
-    manualTotal:
-      billsAgreed || manualTotal === null
-        ? manualTotal
-        : toCents(Big(manualTotal).times(nightsOf(stayed)).div(nightsOf(stay))),
-    earlyDeparture: { departure, moves, manualTotal, billsAgreed },
-  };
-}
-
 /** Another guest who is still checked in to the room that this stay needs today. */
 export function lingeringGuest(house: House, stay: Stay & { id: string }, today: Day): Booking | undefined {
   const roomId = roomOn(stay, today);
@@ -86,13 +57,8 @@ export function lingeringGuest(house: House, stay: Stay & { id: string }, today:
 function takeBack(house: House, booking: Booking, today: Day): Booking {
   const status = booking.statusTrail.at(-1);
   if (!status) throw new Refusal('status', 'This booking has no step to take back.');
-  const early = booking.earlyDeparture;
-  const wasCut = early?.billsAgreed === false && early.manualTotal !== null && booking.manualTotal !== null;
   const restored = {
-    ...booking,
-    ...bookedStay(booking),
-    manualTotal: wasCut ? early.manualTotal : booking.manualTotal,
-    earlyDeparture: null,
+    ...withoutEarlyDeparture(booking.status === 'cancelled' ? withoutFees(house, booking) : booking),
     status,
     statusTrail: booking.statusTrail.slice(0, -1),
     noShow: false,

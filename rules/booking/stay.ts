@@ -1,14 +1,4 @@
-import type {
-  Accommodation,
-  AgreedStay,
-  Booking,
-  Day,
-  EarlyDeparture,
-  Id,
-  Leg,
-  RoomMove,
-  Stay,
-} from '@/interfaces';
+import type { Accommodation, AgreedStay, Booking, Day, Id, Leg, RoomMove, Stay } from '@/interfaces';
 import { earlierDay, laterDay, nightsBetween, shiftDay } from '@/utils/days';
 
 export const IMPLIED_PERSONS: Record<Accommodation, number> = { single: 1, double: 2, triple: 3 };
@@ -68,6 +58,19 @@ export const shiftStay = (stay: Stay, days: number): Stay => ({
   moves: stay.moves.map((move) => ({ ...move, from: shiftDay(move.from, days) })),
 });
 
+/** A stay that is put off or brought forward takes its moves along. One that grows or shrinks leaves them on their days. */
+export function withDates(stay: Stay, arrival: Day, departure: Day): Stay {
+  const shifted =
+    nightsOf({ arrival, departure }) === nightsOf(stay) ||
+    arrival >= stay.departure ||
+    departure <= stay.arrival;
+  return tidyStay({
+    ...shiftStay(stay, shifted ? nightsBetween(stay.arrival, arrival) : 0),
+    arrival,
+    departure,
+  });
+}
+
 export const isSameStay = (a: Stay, b: Stay): boolean =>
   JSON.stringify(legsOf(a)) === JSON.stringify(legsOf(b));
 
@@ -75,12 +78,4 @@ export const isSameStay = (a: Stay, b: Stay): boolean =>
 export function bookedStay(stay: Stay & Pick<AgreedStay, 'earlyDeparture'>): Stay {
   const { departure, moves } = stay.earlyDeparture ?? stay;
   return { roomId: stay.roomId, arrival: stay.arrival, departure, moves };
-}
-
-/** Correcting the rooms or the day of leaving afterwards keeps what was booked, and how it is billed. */
-export function earlyDepartureAfter(saved: AgreedStay, stay: Stay): EarlyDeparture | null {
-  const early = saved.earlyDeparture;
-  if (!early || stay.arrival !== saved.arrival || stay.departure >= early.departure) return null;
-  const moves = [...stay.moves, ...early.moves.filter((move) => move.from >= stay.departure)];
-  return { ...early, moves: tidyStay({ ...stay, departure: early.departure, moves }).moves };
 }

@@ -3,7 +3,8 @@ import Big from 'big.js';
 import { ACCOMMODATION_LABELS, STATUS_LABELS } from '@/constants/labels';
 import { MAX_AMOUNT, MAX_NIGHTS } from '@/constants/limits';
 import type { AgreedStay, Booking, Day, House, Nights, Room, Stay } from '@/interfaces';
-import { priceStay } from '@/rules/price/stayPrice';
+import { stayTotal, touristTaxTotal } from '@/rules/price/charges';
+import { hasManualPrice } from '@/rules/price/rates';
 import { isDay, nightsBetween } from '@/utils/days';
 import { Refusal } from '@/utils/refusal';
 import { countOf } from '@/utils/text';
@@ -39,7 +40,9 @@ function roomFault(room: Room, persons: number, saved: Booking | undefined): Ref
   return alreadyThere && persons <= saved.persons ? undefined : sizeFault(room, persons);
 }
 
-function partyFault({ accommodation, persons }: AgreedStay): Refusal | undefined {
+function partyFault({ accommodation, persons, children }: AgreedStay): Refusal | undefined {
+  if (children > 0 && children >= persons)
+    return new Refusal('persons', 'At least one person must be an adult.');
   const least = IMPLIED_PERSONS[accommodation];
   if (persons >= least) return undefined;
   return new Refusal(
@@ -50,14 +53,20 @@ function partyFault({ accommodation, persons }: AgreedStay): Refusal | undefined
 
 function priceFault(house: House, stay: AgreedStay): Refusal | undefined {
   const blank = stay.rates.rooms.find((rate) => rate.price === null);
-  if (blank && stay.manualTotal === null) {
+  if (blank && !hasManualPrice(stay)) {
     const category = house.categories.need(blank.categoryId).name;
     return new Refusal(
       'price',
       `${category} has no ${stay.accommodation} price. Set one, or enter a manual price.`,
     );
   }
-  return Big(priceStay(stay).total).gt(MAX_AMOUNT)
+  if (stay.manualTotal !== null && touristTaxTotal(stay).gt(stay.manualTotal)) {
+    return new Refusal(
+      'touristTax',
+      'The manual total is less than the tourist tax, which is never discounted.',
+    );
+  }
+  return Big(stayTotal(stay)).gt(MAX_AMOUNT)
     ? new Refusal('price', `The total is above the highest amount, ${MAX_AMOUNT}.`)
     : undefined;
 }
@@ -72,7 +81,7 @@ export const comebackFault = (house: House, booking: Booking, today: Day): Refus
 
 /**
  * All that stands against storing a stay, the weightiest first. The fields are `dates`, `room`,
- * `persons`, `overlap` and `price`. The editor, a drag and Save all ask here.
+ * `persons`, `overlap`, `price` and `touristTax`. The editor, a drag and Save all ask here.
  */
 export function stayFaults(
   house: House,

@@ -4,7 +4,8 @@ import { plainRequest } from '@/rules/booking/defaults';
 import { overdueGuestIn } from '@/rules/booking/overdue';
 import { accommodationFor } from '@/rules/booking/stay';
 import { activeRooms } from '@/rules/house';
-import { agreeStay, PRICE_FIELDS } from '@/rules/price/rates';
+import { agreeStay } from '@/rules/price/rates';
+import { PRICE_FIELDS } from '@/rules/price/seasons';
 import { priceStay } from '@/rules/price/stayPrice';
 import { earlierDay, laterDay, monthStart, nightsBetween, shiftDay } from '@/utils/days';
 

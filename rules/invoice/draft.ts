@@ -1,140 +1,139 @@
-import Big from 'big.js';
-
-import { MAX_AMOUNT, MAX_INVOICE_LINES } from '@/constants/limits';
-import type { BillTo, Booking, House, Id, Invoice, InvoiceLine, Moment, Plan } from '@/interfaces';
-import { accept } from '@/rules/fields';
-import { chargeLines } from '@/rules/price/chargeLines';
-import { priceStay } from '@/rules/price/stayPrice';
-import { grossFactor, totalUp } from '@/rules/price/totals';
-import { formatDayRange } from '@/utils/formatDay';
-import { toCents } from '@/utils/money';
+import type {
+  Account,
+  Adjustments,
+  DraftInvoice,
+  House,
+  Id,
+  Invoice,
+  IssuedInvoice,
+  Moment,
+  Plan,
+} from '@/interfaces';
+import {
+  accountAfter,
+  accountNumbered,
+  accountOf,
+  draftOf,
+  isIssued,
+  leadOf,
+  standingInvoices,
+} from '@/rules/account/account';
+import { openLines } from '@/rules/account/openLines';
+import { feeFor } from '@/rules/account/posting';
+import { mergeChanges } from '@/rules/changes';
 import { Refusal } from '@/utils/refusal';
 
-import { bookingDigest, driftOf } from './drift';
-import { billToSchema, invoiceLinesSchema, type LineEntry, TOO_MANY_LINES } from './entry';
-import { liveInvoice, planPut } from './lifecycle';
+import { matchEdits, UNADJUSTED } from './draftLines';
 
-type Content = Pick<
-  Invoice,
-  'lines' | 'total' | 'pricesIncludeTax' | 'bookingDigest' | 'linesEdited' | 'billTo'
->;
+export const planPut = <Each extends Invoice>(invoice: Each): Plan<Each> => ({
+  changes: { invoices: { put: [invoice] } },
+  result: invoice,
+});
 
-/** The first night, which is the usual fee and is there to be changed. */
-function feeLine(booking: Booking): InvoiceLine {
-  const [room] = priceStay(booking).charged.parts;
-  const nights = room.kind === 'room' ? room.nights : 1;
-  const stay = formatDayRange(booking.arrival, booking.departure);
+export const hasAdjustments = ({ edits, added, discount, before, later }: Adjustments): boolean =>
+  edits.length + added.length + later.length > 0 || discount !== null || before !== null;
+
+/** The cancelled invoices that no other has taken the place of. */
+export function awaitingCorrection({ invoices }: Account): IssuedInvoice[] {
+  const replaced = invoices.flatMap((invoice) => invoice.replaces);
+  return invoices
+    .filter(isIssued)
+    .filter(({ id, status }) => status === 'cancelled' && !replaced.includes(id));
+}
+
+/** The invoice that was made in a cancelled one's place. */
+export const replacementOf = ({ invoices }: Account, id: Id): Invoice | undefined =>
+  invoices.find(({ replaces }) => replaces.includes(id));
+
+/** The added lines and the discount of cancelled invoices, and their edits to charges that have not changed. */
+function carriedOver(
+  account: Account,
+  cancelled: IssuedInvoice[],
+): Pick<DraftInvoice, 'adjustments' | 'droppedEdits'> {
+  const all = cancelled.flatMap(({ adjustments }) => adjustments ?? []);
+  const edits = all.flatMap((each) => each.edits);
+  // An edit to some of a stay's nights fits only a draft that is for the same nights.
+  const before = all.length === 1 && edits.length > 0 ? all[0].before : null;
+  const kept = matchEdits(openLines(account, before), edits).filter(({ stale }) => !stale);
   return {
-    text: `${booking.noShow ? 'No-show' : 'Cancellation'} fee for the stay of ${stay}`,
-    quantity: '1',
-    unitPrice: toCents(Big(room.unitPrice).times(room.quantity).div(nights)),
-    taxPercent: room.taxPercent,
+    adjustments: {
+      edits: kept.map(({ edit, line }) => ({ ...edit, key: line.key })),
+      added: all.flatMap((each) => each.added),
+      discount: all.flatMap((each) => each.discount ?? []).at(-1) ?? null,
+      before,
+      later: [],
+    },
+    droppedEdits: edits
+      .filter((edit) => !kept.some((match) => match.edit === edit))
+      .map(({ label }) => label),
   };
 }
 
-function planWithinLimits(draft: Invoice): Plan<Invoice> {
-  if (draft.lines.length > MAX_INVOICE_LINES) throw new Refusal('lines', TOO_MANY_LINES);
-  const { total, amounts } = totalUp(draft.lines, draft.pricesIncludeTax);
-  if ([total, ...amounts].every((amount) => Big(amount).abs().lte(MAX_AMOUNT))) return planPut(draft);
-  throw new Refusal('lines', `Neither a line nor the total can be more than ${MAX_AMOUNT}.`);
-}
-
-/** The same cost to the guest, on an invoice that has switched between net and gross prices. */
-function restated(line: InvoiceLine, toGross: boolean): InvoiceLine {
-  const factor = grossFactor(line.taxPercent);
-  const unitPrice = toGross ? Big(line.unitPrice).times(factor) : Big(line.unitPrice).div(factor);
-  return { ...line, unitPrice: unitPrice.round(6).toFixed() };
-}
-
-/** The booking's lines as they are now, followed by those that were added to `earlier` by hand. */
-function freshContent(house: House, booking: Booking, earlier?: Content): Content {
-  const { pricesIncludeTax } = priceStay(booking).charged;
-  const added = (earlier?.lines ?? [])
-    .filter((line) => line.byHand)
-    .map((line) =>
-      earlier?.pricesIncludeTax === pricesIncludeTax ? line : restated(line, pricesIncludeTax),
-    );
-  const lines = [
-    ...(booking.status === 'cancelled' ? [feeLine(booking)] : chargeLines(house, booking)),
-    ...added,
-  ];
+/** The draft that an account would get: all that is left to bill, and what it inherits from cancelled invoices. */
+export function nextDraft(account: Account, id: Id, createdAt: string): DraftInvoice {
+  const cancelled = awaitingCorrection(account);
   return {
-    lines,
-    total: totalUp(lines, pricesIncludeTax).total,
-    pricesIncludeTax,
-    bookingDigest: bookingDigest(booking),
-    billTo: earlier?.billTo ?? null,
+    id,
+    accountNo: account.no,
+    status: 'draft',
+    number: null,
+    issueDate: null,
+    creditNote: null,
+    billTo: (cancelled.at(-1) ?? leadOf(account)).billTo,
+    replaces: cancelled.map((invoice) => invoice.id),
+    ...(cancelled.length > 0
+      ? carriedOver(account, cancelled)
+      : { adjustments: UNADJUSTED, droppedEdits: [] }),
+    ownFeeId: null,
+    createdAt,
   };
 }
 
-const draftOf = (bookingId: Id, content: Content): Omit<Invoice, 'id' | 'createdAt'> => ({
-  ...content,
-  bookingId,
-  number: null,
-  status: 'draft',
-  issueDate: null,
-  paidDate: null,
-  paymentMethod: null,
-  frozen: null,
-  creditNote: null,
-});
+export const hasSomethingToBill = (account: Account): boolean =>
+  openLines(account).length > 0 ||
+  awaitingCorrection(account).some(({ adjustments }) => adjustments?.added.length);
 
-const planDraft = (moment: Moment, bookingId: Id, content: Content): Plan<Invoice> =>
-  planWithinLimits({ ...draftOf(bookingId, content), id: moment.newId(), createdAt: moment.now });
+/** The draft, else a draft of what is left, else the latest invoice. A cancelled stay with none gets a fee. */
+export function planInvoiceFor(account: Account, moment: Moment): Plan<Invoice> {
+  const draft = draftOf(account);
+  if (draft) return { changes: {}, result: draft };
+  if (hasSomethingToBill(account)) return planPut(nextDraft(account, moment.newId(), moment.now));
+  const latest = standingInvoices(account).at(-1);
+  if (latest) return { changes: {}, result: latest };
 
-/** The draft that a booking would get, to look at before it is created. */
-export const draftPreview = (house: House, booking: Booking): Invoice => ({
-  ...draftOf(booking.id, freshContent(house, booking)),
-  id: booking.id,
-  createdAt: booking.updatedAt,
-});
-
-export function planCreateInvoice(house: House, moment: Moment, bookingId: Id): Plan<Invoice> {
-  const live = liveInvoice(house, bookingId);
-  if (live) return { changes: {}, result: live };
-  return planDraft(moment, bookingId, freshContent(house, house.bookings.need(bookingId)));
+  const lead = leadOf(account);
+  const fee = feeFor(lead, moment);
+  const posting = { bookings: { put: [{ ...lead, posted: [...lead.posted, fee] }] } };
+  const result = {
+    ...nextDraft(accountAfter(account, posting), moment.newId(), moment.now),
+    ownFeeId: fee.id,
+  };
+  return { changes: mergeChanges(posting, planPut(result).changes), result };
 }
 
-/** A draft that starts from a cancelled invoice, brought up to date if the booking has changed. */
+export const planCreateInvoice = (house: House, moment: Moment, bookingId: Id): Plan<Invoice> =>
+  planInvoiceFor(accountOf(house, bookingId), moment);
+
+/** What took a cancelled invoice's place, or else the same draft that "Create invoice" gives. */
 export function planCorrectInvoice(house: House, moment: Moment, id: Id): Plan<Invoice> {
-  const cancelled = house.invoices.need(id);
-  const live = liveInvoice(house, cancelled.bookingId);
-  if (live) return { changes: {}, result: live };
-  const booking = house.bookings.need(cancelled.bookingId);
-  const content = driftOf(cancelled, booking) ? freshContent(house, booking, cancelled) : cancelled;
-  return planDraft(moment, booking.id, content);
+  const account = accountNumbered(house, house.invoices.need(id).accountNo);
+  const replacement = replacementOf(account, id);
+  return replacement && replacement.status !== 'cancelled'
+    ? { changes: {}, result: replacement }
+    : planInvoiceFor(account, moment);
 }
 
-function needDraft(house: House, id: Id): Invoice {
-  const invoice = house.invoices.need(id);
-  if (invoice.status === 'draft') return invoice;
-  throw new Refusal('status', `Invoice ${invoice.number} has been issued, so it cannot be changed.`);
+export function needDraft(house: House, id: Id): { draft: DraftInvoice; account: Account } {
+  const draft = house.invoices.need(id);
+  if (!isIssued(draft)) return { draft, account: accountNumbered(house, draft.accountNo) };
+  throw new Refusal('status', `Invoice ${draft.number} has been issued, so it cannot be changed.`);
 }
 
-const bookedLines = (lines: readonly InvoiceLine[]): string =>
-  lines
-    .filter((line) => !line.byHand)
-    .flatMap((line) => [line.text, Big(line.quantity), Big(line.unitPrice), Big(line.taxPercent)])
-    .join('\n');
-
-export function planSaveLines(house: House, id: Id, entries: readonly LineEntry[]): Plan<Invoice> {
-  const draft = needDraft(house, id);
-  const { lines } = accept(invoiceLinesSchema, { lines: entries });
-  const edited = bookedLines(lines) !== bookedLines(draft.lines);
-  const { total } = totalUp(lines, draft.pricesIncludeTax);
-  return planWithinLimits({ ...draft, lines, total, ...(edited && { linesEdited: true }) });
+export function planDeleteDraft(house: House, id: Id): Plan<DraftInvoice> {
+  const { draft, account } = needDraft(house, id);
+  const put = account.bookings.flatMap((booking) => {
+    const posted = booking.posted.filter((charge) => charge.id !== draft.ownFeeId);
+    return posted.length < booking.posted.length ? { ...booking, posted } : [];
+  });
+  return { changes: { invoices: { remove: [id] }, bookings: { put } }, result: draft };
 }
-
-/** Null bills the guest again. */
-export const planSaveBillTo = (house: House, id: Id, billTo: BillTo | null): Plan<Invoice> =>
-  planPut({ ...needDraft(house, id), billTo: billTo && accept(billToSchema, billTo) });
-
-export function planRefreshLines(house: House, id: Id): Plan<Invoice> {
-  const { linesEdited: _undone, ...draft } = needDraft(house, id);
-  return planWithinLimits({ ...draft, ...freshContent(house, house.bookings.need(draft.bookingId), draft) });
-}
-
-export const planDeleteDraft = (house: House, id: Id): Plan<Invoice> => ({
-  result: needDraft(house, id),
-  changes: { invoices: { remove: [id] } },
-});

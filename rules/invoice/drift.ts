@@ -1,41 +1,28 @@
-import Big from 'big.js';
-
-import type { Booking, Invoice } from '@/interfaces';
-import { priceStay } from '@/rules/price/stayPrice';
+import type { Account, IssuedInvoice } from '@/interfaces';
+import { leadOf } from '@/rules/account/account';
+import { balanceOf } from '@/rules/account/balance';
 import { foldText } from '@/utils/text';
 
-/** How a booking has moved away from its invoice's lines. */
-export type Drift = 'changed' | 'cancelled' | 'restored';
-
-const CANCELLED = 'cancelled';
-const LARGE_PRIME = 17_592_186_044_399;
-
-function shortHash(text: string): string {
-  let hash = 0;
-  for (let at = 0; at < text.length; at += 1) hash = (hash * 257 + text.charCodeAt(at)) % LARGE_PRIME;
-  return hash.toString(36);
+/** How the account has moved away from an issued invoice. */
+export interface Drift {
+  /** Charges that it billed have changed, and no later invoice has the difference. */
+  changed: boolean;
+  /** So much so that less is owed than is billed, which only a correction can mend. */
+  overbilled: boolean;
+  /** The invoice keeps the name that it went out with. */
+  otherGuest: boolean;
 }
 
-/** Stands for what is charged. Names, notes and the steps from reserved to checked out are not in it. */
-export function bookingDigest(booking: Booking): string {
-  if (booking.status === 'cancelled') return CANCELLED;
-  const { parts, pricesIncludeTax } = priceStay(booking).charged;
-  const charges = parts.map((part) => [
-    part.kind === 'room' && [part.leg.roomId, part.leg.from, part.leg.to, booking.accommodation],
-    part.kind === 'board' && [booking.boardPlanId, booking.persons],
-    part.kind === 'extra' && [part.extra.extraItemId, part.extra.quantity],
-    [part.quantity, part.unitPrice, part.taxPercent].map((figure) => Big(figure).toFixed()),
-  ]);
-  return shortHash(JSON.stringify([pricesIncludeTax, charges]));
+export function driftOf(account: Account, invoice: IssuedInvoice): Drift {
+  const { open, overbilled } = balanceOf(account);
+  const isOnInvoice = (bookingNo: number): boolean =>
+    invoice.covers.some((cover) => cover.bookingNo === bookingNo);
+  const differs = open.some(
+    ({ subject, booking }) => subject.kind === 'difference' && isOnInvoice(booking.number),
+  );
+  return {
+    changed: differs || invoice.outdated === true,
+    overbilled: differs && overbilled,
+    otherGuest: foldText(invoice.frozen.guestName) !== foldText(leadOf(account).guestName),
+  };
 }
-
-export function driftOf(invoice: Pick<Invoice, 'bookingDigest'>, booking: Booking): Drift | null {
-  const digest = bookingDigest(booking);
-  if (digest === invoice.bookingDigest) return null;
-  if (digest === CANCELLED) return 'cancelled';
-  return invoice.bookingDigest === CANCELLED ? 'restored' : 'changed';
-}
-
-/** A draft follows its booking's guest, but an issued invoice keeps the name that it went out with. */
-export const namesAnotherGuest = ({ frozen }: Invoice, booking: Booking): boolean =>
-  frozen !== null && foldText(frozen.guestName) !== foldText(booking.guestName);

@@ -1,52 +1,73 @@
 import Big from 'big.js';
 
-import type { BillTo, Booking, Guest, House, Invoice, InvoiceFacts, Layout, Region } from '@/interfaces';
-import { legsOf } from '@/rules/booking/stay';
+import type {
+  Account,
+  Booking,
+  DraftInvoice,
+  House,
+  Invoice,
+  InvoiceFacts,
+  Layout,
+  Region,
+} from '@/interfaces';
+import { accountNumbered, currencyOf, decimalsFor, isIssued, leadOf } from '@/rules/account/account';
+import { roomNumbersOf } from '@/rules/price/lineText';
+import { earlierDay, laterDay } from '@/utils/days';
+import { distinct, groupsOf } from '@/utils/groups';
 
-const billToGuest = ({ name, address }: Guest): BillTo => ({
-  name,
-  company: '',
-  address,
-  taxId: '',
-  reference: '',
-});
+import { type DraftLine, type DraftSums, draftSums } from './draftLines';
+import { billToFor } from './recipient';
 
-export const recipientOf = ({ company, name }: BillTo): string => company || name;
-
-/** Two rates may share a percentage, so the ones that the booking was priced with come first. */
-function taxNotesOf(house: House, invoice: Invoice, { rates, extras }: Booking): InvoiceFacts['taxNotes'] {
-  const agreed = [...rates.rooms, ...(Big(rates.board.price).eq(0) ? [] : [rates.board]), ...extras];
-  const percents = new Set(invoice.lines.map((line) => Big(line.taxPercent).toFixed()));
-  return Array.from(percents).flatMap((percent) => {
-    const matching = house.taxRates.all().filter((rate) => Big(rate.percent).eq(percent));
-    const used = matching.filter((rate) => agreed.some(({ taxRateId }) => taxRateId === rate.id));
-    const notes = new Set((used.length > 0 ? used : matching).map((rate) => rate.note));
-    notes.delete('');
-    return notes.size > 0 ? [{ percent, note: Array.from(notes).join('\n') }] : [];
+/** A line that was agreed at a tax rate has that rate's note, even if its percentage has changed since. */
+function taxNotesOf({ taxRates }: House, lines: readonly DraftLine[]): InvoiceFacts['taxNotes'] {
+  return Array.from(groupsOf(lines, (line) => Big(line.taxPercent).toFixed())).flatMap(([percent, alike]) => {
+    const agreed = alike.flatMap(({ source }) =>
+      source?.taxRateId && Big(source.taxPercent).eq(percent) ? (taxRates.get(source.taxRateId) ?? []) : [],
+    );
+    const rates = agreed.length > 0 ? agreed : taxRates.all().filter((rate) => Big(rate.percent).eq(percent));
+    const notes = distinct(rates.map(({ note }) => note)).filter((note) => note !== '');
+    return notes.length > 0 ? [{ percent, note: notes.join('\n') }] : [];
   });
 }
 
-const roomNumbersOf = (rooms: House['rooms'], booking: Booking): string[] =>
-  Array.from(new Set(legsOf(booking).map((leg) => rooms.need(leg.roomId).number)));
+function staysOn(account: Account, { scope }: DraftSums): Booking[] {
+  const billed = distinct(scope.map(({ booking }) => booking));
+  return billed.length > 0 ? billed : [leadOf(account)];
+}
+
+export function draftFacts(
+  house: House,
+  account: Account,
+  draft: DraftInvoice,
+  sums: DraftSums,
+  region: Pick<Region, 'locale'>,
+): InvoiceFacts {
+  const stays = staysOn(account, sums);
+  const guest = house.guests.need(stays[0].guestId);
+  const first = stays.reduce((earliest, stay) => (stay.arrival < earliest.arrival ? stay : earliest));
+  const category = house.categories.need(house.rooms.need(first.roomId).categoryId);
+  return {
+    billTo: billToFor(draft.billTo, guest),
+    guestName: guest.name,
+    bookingNumber: stays[0].number,
+    arrival: stays.map(({ arrival }) => arrival).reduce(earlierDay),
+    departure: stays.map(({ departure }) => departure).reduce(laterDay),
+    roomNumbers: distinct(stays.flatMap((stay) => roomNumbersOf(house.rooms, stay))),
+    categoryId: category.id,
+    categoryName: category.name,
+    currency: currencyOf(account),
+    decimals: decimalsFor(account),
+    locale: region.locale,
+    layoutId: house.settings.layoutId,
+    taxNotes: taxNotesOf(house, sums.lines),
+  };
+}
 
 /** What issuing froze or, for a draft, what it would freeze now. */
 export function invoiceFacts(house: House, invoice: Invoice, region: Pick<Region, 'locale'>): InvoiceFacts {
-  if (invoice.frozen) return invoice.frozen;
-  const booking = house.bookings.need(invoice.bookingId);
-  const guest = house.guests.need(booking.guestId);
-  return {
-    billTo: invoice.billTo ?? billToGuest(guest),
-    guestName: guest.name,
-    bookingNumber: booking.number,
-    arrival: booking.arrival,
-    departure: booking.departure,
-    roomNumbers: roomNumbersOf(house.rooms, booking),
-    categoryName: house.categories.need(house.rooms.need(booking.roomId).categoryId).name,
-    currency: house.settings.currency,
-    locale: region.locale,
-    layoutId: house.settings.layoutId,
-    taxNotes: taxNotesOf(house, invoice, booking),
-  };
+  if (isIssued(invoice)) return invoice.frozen;
+  const account = accountNumbered(house, invoice.accountNo);
+  return draftFacts(house, account, invoice, draftSums(account, invoice), region);
 }
 
 /** The house's details that a proper invoice carries and this layout lacks. */

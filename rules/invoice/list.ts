@@ -1,12 +1,12 @@
-import type { BillTo, Booking, House, Id, Invoice, InvoiceStatus } from '@/interfaces';
+import type { Booking, House, Id, Invoice, InvoiceStatus, Recipient } from '@/interfaces';
+import { accountNumbered, accountOf, draftOf, leadOf, standingInvoices } from '@/rules/account/account';
 import { matchingBookings } from '@/rules/search/search';
 import { foldText } from '@/utils/text';
 
-import { draftPreview } from './draft';
-import { liveInvoice } from './lifecycle';
+import { nextDraft } from './draft';
 import { invoicesNumbered } from './numberSearch';
 
-/** A row of the Invoices screen: an invoice, or a stay that still needs one. */
+/** A row of the Invoices screen: an invoice, or the first booking of an account that needs one. */
 export type Billable = Invoice | Booking;
 
 export type BillingStage = 'notInvoiced' | InvoiceStatus;
@@ -20,38 +20,55 @@ export interface InvoiceList {
   counts: Record<InvoiceFilter, number>;
 }
 
-export const isInvoice = (row: Billable): row is Invoice => 'bookingId' in row;
+export const isInvoice = (row: Billable): row is Invoice => 'replaces' in row;
 
 export const stageOf = (row: Billable): BillingStage => (isInvoice(row) ? row.status : 'notInvoiced');
 
-/** A stay shows as the draft that it would get. */
-export const invoiceOf = (house: House, row: Billable): Invoice =>
-  isInvoice(row) ? row : draftPreview(house, row);
+export const isNotInvoiced = ({ unsettled }: Pick<House, 'unsettled'>, { accountNo }: Booking): boolean =>
+  unsettled.get(String(accountNo))?.toInvoice === true;
 
-/** By the id of an invoice or of a booking. A booking stands for its live invoice once it has one. */
-export const findBillable = (house: House, id: Id): Billable | undefined =>
-  house.invoices.get(id) ?? liveInvoice(house, id) ?? house.uninvoiced.get(id);
+const leadNumbered = (house: House, accountNo: number): Booking => leadOf(accountNumbered(house, accountNo));
+
+/** A stay shows as the draft that it would get. */
+export function invoiceOf(house: House, row: Billable): Invoice {
+  if (isInvoice(row)) return row;
+  const account = accountOf(house, row.id);
+  return draftOf(account) ?? nextDraft(account, row.id, row.updatedAt);
+}
+
+/** By the id of an invoice or of a booking. A booking that needs no invoice stands for its draft, or its latest. */
+export function findBillable(house: House, id: Id): Billable | undefined {
+  const booking = house.bookings.get(id);
+  if (!booking) return house.invoices.get(id);
+  const account = accountOf(house, id);
+  return isNotInvoiced(house, booking)
+    ? leadOf(account)
+    : (draftOf(account) ?? standingInvoices(account).at(-1));
+}
 
 /** Stays to invoice lead, with the earliest departure first; invoices follow, the latest first. */
-function rowsUnder({ invoices, uninvoiced }: House, filter: InvoiceFilter): Billable[] {
+function rowsUnder(house: House, filter: InvoiceFilter): Billable[] {
+  const { invoices, unsettled } = house;
   if (filter !== 'all' && filter !== 'notInvoiced') return invoices.where('status', filter).slice().reverse();
-  const waiting: Billable[] = uninvoiced
-    .all()
-    .slice()
+  const waiting: Billable[] = unsettled
+    .where('toInvoice', 'yes')
+    .map(({ accountNo }) => leadNumbered(house, accountNo))
     .sort((a, b) => (a.departure === b.departure ? a.number - b.number : a.departure < b.departure ? -1 : 1));
   return filter === 'all' ? waiting.concat(invoices.all().slice().reverse()) : waiting;
 }
 
-function countUnder({ invoices, uninvoiced }: House, filter: InvoiceFilter): number {
-  if (filter === 'all') return invoices.size + uninvoiced.size;
-  return filter === 'notInvoiced' ? uninvoiced.size : invoices.count('status', filter);
+function countUnder({ invoices, unsettled }: House, filter: InvoiceFilter): number {
+  const waiting = unsettled.count('toInvoice', 'yes');
+  if (filter === 'all') return invoices.size + waiting;
+  return filter === 'notInvoiced' ? waiting : invoices.count('status', filter);
 }
 
 // Folded once, and not at each keystroke.
-const recipientTexts = new WeakMap<BillTo, string>();
+const recipientTexts = new WeakMap<Recipient, string>();
 
-function recipientText(billTo: BillTo): string {
-  const text = recipientTexts.get(billTo) ?? foldText(`${billTo.company} ${billTo.name} ${billTo.reference}`);
+function recipientText(billTo: Recipient): string {
+  const text =
+    recipientTexts.get(billTo) ?? foldText(`${billTo.company} ${billTo.name ?? ''} ${billTo.reference}`);
   recipientTexts.set(billTo, text);
   return text;
 }
@@ -67,8 +84,8 @@ function byRecipient({ invoices }: House, typed: string): Invoice[] {
 function search(house: House, typed: string): Billable[] {
   const found = new Set<Billable>(invoicesNumbered(house, typed));
   for (const booking of matchingBookings(house, typed)) {
-    if (house.uninvoiced.get(booking.id)) found.add(booking);
-    for (const invoice of house.invoices.where('booking', booking.id)) found.add(invoice);
+    if (isNotInvoiced(house, booking)) found.add(leadNumbered(house, booking.accountNo));
+    for (const invoice of house.invoices.where('account', booking.accountNo)) found.add(invoice);
   }
   for (const invoice of byRecipient(house, typed)) found.add(invoice);
   return Array.from(found);

@@ -14,6 +14,7 @@ import type {
   Moment,
   Plan,
 } from '@/interfaces';
+import { isIssued } from '@/rules/account/account';
 import { accept, lineField, optionalNumberField, textField } from '@/rules/fields';
 import { numberingEntry, numberingSchema, renumbered } from '@/rules/invoice/numberEntry';
 
@@ -105,7 +106,12 @@ export function planSaveLayout(house: House, { newId, today }: Moment, entry: La
     );
   const layout = house.layouts.all().find(isSame) ?? { id: newId(), ...version };
 
-  const frozenIds = new Set(house.invoices.all().map(({ frozen }) => frozen?.layoutId));
+  const frozenIds = new Set(
+    house.invoices
+      .all()
+      .filter(isIssued)
+      .map(({ frozen }) => frozen.layoutId),
+  );
   const kept = [layout, ...house.layouts.all().filter(({ id }) => frozenIds.has(id))];
   return {
     changes: {

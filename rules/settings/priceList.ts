@@ -1,8 +1,9 @@
 import Big from 'big.js';
 import * as z from 'zod/mini';
 
-import { CURRENCY_CODES } from '@/constants/currencies';
 import type {
+  AgreedTax,
+  NightPrices,
   BoardPlan,
   Booking,
   Category,
@@ -11,23 +12,26 @@ import type {
   Id,
   Moment,
   Plan,
-  Rate,
   Table,
   TaxRate,
 } from '@/interfaces';
 import { accept, lineField, nameField, numberField, optionalNumberField } from '@/rules/fields';
-import { ratesOf } from '@/rules/price/rates';
+import { mapRates, ratesOf } from '@/rules/price/rates';
+import { moneyLimits } from '@/rules/typedNumber';
+import { isCurrency } from '@/utils/currency';
 import { formatPercent } from '@/utils/money';
 import { Refusal } from '@/utils/refusal';
 import { foldText } from '@/utils/text';
 
-export const nightPriceFields = {
-  priceSingle: optionalNumberField(),
-  priceDouble: optionalNumberField(),
-  priceTriple: optionalNumberField(),
-};
+type PriceField = z.ZodMiniType<Decimal | null, string>;
 
-export const categorySchema = z.object({ name: nameField('Enter a name.'), ...nightPriceFields });
+export function nightPriceFields(currency: string): Record<keyof NightPrices, PriceField> {
+  const price = optionalNumberField(moneyLimits(currency));
+  return { priceSingle: price, priceDouble: price, priceTriple: price };
+}
+
+export const categorySchema = (currency: string): z.ZodMiniType<Omit<Category, 'id'>, CategoryEntry> =>
+  z.object({ name: nameField('Enter a name.'), ...nightPriceFields(currency) });
 
 export const boardPlanSchema = z.object({
   name: nameField('Enter a name.'),
@@ -45,26 +49,25 @@ export const extraItemSchema = z.object({
 
 export const taxRateSchema = z.object({
   name: nameField('Enter a name.'),
-  percent: numberField({ decimals: 3, max: '100' }),
+  percent: numberField({ decimals: 3, max: '100', percent: true }),
   note: lineField,
 });
 
 export const pricingSchema = z.object({
   weeklyFactor: numberField({ decimals: 3, min: '0.5', max: '1' }),
-  currency: z.string().check(
-    z.trim(),
-    z.toUpperCase(),
-    z.refine(
-      (code) => CURRENCY_CODES.trim().split(/\s/).includes(code),
-      'This is no currency code. Enter its three letters, such as EUR, USD or GBP.',
+  currency: z
+    .string()
+    .check(
+      z.trim(),
+      z.toUpperCase(),
+      z.refine(isCurrency, 'This is no currency code. Enter its three letters, such as EUR, USD or GBP.'),
     ),
-  ),
   pricesIncludeTax: z.boolean(),
   roomTaxRateId: z.string(),
 });
 
 // What each form holds, as typed.
-export type CategoryEntry = z.input<typeof categorySchema>;
+export type CategoryEntry = Record<'name' | keyof NightPrices, string>;
 export type BoardPlanEntry = z.input<typeof boardPlanSchema>;
 export type ExtraItemEntry = z.input<typeof extraItemSchema>;
 export type TaxRateEntry = z.input<typeof taxRateSchema>;
@@ -83,25 +86,32 @@ export const taxRateLabel = ({ name, percent }: TaxRate, locale: string): string
   `${name} (${formatPercent(percent, locale)})`;
 
 /** Pickers and statistics tell rows apart by name alone. */
-function putNamed<Row extends { id: Id; name: string }>(table: Table<Row>, row: Row): { put: Row[] } {
+export function putNamed<Row extends { id: Id; name: string }>(table: Table<Row>, row: Row): { put: Row[] } {
   const twin = table.all().find(({ id, name }) => id !== row.id && foldText(name) === foldText(row.name));
   if (twin) throw new Refusal('name', `“${twin.name}” is already in this list. Choose another name.`);
   return { put: [row] };
 }
 
 export function planSaveCategory(house: House, id: Id, entry: CategoryEntry): Plan {
-  const category = { id, ...accept(categorySchema, entry) };
+  const category = { id, ...accept(categorySchema(house.settings.currency), entry) };
   return { changes: { categories: putNamed(house.categories, category) }, result: undefined };
 }
 
 export function planSaveBoardPlan(house: House, id: Id, entry: BoardPlanEntry): Plan {
-  const plan = { id, ...accept(boardPlanSchema, entry) };
+  const plan = {
+    childPrice: null,
+    share: null,
+    active: true,
+    ...house.boardPlans.get(id),
+    id,
+    ...accept(boardPlanSchema, entry),
+  };
   house.taxRates.need(plan.taxRateId);
   return { changes: { boardPlans: putNamed(house.boardPlans, plan) }, result: undefined };
 }
 
 export function planSaveExtraItem(house: House, id: Id, entry: ExtraItemEntry): Plan {
-  const item = { id, ...accept(extraItemSchema, entry) };
+  const item = { active: true, ...house.extraItems.get(id), id, ...accept(extraItemSchema, entry) };
   house.taxRates.need(item.taxRateId);
   return { changes: { extraItems: putNamed(house.extraItems, item) }, result: undefined };
 }
@@ -109,8 +119,10 @@ export function planSaveExtraItem(house: House, id: Id, entry: ExtraItemEntry): 
 /** The stays that were agreed at another percentage of this rate, and have no issued invoice. */
 export function staysToRetax(house: House, taxRateId: Id, percent: Decimal): Booking[] {
   const isBilled = (booking: Booking): boolean =>
-    house.invoices.where('booking', booking.id).some(({ status }) => status === 'open' || status === 'paid');
-  const differs = (rate: Omit<Rate, 'price'>): boolean =>
+    house.invoices
+      .where('account', booking.accountNo)
+      .some(({ status }) => status === 'open' || status === 'paid');
+  const differs = (rate: AgreedTax): boolean =>
     rate.taxRateId === taxRateId && !Big(rate.taxPercent).eq(percent);
   return house.bookings
     .all()
@@ -126,15 +138,13 @@ export function planSaveTaxRate(
   entry: TaxRateEntry,
   applyToStays: boolean,
 ): Plan {
-  const taxRate = { id, ...accept(taxRateSchema, entry) };
+  const taxRate = { id, parts: [], ...accept(taxRateSchema, entry) };
   const taxRates = putNamed(house.taxRates, taxRate);
   if (!applyToStays) return { changes: { taxRates }, result: undefined };
-  const retax = <Part extends Omit<Rate, 'price'>>(part: Part): Part =>
+  const retax = <Part extends AgreedTax>(part: Part): Part =>
     part.taxRateId === id ? { ...part, taxPercent: taxRate.percent } : part;
-  const put = staysToRetax(house, id, taxRate.percent).map(({ rates, extras, ...booking }) => ({
-    ...booking,
-    rates: { ...rates, rooms: rates.rooms.map(retax), board: retax(rates.board) },
-    extras: extras.map(retax),
+  const put = staysToRetax(house, id, taxRate.percent).map((booking) => ({
+    ...mapRates(booking, retax),
     updatedAt: moment.now,
   }));
   return { changes: { taxRates, bookings: { put } }, result: undefined };

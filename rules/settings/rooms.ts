@@ -1,7 +1,7 @@
 import * as z from 'zod/mini';
 
 import { UPGRADED_ROOM_LIMIT } from '@/constants/limits';
-import type { Booking, Changes, Day, House, Id, Moment, Plan, Room } from '@/interfaces';
+import type { Booking, Changes, Day, House, Id, Moment, NightPrices, Plan, Room } from '@/interfaces';
 import { legsOf } from '@/rules/booking/stay';
 import { accept, countField, lineField, nameField } from '@/rules/fields';
 import { activeRooms, roomsInOrder } from '@/rules/house';
@@ -12,16 +12,19 @@ import { countOf, foldText } from '@/utils/text';
 import { isUnpriced, nightPriceFields } from './priceList';
 
 /** The prices are those of the room's category, and count only while that has none. */
-export const roomSchema = z.object({
-  number: nameField('Enter the room’s number.'),
-  name: lineField,
-  categoryId: z.string(),
-  maxPersons: countField(1),
-  active: z.boolean(),
-  ...nightPriceFields,
-});
+export const roomSchema = (currency: string): z.ZodMiniType<RoomFields & NightPrices, RoomEntry> =>
+  z.object({
+    number: nameField('Enter the room’s number.'),
+    name: lineField,
+    categoryId: z.string(),
+    maxPersons: countField(1),
+    active: z.boolean(),
+    ...nightPriceFields(currency),
+  });
 
-export type RoomEntry = z.input<typeof roomSchema>;
+type RoomFields = Omit<Room, 'id' | 'sortOrder'>;
+
+export type RoomEntry = RoomFields & Record<keyof NightPrices, string>;
 
 export const roomLimitLine = ({ rooms, settings }: Pick<House, 'rooms' | 'settings'>): string => {
   const active = activeRooms(rooms).length;
@@ -93,7 +96,10 @@ function refuseOvercrowding(house: House, room: Room, today: Day): void {
 }
 
 export function planSaveRoom(house: House, moment: Moment, id: Id, entry: RoomEntry): Plan<Room> {
-  const { priceSingle, priceDouble, priceTriple, ...fields } = accept(roomSchema, entry);
+  const { priceSingle, priceDouble, priceTriple, ...fields } = accept(
+    roomSchema(house.settings.currency),
+    entry,
+  );
   const saved = house.rooms.get(id);
   const category = house.categories.need(fields.categoryId);
   const twin = numberedAlike(house.rooms, fields.number);

@@ -3,8 +3,10 @@ import Big from 'big.js';
 import type { Day, Decimal, House, Id, Room } from '@/interfaces';
 import { holdsIn } from '@/rules/booking/availability';
 import { roomsInOrder } from '@/rules/house';
+import { currencyDecimals } from '@/utils/currency';
 import { earlierDay, laterDay, nightsBetween, shiftDay } from '@/utils/days';
-import { toCents } from '@/utils/money';
+import { groupsOf } from '@/utils/groups';
+import { sumOf, toExact } from '@/utils/money';
 
 import { daysIn, monthAround, monthsIn, type Period } from './period';
 
@@ -39,8 +41,7 @@ export interface Statistics {
 
 interface CashMove {
   month: Day;
-  /** Whole numbers add exactly, and far faster than decimals over years of invoices. */
-  cents: number;
+  amount: Big;
   currency: string;
   category: string;
 }
@@ -64,43 +65,41 @@ function roomUtilizations(house: House, period: Period): RoomUtilization[] {
     .map((room) => ({ room, ...utilization(sold.get(room.id) ?? 0, daysIn(period)) }));
 }
 
-/** Payments on their paid date, and refunds as negative amounts on theirs. */
-function cashMoves(invoices: House['invoices'], period: Period): CashMove[] {
+/** Each paid invoice, whole, on its paid date, and again as a negative amount when it was cancelled. */
+function cashMoves({ invoices, categories }: House, period: Period): CashMove[] {
   const moves: CashMove[] = [];
   for (const month of monthsIn(period)) {
     const key = month.slice(0, 7);
     const counts = (day?: Day | null): boolean =>
       !!day && day.startsWith(key) && day >= period.first && day <= period.last;
-    // An invoice that was paid and refunded in one month is filed there twice.
-    for (const { frozen, total, paidDate, creditNote } of new Set(invoices.where('cashMonth', key))) {
-      if (!frozen) continue;
-      const { currency, categoryName: category } = frozen;
-      const cents = Math.round(Number(total) * 100);
-      if (counts(paidDate)) moves.push({ month, currency, category, cents });
-      if (counts(creditNote?.refundDate)) moves.push({ month, currency, category, cents: -cents });
+    // An invoice that was paid and cancelled in one month is filed there twice.
+    for (const invoice of new Set(invoices.where('cashMonth', key))) {
+      if (invoice.status === 'draft') continue;
+      const { currency, categoryId, categoryName } = invoice.frozen;
+      const category = categories.get(categoryId)?.name ?? categoryName;
+      const amount = Big(invoice.total);
+      if (counts(invoice.paidDate)) moves.push({ month, currency, category, amount });
+      if (counts(invoice.creditNote?.revenueDate))
+        moves.push({ month, currency, category, amount: amount.neg() });
     }
   }
   return moves;
 }
 
-function centsBy(moves: CashMove[], key: 'month' | 'category'): Map<string, number> {
-  const sums = new Map<string, number>();
-  for (const move of moves) sums.set(move[key], (sums.get(move[key]) ?? 0) + move.cents);
-  return sums;
-}
-
-const amountOf = (cents = 0): Decimal => toCents(Big(cents).div(100));
-
 function revenueIn(currency: string, allMoves: CashMove[], period: Period): Revenue {
   const moves = allMoves.filter((move) => move.currency === currency);
-  const months = centsBy(moves, 'month');
+  const added = (amounts: (Big | Decimal)[]): Decimal => toExact(sumOf(amounts), currencyDecimals(currency));
+  const amountOf = (some: CashMove[] = []): Decimal => added(some.map(({ amount }) => amount));
+  const months = groupsOf(moves, (move) => move.month);
+  const byMonth = monthsIn(period).map((month) => ({ month, amount: amountOf(months.get(month)) }));
   return {
     currency,
-    total: amountOf(moves.reduce((sum, move) => sum + move.cents, 0)),
-    byMonth: monthsIn(period).map((month) => ({ month, amount: amountOf(months.get(month)) })),
-    byCategory: Array.from(centsBy(moves, 'category'))
-      .sort(([, a], [, b]) => b - a)
-      .map(([category, cents]) => ({ category, amount: amountOf(cents) })),
+    total: added(byMonth.map(({ amount }) => amount)),
+    byMonth,
+    byCategory: Array.from(
+      groupsOf(moves, (move) => move.category),
+      ([category, some]) => ({ category, amount: amountOf(some) }),
+    ).sort((a, b) => Big(b.amount).cmp(a.amount)),
   };
 }
 
@@ -109,13 +108,13 @@ export function earlierRevenue(house: House, period: Period, currency: string): 
   const month = monthAround(period.first);
   if (month.first !== period.first || month.last !== period.last) return [];
   const earlier = { first: monthAround(shiftDay(month.first, -75)).first, last: shiftDay(month.first, -1) };
-  return revenueIn(currency, cashMoves(house.invoices, earlier), earlier).byMonth;
+  return revenueIn(currency, cashMoves(house, earlier), earlier).byMonth;
 }
 
 export function statisticsFor(house: House, period: Period): Statistics {
   const rooms = roomUtilizations(house, period);
   const nightsSold = rooms.reduce((sum, room) => sum + room.nightsSold, 0);
-  const moves = cashMoves(house.invoices, period);
+  const moves = cashMoves(house, period);
   const currencies = new Set([house.settings.currency, ...moves.map((move) => move.currency)]);
   return {
     overall: utilization(nightsSold, rooms.length * daysIn(period)),

@@ -1,6 +1,9 @@
 import type { Id } from '@/interfaces';
-import { planCorrectInvoice, planCreateInvoice, planSaveBillTo } from '@/rules/invoice/draft';
-import { planCancelInvoice, planIssue, planMarkPaid } from '@/rules/invoice/lifecycle';
+import { planPayInvoice } from '@/rules/account/payments';
+import { planSaveBillTo } from '@/rules/invoice/adjusting';
+import { planCancelInvoice } from '@/rules/invoice/cancelling';
+import { planCorrectInvoice, planCreateInvoice } from '@/rules/invoice/draft';
+import { needIssued, planIssue } from '@/rules/invoice/issuing';
 
 import type { Diary } from './diary';
 import type { Dice } from './dice';
@@ -14,7 +17,10 @@ export function billStay(dice: Dice, diary: Diary, bookingId: Id, day: number): 
   const leftLying = (): boolean => day >= -BACKLOG_DAYS && dice.chance(0.15);
   const issue = (id: Id): unknown => diary.act((house, now) => planIssue(house, now, id));
   const pay = (id: Id, method: 'cash' | 'card' | 'transfer'): unknown =>
-    diary.act((house, now) => planMarkPaid(house, now, id, { date: now.today, method }));
+    diary.act((house, now) => {
+      const { account, invoice } = needIssued(house, id);
+      return planPayInvoice(account, now, invoice, { date: now.today, method });
+    });
   const awaitTransfer = (id: Id): void => diary.on(day + dice.between(5, 30), () => pay(id, 'transfer'));
 
   if (leftLying()) return;
@@ -25,7 +31,7 @@ export function billStay(dice: Dice, diary: Diary, bookingId: Id, day: number): 
   pay(id, dice.chance(0.75) ? 'card' : 'cash');
   if (!dice.chance(0.03)) return;
   diary.on(day + 2, () => {
-    diary.act((house, now) => planCancelInvoice(house, now, id, now.today));
+    diary.act((house, now) => planCancelInvoice(house, now, id, { date: now.today, method: 'card' }));
     const corrected = diary.act((house, now) => planCorrectInvoice(house, now, id));
     diary.act((house) =>
       planSaveBillTo(house, corrected.id, inventEmployer(dice, house.bookings.need(bookingId).guestName)),

@@ -1,4 +1,5 @@
 import type { Day, House, Moment, Plan, Region, Room, Tables } from '@/interfaces';
+import { withUnsettled } from '@/rules/account/unsettled';
 import { applyChanges, houseFrom, tablesOf } from '@/rules/house';
 import { shiftDay } from '@/utils/days';
 
@@ -43,7 +44,7 @@ export function createDiary(
     },
     act(plan) {
       const { changes, result } = plan(house, moment);
-      house = applyChanges(house, changes);
+      house = applyChanges(house, withUnsettled(changes, house));
       return result;
     },
     live() {

@@ -22,8 +22,8 @@ const BOARD_PRICES = ['0', '12.5', '34', '49'];
 export function setUpTables(size: SampleSize, moment: Moment): Tables {
   const { newId } = moment;
   const fresh = freshTables(moment);
-  const lodging = { id: newId(), name: 'Lodging', percent: '7', note: '' };
-  const standard = { id: newId(), name: 'Standard rate', percent: '19', note: '' };
+  const lodging = { id: newId(), name: 'Lodging', percent: '7', parts: [], note: '' };
+  const standard = { id: newId(), name: 'Standard rate', percent: '19', parts: [], note: '' };
   const categories = CATEGORIES.map(({ sleeps, ...category }) => ({ id: newId(), ...category }));
   const rooms = Array.from({ length: ROOM_COUNT[size] }, (_, sortOrder) => {
     const kind = FLOOR[size][sortOrder % FLOOR[size].length];
@@ -65,7 +65,7 @@ export function setUpTables(size: SampleSize, moment: Moment): Tables {
       pricePerPersonDay: BOARD_PRICES[index],
       taxRateId: standard.id,
     })),
-    extraItems: extras.map((extra) => ({ id: newId(), ...extra, taxRateId: standard.id })),
+    extraItems: extras.map((extra) => ({ id: newId(), ...extra, taxRateId: standard.id, active: true })),
     entitlements:
       size === 'large'
         ? [{ id: newId(), productId: UPGRADE_PRODUCT_ID, purchasedAt: moment.now, verified: true }]

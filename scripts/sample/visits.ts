@@ -41,6 +41,11 @@ function draftFor({ dice, diary, formerGuests }: Cast, house: House, visit: Visi
     extras: extras.flatMap((item) => (item ? [{ extraItemId: item.id, quantity: 1 }] : [])),
     manualTotal: dice.chance(0.03) ? String((visit.to - visit.from) * (45 + 25 * persons)) : null,
     note: dice.chance(0.12) ? dice.oneOf(BOOKING_NOTES) : '',
+    children: 0,
+    touristTaxExempt: false,
+    manualNightPrice: null,
+    occupant: '',
+    message: '',
     ratePolicy: 'agreed',
   };
 }

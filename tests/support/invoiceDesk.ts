@@ -1,4 +1,5 @@
-import { lineEntryOf } from '@/rules/invoice/entry';
+import { needDraft } from '@/rules/invoice/draft';
+import { lineEntries } from '@/rules/invoice/entry';
 
 import { openTestDesk, testTables } from './testHouse';
 
@@ -8,14 +9,19 @@ export const STAYED = [{ kind: 'checkIn' }, { kind: 'checkOut' }];
 export async function openInvoiceDesk({ tables = testTables(), today = '2027-06-12', ...services } = {}) {
   const desk = await openTestDesk({ tables, today, ...services });
   const draft = async (stay, steps) => desk.createInvoice((await desk.book(stay, steps)).id);
+  const entries = ({ id }) => {
+    const { account, draft: stored } = needDraft(desk.house(), id);
+    return lineEntries(desk.house(), account, stored);
+  };
   return {
     ...desk,
+    entries,
     draft,
     issued: async (stay, steps) => desk.issueInvoice((await draft(stay, steps)).id),
     addLine: (invoice, line) =>
       desk.saveInvoiceLines(invoice.id, [
-        ...invoice.lines.map(lineEntryOf),
-        { text: 'Minibar', quantity: '1', unitPrice: '7', taxPercent: '0', byHand: true, ...line },
+        ...entries(invoice),
+        { text: 'Minibar', quantity: '1', unitPrice: '7', tax: '0', ...line },
       ]),
   };
 }

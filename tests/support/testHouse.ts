@@ -16,11 +16,26 @@ export const nextId = () => `id-${(idsGiven += 1)}`;
  */
 export function testTables(overrides = {}, settings = {}) {
   const fresh = freshTables({ newId: nextId, region: TEST_REGION });
-  const plan = (id, name, pricePerPersonDay) => ({ id, name, pricePerPersonDay, taxRateId: 'zero' });
+  const plan = (id, name, pricePerPersonDay) => ({
+    id,
+    name,
+    pricePerPersonDay,
+    childPrice: null,
+    taxRateId: 'zero',
+    share: null,
+    active: true,
+  });
   return {
     ...fresh,
-    settings: [{ ...fresh.settings[0], roomTaxRateId: 'zero', ...settings }],
-    taxRates: [{ id: 'zero', name: 'No tax', percent: '0', note: '' }],
+    settings: [
+      {
+        ...fresh.settings[0],
+        roomTaxRateId: 'zero',
+        defaultBoardPlanId: overrides.boardPlans?.[0].id ?? 'none',
+        ...settings,
+      },
+    ],
+    taxRates: [{ id: 'zero', name: 'No tax', percent: '0', parts: [], note: '' }],
     categories: [
       { id: 'standard', name: 'Standard', priceSingle: '60', priceDouble: '90', priceTriple: '120' },
       { id: 'suite', name: 'Suite', priceSingle: '100', priceDouble: '140', priceTriple: '170' },
@@ -41,8 +56,16 @@ export function testTables(overrides = {}, settings = {}) {
       plan('full', 'Full board', '40'),
     ],
     extraItems: [
-      { id: 'dog', name: 'Dog', price: '8', unit: 'perNight', taxRateId: 'zero', isPet: true },
-      { id: 'parking', name: 'Parking', price: '5', unit: 'perDay', taxRateId: 'zero', isPet: false },
+      { id: 'dog', name: 'Dog', price: '8', unit: 'perNight', taxRateId: 'zero', isPet: true, active: true },
+      {
+        id: 'parking',
+        name: 'Parking',
+        price: '5',
+        unit: 'perDay',
+        taxRateId: 'zero',
+        isPet: false,
+        active: true,
+      },
     ],
     ...overrides,
   };
@@ -62,7 +85,12 @@ export function testDraft({ name = 'Lena Voss', guest = {}, ...overrides } = {})
     pets: 0,
     petItemId: null,
     extras: [],
+    children: 0,
+    touristTaxExempt: false,
     manualTotal: null,
+    manualNightPrice: null,
+    occupant: '',
+    message: '',
     note: '',
     ratePolicy: 'agreed',
     ...overrides,

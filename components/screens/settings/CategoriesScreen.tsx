@@ -6,7 +6,7 @@ import { ACCOMMODATION_LABELS } from '@/constants/labels';
 import { useHouse } from '@/hooks/data/useDesk';
 import { useMoney } from '@/hooks/data/useMoney';
 import type { Accommodation, Category } from '@/interfaces';
-import { PRICE_FIELDS } from '@/rules/price/rates';
+import { PRICE_FIELDS } from '@/rules/price/seasons';
 import { isUnpriced } from '@/rules/settings/priceList';
 import { countOf } from '@/utils/text';
 

@@ -5,13 +5,17 @@ import { Row } from '@/components/layout';
 import type { BookingCommands } from '@/hooks/booking/useBookingCommands';
 import { useHouse } from '@/hooks/data/useDesk';
 import type { Booking } from '@/interfaces';
-import { liveInvoice } from '@/rules/invoice/lifecycle';
+import { accountOf, draftOf, standingInvoices } from '@/rules/account/account';
+import { hasSomethingToBill } from '@/rules/invoice/draft';
 
 type PaperActionsProps = { saved: Booking | undefined; commands: BookingCommands; small: boolean };
 
 export function PaperActions({ saved, commands, small }: PaperActionsProps): ReactNode {
   const house = useHouse();
-  const invoice = saved && liveInvoice(house, saved.id);
+  const account = saved && accountOf(house, saved.id);
+  const invoice =
+    account &&
+    (draftOf(account) ?? (hasSomethingToBill(account) ? undefined : standingInvoices(account).at(-1)));
   return (
     <Row wrap gap={8}>
       <Button

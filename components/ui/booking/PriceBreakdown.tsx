@@ -6,14 +6,9 @@ import { Text } from '@/components/text';
 import { useHouse } from '@/hooks/data/useDesk';
 import { useMoney } from '@/hooks/data/useMoney';
 import { desk } from '@/hooks/desk';
-import type { AgreedStay, Decimal } from '@/interfaces';
-import {
-  discountPercent,
-  lacksPrice,
-  listAmount,
-  type PricePart,
-  type StayPrice,
-} from '@/rules/price/stayPrice';
+import type { AgreedStay, ChargeLine, Decimal } from '@/interfaces';
+import { lacksPrice } from '@/rules/price/lines';
+import { discountPercent, listAmount, type StayPrice } from '@/rules/price/stayPrice';
 import { formatPercent } from '@/utils/money';
 import { countOf } from '@/utils/text';
 
@@ -40,21 +35,32 @@ const percent = (value: Decimal): string => formatPercent(value, desk.region.loc
 export function PriceBreakdown({ stay, price }: { stay: AgreedStay; price: StayPrice }): ReactNode {
   const house = useHouse();
   const money = useMoney();
-  const { calculated, charged, nightPrice, weeklyFactor } = price;
+  const {
+    calculated,
+    charged,
+    nightPrices: [nightPrice = null],
+    weeklyFactor,
+  } = price;
   const manual = stay.manualTotal !== null;
 
-  function labelOf(part: PricePart): string {
-    if (part.kind === 'room')
-      return `Room ${house.rooms.need(part.leg.roomId).number}, ${countOf(part.nights, 'night')}`;
-    if (part.kind === 'board')
-      return `${house.boardPlans.need(stay.boardPlanId).name}, ${countOf(stay.persons, 'person')}`;
-    return `${part.extra.quantity} × ${house.extraItems.need(part.extra.extraItemId).name}`;
+  function labelOf({ subject, nights }: ChargeLine): string {
+    if (subject.kind === 'room')
+      return `Room ${house.rooms.need(subject.roomId).number}, ${countOf(nights, 'night')}`;
+    if (subject.kind === 'board')
+      return `${house.boardPlans.need(subject.boardPlanId).name}, ${countOf(subject.count, 'person')}`;
+    if (subject.kind === 'extra')
+      return `${subject.count} × ${house.extraItems.need(subject.extraItemId).name}`;
+    return subject.kind === 'touristTax' ? subject.name : '';
   }
 
-  const parts = calculated.parts.map((part, index) => (
-    <Line key={index} label={labelOf(part)} amount={lacksPrice(part) ? '–' : money(listAmount(part))} />
+  const parts = calculated.lines.map((part, index) => (
+    <Line
+      key={index}
+      label={labelOf(part)}
+      amount={lacksPrice(part) ? '–' : money(listAmount(part, price.currency))}
+    />
   ));
-  const roomCount = calculated.parts.filter((part) => part.kind === 'room').length;
+  const roomCount = calculated.lines.filter(({ subject }) => subject.kind === 'room').length;
   const taxLines = (bill: StayPrice['charged']): ReactNode =>
     bill.taxGroups.map((group) => (
       <Line

@@ -10,8 +10,10 @@ import { useHouse } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import type { InvoiceBrowsing } from '@/hooks/invoice/useInvoiceBrowsing';
 import type { Id } from '@/interfaces';
-import { invoiceFacts, recipientOf } from '@/rules/invoice/facts';
+import { billOf } from '@/rules/invoice/bill';
+import { invoiceFacts } from '@/rules/invoice/facts';
 import { type Billable, INVOICE_FILTERS, invoiceOf, stageOf } from '@/rules/invoice/list';
+import { recipientName } from '@/rules/invoice/recipient';
 import { fontScaleLimits } from '@/theme/textStyles';
 import { formatDayRange } from '@/utils/formatDay';
 import { formatMoney, formatNumber } from '@/utils/money';
@@ -35,9 +37,9 @@ function BillableCard({ row, selected, height, onSelect }: BillableCardProps): R
       <ListCard
         icon={icon}
         tone={tone}
-        title={recipientOf(facts.billTo)}
+        title={recipientName(facts.billTo)}
         subtitle={`${heading}\n${formatDayRange(facts.arrival, facts.departure)}`}
-        value={formatMoney(invoice.total, facts.currency, desk.region.locale)}
+        value={formatMoney(billOf(house, invoice).total, facts.currency, desk.region.locale)}
         caption={label}
         selected={selected}
         onPress={() => onSelect(row.id)}

@@ -10,6 +10,8 @@ import { desk } from '@/hooks/desk';
 import { openBooking } from '@/hooks/navigation';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
 import type { Invoice } from '@/interfaces';
+import { accountNumbered, leadOf } from '@/rules/account/account';
+import { billOf } from '@/rules/invoice/bill';
 import { invoiceFacts } from '@/rules/invoice/facts';
 import type { BillingStage } from '@/rules/invoice/list';
 import { formatDay } from '@/utils/formatDay';
@@ -17,20 +19,25 @@ import { formatMoney } from '@/utils/money';
 
 import { STAGE_LOOKS } from './stageLooks';
 
-function latestEvent({ creditNote, paidDate, paymentMethod, issueDate }: Invoice): string | null {
+function latestEvent(invoice: Invoice): string | null {
+  if (invoice.status === 'draft') return null;
+  const { creditNote, paidDate, payments, issueDate } = invoice;
   if (creditNote) return `Credit note ${creditNote.number}`;
-  if (paidDate && paymentMethod) return `${PAYMENT_LABELS[paymentMethod]}, ${formatDay(paidDate)}`;
-  return issueDate && `Issued ${formatDay(issueDate)}`;
+  const method = payments.at(-1)?.method;
+  return paidDate && method
+    ? `${PAYMENT_LABELS[method]}, ${formatDay(paidDate)}`
+    : `Issued ${formatDay(issueDate)}`;
 }
 
 export function InvoiceHeading({ invoice, stage }: { invoice: Invoice; stage: BillingStage }): ReactNode {
-  const { guestName, currency, bookingNumber } = invoiceFacts(useHouse(), invoice, desk.region);
+  const house = useHouse();
+  const { guestName, currency, bookingNumber } = invoiceFacts(house, invoice, desk.region);
   return (
     <Column gap={0} testID="invoice-heading" aria-live="polite">
       <Row>
         <Row fill wrap gap={8}>
           <Text kind="title" tabular role="heading" aria-level={2}>
-            {formatMoney(invoice.total, currency, desk.region.locale)}
+            {formatMoney(billOf(house, invoice).total, currency, desk.region.locale)}
           </Text>
           <Badge {...STAGE_LOOKS[stage]} />
         </Row>
@@ -41,7 +48,7 @@ export function InvoiceHeading({ invoice, stage }: { invoice: Invoice; stage: Bi
           label="Booking"
           spoken={`Open booking ${bookingNumber}`}
           icon="calendar"
-          onPress={() => openBooking(invoice.bookingId)}
+          onPress={() => openBooking(leadOf(accountNumbered(house, invoice.accountNo)).id)}
         />
       </Row>
       <Text kind="detail" color="muted" numberOfLines={2}>

@@ -6,20 +6,21 @@ import { confirmAction } from '@/hooks/decisions';
 import { desk } from '@/hooks/desk';
 import { deleteDraft, refreshLines } from '@/hooks/invoice/steps';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
-import type { Invoice } from '@/interfaces';
+import type { Invoice, IssuedInvoice } from '@/interfaces';
+import { accountNumbered, leadOf } from '@/rules/account/account';
 
 import type { StepHandlers } from './nextStep';
 
 const TOOL = { small: true, look: 'tinted' } as const;
 
-async function takeBackPayment({ id, number }: Invoice): Promise<void> {
+async function takeBackPayment({ number, payments }: IssuedInvoice): Promise<void> {
   const confirmed = await confirmAction({
     title: `Mark ${number} as unpaid?`,
     text: 'This is for a payment that was entered by mistake. To pay money back, cancel the invoice instead.',
     label: 'Mark as unpaid',
     dismissLabel: 'Keep as paid',
   });
-  if (confirmed) await desk.takeBackPayment(id);
+  if (confirmed) await desk.takeBackPayment(payments[payments.length - 1].paymentId);
 }
 
 /** What can be done to an invoice besides its next step. */
@@ -29,7 +30,7 @@ export function InvoiceTools({ invoice, onSheet, onSelect }: StepHandlers & { in
   if (invoice.status !== 'draft') {
     return (
       <Row wrap gap={8}>
-        {invoice.status === 'paid' && (
+        {invoice.payments.length > 0 && (
           <Button {...TOOL} label="Take back payment" onPress={() => takeBackPayment(invoice)} />
         )}
         <Button {...TOOL} tone="red" label="Cancel invoice" onPress={() => onSheet('cancel')} />
@@ -37,7 +38,8 @@ export function InvoiceTools({ invoice, onSheet, onSelect }: StepHandlers & { in
     );
   }
   const remove = async (): Promise<void> => {
-    if (await deleteDraft(invoice)) onSelect(invoice.bookingId);
+    if (await deleteDraft(invoice))
+      onSelect(leadOf(accountNumbered(desk.store.getState().house, invoice.accountNo)).id);
   };
   return (
     <Row wrap gap={8}>

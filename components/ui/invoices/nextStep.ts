@@ -2,7 +2,8 @@ import type { ButtonProps } from '@/components/button';
 import { desk } from '@/hooks/desk';
 import { issueDraft } from '@/hooks/invoice/steps';
 import type { House, Id, Invoice } from '@/interfaces';
-import { liveInvoice } from '@/rules/invoice/lifecycle';
+import { accountNumbered, leadOf } from '@/rules/account/account';
+import { replacementOf } from '@/rules/invoice/draft';
 import type { BillingStage } from '@/rules/invoice/list';
 
 import type { InvoiceSheetKind } from './InvoiceSheets';
@@ -22,7 +23,7 @@ export function nextStep(
       return {
         label: 'Create invoice',
         icon: 'receipt',
-        onPress: () => show(desk.createInvoice(invoice.bookingId)),
+        onPress: () => show(desk.createInvoice(leadOf(accountNumbered(house, invoice.accountNo)).id)),
       };
     case 'draft':
       return { label: 'Issue invoice', icon: 'paper-plane', onPress: () => issueDraft(house, invoice) };
@@ -31,7 +32,7 @@ export function nextStep(
     case 'paid':
       return null;
     case 'cancelled': {
-      const successor = liveInvoice(house, invoice.bookingId);
+      const successor = replacementOf(accountNumbered(house, invoice.accountNo), invoice.id);
       return successor
         ? {
             label: `Show ${successor.number ?? 'the new draft'}`,

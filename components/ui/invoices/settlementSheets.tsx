@@ -10,8 +10,9 @@ import { PAYMENT_LABELS } from '@/constants/labels';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import type { Invoice, PaymentMethod } from '@/interfaces';
+import { moneyDayFault } from '@/rules/account/payments';
+import { billOf } from '@/rules/invoice/bill';
 import { invoiceFacts } from '@/rules/invoice/facts';
-import { paymentDateFault, refundDateFault } from '@/rules/invoice/lifecycle';
 import { formatMoney } from '@/utils/money';
 
 type SettlementProps = { invoice: Invoice; onClose: () => void };
@@ -23,8 +24,9 @@ const METHODS = [
 ] as const;
 
 function useTotal(invoice: Invoice): string {
-  const { currency } = invoiceFacts(useHouse(), invoice, desk.region);
-  return formatMoney(invoice.total, currency, desk.region.locale);
+  const house = useHouse();
+  const { currency } = invoiceFacts(house, invoice, desk.region);
+  return formatMoney(billOf(house, invoice).total, currency, desk.region.locale);
 }
 
 export function PaymentSheet({ invoice, onClose }: SettlementProps): ReactNode {
@@ -32,7 +34,7 @@ export function PaymentSheet({ invoice, onClose }: SettlementProps): ReactNode {
   const total = useTotal(invoice);
   const [method, setMethod] = useState<PaymentMethod>('card');
   const [date, setDate] = useState(today);
-  const fault = paymentDateFault(date, today);
+  const fault = moneyDayFault(date, today);
   const save = (): Promise<void> => desk.markPaid(invoice.id, { date, method }).then(onClose);
   return (
     <Sheet
@@ -53,12 +55,8 @@ export function CancelSheet({
   onCancelled,
   onClose,
 }: SettlementProps & { onCancelled: () => void }): ReactNode {
-  const today = useToday();
   const total = useTotal(invoice);
-  const [refundDate, setRefundDate] = useState(today);
-  const fault = refundDateFault(invoice, refundDate, today);
-  const cancel = (): Promise<void> =>
-    desk.cancelInvoice(invoice.id, refundDate).then(onCancelled).then(onClose);
+  const cancel = (): Promise<void> => desk.cancelInvoice(invoice.id).then(onCancelled).then(onClose);
   return (
     <Sheet
       title={`Cancel invoice ${invoice.number}?`}
@@ -66,28 +64,13 @@ export function CancelSheet({
       footer={
         <>
           <Button grow look="tinted" label="Keep invoice" onPress={onClose} />
-          <Button
-            grow
-            tone="red"
-            label="Cancel with credit note"
-            disabled={fault !== undefined}
-            onPress={cancel}
-          />
+          <Button grow tone="red" label="Cancel with credit note" onPress={cancel} />
         </>
       }
     >
       <Text color="muted">
         {`It keeps its number, and a credit note reverses all ${total}. This cannot be undone. Afterwards you can create a corrected draft.`}
       </Text>
-      {invoice.paidDate !== null && (
-        <DayField
-          label="Refunded on"
-          hint="Statistics take the amount off the revenue of this day."
-          value={refundDate}
-          error={fault}
-          onChange={setRefundDate}
-        />
-      )}
     </Sheet>
   );
 }

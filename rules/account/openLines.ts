@@ -1,0 +1,91 @@
+import Big from 'big.js';
+
+import type { Account, Booking, Charge, ChargeLine, Cover, Day, StayCharge } from '@/interfaces';
+import { linesOf, pricedOf } from '@/rules/price/lines';
+import { taxKey, taxOf } from '@/rules/price/tax';
+import { exactAmount, exactTotal, inSameTerms } from '@/rules/price/totals';
+import { nightsBetween } from '@/utils/days';
+import { groupsOf } from '@/utils/groups';
+import { sumOf } from '@/utils/money';
+
+import { coverOf, ledgerOf } from './ledger';
+
+/** A line that no issued invoice covers. */
+export interface OpenLine extends ChargeLine {
+  booking: Booking;
+  /** Tells it from the account's other lines, and outlasts a change of its figures. */
+  key: string;
+  covers: Cover[];
+}
+
+/** The nights before a day, the extras that are per stay, and what was posted before that day. */
+function chargesBefore(charges: StayCharge[], day: Day): StayCharge[] {
+  return charges.flatMap((charge) => {
+    if (charge.nights === 0) return charge.subject.kind !== 'posted' || charge.day < day ? charge : [];
+    return charge.day < day
+      ? { ...charge, nights: Math.min(charge.nights, nightsBetween(charge.day, day)) }
+      : [];
+  });
+}
+
+function chargeLines(booking: Booking, charges: StayCharge[]): OpenLine[] {
+  const seen = new Map<string, number>();
+  return linesOf(charges).map((line) => {
+    const [{ item }] = line.charges;
+    seen.set(item, (seen.get(item) ?? 0) + 1);
+    const covers = line.charges.map((charge) => coverOf(charge, booking.number));
+    return { ...line, booking, key: `${booking.number}/${item}/${seen.get(item)}`, covers };
+  });
+}
+
+/** One line for each tax rate under which billed charges now come to more or less. */
+function differenceLines(booking: Booking, changes: Charge[]): OpenLine[] {
+  return Array.from(groupsOf(changes, taxKey)).flatMap(([tax, charges]) => {
+    const priced = inSameTerms(charges.map(pricedOf));
+    const amount = sumOf(priced.map(exactAmount));
+    if (amount.eq(0)) return [];
+    return {
+      ...taxOf(charges[0]),
+      quantity: '1',
+      unitPrice: amount.toFixed(),
+      includesTax: priced[0].includesTax,
+      subject: { kind: 'difference' },
+      taxRateId: null,
+      nights: 0,
+      spans: [],
+      charges: [],
+      booking,
+      key: `${booking.number}/difference/${tax}`,
+      covers: charges.map((charge) => coverOf(charge, booking.number)),
+    };
+  });
+}
+
+/** What is left to bill, room by room. With `before`, only the nights before that day and what goes with them. */
+export function openLines(account: Account, before: Day | null = null): OpenLine[] {
+  return account.bookings.flatMap((booking) => {
+    const { unbilled, changes } = ledgerOf(account, booking);
+    return [
+      ...chargeLines(booking, before ? chargesBefore(unbilled, before) : unbilled),
+      ...differenceLines(booking, changes),
+    ];
+  });
+}
+
+/** Less is owed than has been billed, so an invoice needs correcting. */
+export const isOverbilled = (open: readonly OpenLine[]): boolean => exactTotal(open).lt(0);
+
+/** How many nights, and charges made once, these lines bill. */
+export const extentOf = (lines: readonly OpenLine[]): number =>
+  lines.reduce((sum, line) => sum + Math.max(line.nights, 1), 0);
+
+/** What a line charges. An edit holds for as long as this stays the same. */
+export const basisOf = (line: OpenLine): string =>
+  [
+    line.key.replace(/\/\d+$/, ''),
+    line.spans.map(({ from, to }) => `${from}>${to}`).join(),
+    Big(line.quantity),
+    Big(line.unitPrice),
+    line.includesTax,
+    taxKey(line),
+  ].join('|');

@@ -1,0 +1,127 @@
+import Big from 'big.js';
+import * as z from 'zod/mini';
+
+import { MAX_AMOUNT, MAX_INVOICE_LINES } from '@/constants/limits';
+import type { Booking, Day, House, Id, Moment, Plan, PostedCharge } from '@/interfaces';
+import { accept, nameField, numberField } from '@/rules/fields';
+import { chargesOf } from '@/rules/price/charges';
+import { linesOf } from '@/rules/price/lines';
+import { taxAt, taxOf } from '@/rules/price/tax';
+import { exactAmount, exactGross } from '@/rules/price/totals';
+import { currencyDecimals } from '@/utils/currency';
+import { isDay } from '@/utils/days';
+import { roundToCents } from '@/utils/money';
+import { Refusal } from '@/utils/refusal';
+
+import { accountOf } from './account';
+import { isBilled } from './ledger';
+
+export interface ChargeEntry {
+  /** Chosen when the form opens. A charge that the booking already has is changed. */
+  id: Id;
+  day: Day;
+  kind: PostedCharge['kind'];
+  text: string;
+  quantity: string;
+  /** As typed: in the terms of the charge that is changed, or else of the price list. */
+  unitPrice: string;
+  taxRateId: Id;
+}
+
+type ChargeFields = Pick<ChargeEntry, 'text' | 'quantity' | 'unitPrice'>;
+
+export const chargeSchema = (currency: string): z.ZodMiniType<ChargeFields, ChargeFields> =>
+  z.object({
+    text: nameField('Say what the charge is for.'),
+    quantity: numberField({ decimals: 2, min: '0.01', max: '9999' }),
+    // A board plan's share of a price may be finer than a cent.
+    unitPrice: numberField({ cents: currencyDecimals(currency), decimals: 8 }),
+  });
+
+const planPosted = (booking: Booking, posted: PostedCharge[], { now }: Moment): Plan<Booking> => {
+  const result = { ...booking, posted, updatedAt: now };
+  return { changes: { bookings: { put: [result] } }, result };
+};
+
+function refuseIfBilled(house: House, booking: Booking, charge: PostedCharge | undefined): void {
+  if (!charge || !isBilled(accountOf(house, booking.id), booking, charge)) return;
+  throw new Refusal('status', 'This charge is on an issued invoice. Cancel that invoice to change it.');
+}
+
+function chargeFrom(house: House, booking: Booking, entry: ChargeEntry): PostedCharge {
+  const saved = booking.posted.find(({ id }) => id === entry.id);
+  refuseIfBilled(house, booking, saved);
+  if (!isDay(entry.day)) throw new Refusal('day', 'Choose the day of the charge.');
+  const appWorded = entry.kind === 'fee' && entry.text.trim() === '';
+  const fields = accept(chargeSchema(booking.rates.currency), appWorded ? { ...entry, text: 'Fee' } : entry);
+  const charge = {
+    id: entry.id,
+    day: entry.day,
+    kind: entry.kind,
+    ...fields,
+    ...(appWorded && { text: '' }),
+    includesTax: saved?.includesTax ?? house.settings.pricesIncludeTax,
+    ...(saved?.taxRateId === entry.taxRateId
+      ? { taxRateId: saved.taxRateId, ...taxOf(saved) }
+      : taxAt(house.taxRates.need(entry.taxRateId))),
+  };
+  if (exactGross(charge).lte(MAX_AMOUNT)) return charge;
+  throw new Refusal('unitPrice', `This comes to more than the highest amount, ${MAX_AMOUNT}.`);
+}
+
+/** Adds or changes charges. A board plan with two tax rates is two. */
+export function planPostCharges(
+  house: House,
+  moment: Moment,
+  bookingId: Id,
+  entries: readonly ChargeEntry[],
+): Plan<Booking> {
+  const booking = house.bookings.need(bookingId);
+  const byId = new Map(booking.posted.map((charge) => [charge.id, charge]));
+  for (const entry of entries) byId.set(entry.id, chargeFrom(house, booking, entry));
+  if (byId.size > MAX_INVOICE_LINES)
+    throw new Refusal('text', `A stay holds at most ${MAX_INVOICE_LINES} charges.`);
+  return planPosted(booking, Array.from(byId.values()), moment);
+}
+
+export function planRemoveCharge(house: House, moment: Moment, bookingId: Id, chargeId: Id): Plan<Booking> {
+  const booking = house.bookings.need(bookingId);
+  refuseIfBilled(
+    house,
+    booking,
+    booking.posted.find(({ id }) => id === chargeId),
+  );
+  return planPosted(
+    booking,
+    booking.posted.filter(({ id }) => id !== chargeId),
+    moment,
+  );
+}
+
+/** A cancellation or no-show fee of one night, which is the usual one, at the room's tax rate. */
+export function feeFor(booking: Booking, { today, newId }: Pick<Moment, 'today' | 'newId'>): PostedCharge {
+  const [room] = linesOf(chargesOf(booking));
+  const night = roundToCents(
+    exactAmount(room).div(Big(room.nights)),
+    currencyDecimals(booking.rates.currency),
+  );
+  const { includesTax, taxRateId } = room;
+  return {
+    id: newId(),
+    day: today,
+    kind: 'fee',
+    text: '',
+    quantity: '1',
+    unitPrice: night.toFixed(),
+    includesTax,
+    taxRateId,
+    ...taxOf(room),
+  };
+}
+
+/** A booking that is restored owes no fee, unless that has been issued. */
+export function withoutFees(house: House, booking: Booking): Booking {
+  const isKept = (charge: PostedCharge): boolean =>
+    charge.kind !== 'fee' || isBilled(accountOf(house, booking.id), booking, charge);
+  return { ...booking, posted: booking.posted.filter(isKept), billedAsFee: false };
+}

@@ -1,0 +1,56 @@
+import Big from 'big.js';
+
+import type { Account, Bill, Decimal, House, Invoice } from '@/interfaces';
+import { accountNumbered, isIssued, leadOf } from '@/rules/account/account';
+import type { OpenLine } from '@/rules/account/openLines';
+import { lineText, type Names } from '@/rules/price/lineText';
+import { printedBill } from '@/rules/price/totals';
+
+import { type DraftLine, type DraftSums, draftSums } from './draftLines';
+
+export const openLineText = (names: Names, account: Account, line: OpenLine): string =>
+  lineText(names, line.booking, line, account.bookings.length > 1);
+
+export function draftLineText(names: Names, account: Account, { text, source, discount }: DraftLine): string {
+  if (text !== null) return text;
+  if (source) return openLineText(names, account, source);
+  const subject = {
+    kind: 'discount',
+    percent: discount?.kind === 'percent' ? discount.value : null,
+  } as const;
+  return lineText(names, leadOf(account), { subject, nights: 0, spans: [], charges: [] });
+}
+
+export const draftBill = (names: Names, account: Account, sums: DraftSums): Bill =>
+  printedBill(sums, (line) => draftLineText(names, account, line));
+
+/** What issuing stored or, for a draft, what it would store now. */
+export function billOf(house: House, invoice: Invoice): Bill {
+  if (isIssued(invoice)) return invoice;
+  const account = accountNumbered(house, invoice.accountNo);
+  return draftBill(house, account, draftSums(account, invoice));
+}
+
+const negative = (figure: Decimal): Decimal =>
+  Big(figure).eq(0) ? figure : figure.startsWith('-') ? figure.slice(1) : `-${figure}`;
+
+/** A credit note's figures: those that its invoice stored, with the other sign. */
+export const reversed = (bill: Bill): Bill => ({
+  pricesIncludeTax: bill.pricesIncludeTax,
+  lines: bill.lines.map((line) => ({
+    ...line,
+    quantity: negative(line.quantity),
+    amount: negative(line.amount),
+  })),
+  taxGroups: bill.taxGroups.map(({ percent, net, tax, gross, parts }) => ({
+    percent,
+    net: negative(net),
+    tax: negative(tax),
+    gross: negative(gross),
+    parts: parts?.map((part) => ({ ...part, tax: negative(part.tax) })),
+  })),
+  net: negative(bill.net),
+  tax: negative(bill.tax),
+  rounding: negative(bill.rounding),
+  total: negative(bill.total),
+});

@@ -1,0 +1,58 @@
+import type { Account, Changes, House, Id, IssuedInvoice, Moment, Plan } from '@/interfaces';
+import { accountAfter, currencyOf, draftOf, leadOf } from '@/rules/account/account';
+import { creditsOf } from '@/rules/account/credit';
+import { type PaymentEntry, planRefund } from '@/rules/account/payments';
+import { mergeChanges } from '@/rules/changes';
+import { moneyForInput } from '@/rules/typedNumber';
+import { sumOf } from '@/utils/money';
+import { Refusal } from '@/utils/refusal';
+
+import { hasAdjustments, planPut } from './draft';
+import { needIssued } from './issuing';
+import { drawNumber } from './numbers';
+
+/** The correction becomes the account's draft, so a draft that holds no work of the clerk's makes way. */
+function makeWay(account: Account): Changes {
+  const draft = draftOf(account);
+  if (!draft) return {};
+  const hasOwnRecipient = JSON.stringify(draft.billTo) !== JSON.stringify(leadOf(account).billTo);
+  const { edits, added, discount } = draft.adjustments;
+  const isEdited = hasAdjustments({ edits, added, discount, before: null, later: [] });
+  if (!isEdited && !hasOwnRecipient) return { invoices: { remove: [draft.id] } };
+  throw new Refusal('draft', 'This stay has a draft that you have edited. Issue or delete it first.');
+}
+
+/** Frees its charges, and makes its payments credit. With `refund`, they are paid back in the same commit. */
+export function planCancelInvoice(
+  house: House,
+  moment: Moment,
+  id: Id,
+  refund?: Omit<PaymentEntry, 'amount'>,
+): Plan<IssuedInvoice> {
+  if (house.invoices.need(id).status === 'draft')
+    throw new Refusal('status', 'A draft needs no credit note: delete it.');
+  const { invoice, account } = needIssued(house, id);
+  if (invoice.status === 'cancelled') return { changes: {}, result: invoice };
+  const paid = sumOf(invoice.payments.map(({ amount }) => amount));
+  const refunding = paid.gt(0) ? refund : undefined;
+  const { number, changes: numbering } = drawNumber(house, 'creditNote', moment.today);
+  const creditNote = {
+    number,
+    issueDate: moment.today,
+    revenueDate: moment.today,
+    refundDate: refunding?.date ?? null,
+  };
+  const result: IssuedInvoice = { ...invoice, status: 'cancelled', creditNote };
+  const changes = mergeChanges(makeWay(account), numbering, planPut(result).changes);
+  if (!refunding) return { changes, result };
+
+  const freed = accountAfter(account, changes);
+  const credits = creditsOf(freed).filter(({ payment }) =>
+    invoice.payments.some(({ paymentId }) => paymentId === payment.id),
+  );
+  const amount = moneyForInput(paid.toFixed(), currencyOf(account));
+  return {
+    changes: mergeChanges(changes, planRefund(freed, moment, { ...refunding, amount }, credits, id).changes),
+    result,
+  };
+}
