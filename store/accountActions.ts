@@ -8,14 +8,14 @@ import {
   planTakePayment,
   planUseCredit,
 } from '@/rules/account/payments';
-import { type ChargeEntry, planPostCharges, planRemoveCharge } from '@/rules/account/posting';
+import { type ChargeEntry, planPostCharges, planRemoveCharges } from '@/rules/account/posting';
 import { needIssued } from '@/rules/invoice/issuing';
 
 import type { DeskCore } from './core';
 
 export interface AccountActions {
   postCharges(bookingId: Id, entries: readonly ChargeEntry[]): Promise<Booking>;
-  removeCharge(bookingId: Id, chargeId: Id): Promise<Booking>;
+  removeCharge(bookingId: Id, ...chargeIds: Id[]): Promise<Booking>;
   takePayment(bookingId: Id, entry: PaymentEntry): Promise<Payment>;
   /** A payment on one invoice: of what is due, unless an amount is given. */
   markPaid(
@@ -31,8 +31,8 @@ export interface AccountActions {
 export const accountActions = ({ transact }: DeskCore): AccountActions => ({
   postCharges: (bookingId, entries) =>
     transact((house, moment) => planPostCharges(house, moment, bookingId, entries)),
-  removeCharge: (bookingId, chargeId) =>
-    transact((house, moment) => planRemoveCharge(house, moment, bookingId, chargeId)),
+  removeCharge: (bookingId, ...chargeIds) =>
+    transact((house, moment) => planRemoveCharges(house, moment, bookingId, chargeIds)),
   takePayment: (bookingId, entry) =>
     transact((house, moment) => planTakePayment(accountOf(house, bookingId), moment, entry)),
   markPaid: (invoiceId, entry) =>

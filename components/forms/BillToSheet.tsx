@@ -6,21 +6,31 @@ import { Cell, Row } from '@/components/layout';
 import { useHouse } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { useEntryForm } from '@/hooks/useEntryForm';
-import type { Invoice } from '@/interfaces';
+import type { BillTo, Invoice } from '@/interfaces';
 import { invoiceFacts } from '@/rules/invoice/facts';
 import { billToSchema } from '@/rules/invoice/recipient';
 
 import { FormSheet } from './FormSheet';
 
-export function BillToSheet({ invoice, onClose }: { invoice: Invoice; onClose: () => void }): ReactNode {
-  const form = useEntryForm(billToSchema, invoiceFacts(useHouse(), invoice, desk.region).billTo);
+type RecipientSheetProps = {
+  billTo: BillTo;
+  /** It is not simply the guest, so that there is a way back to the guest. */
+  differs: boolean;
+  /** Null bills the guest. */
+  onSave: (billTo: BillTo | null) => Promise<unknown>;
+  onClose: () => void;
+};
+
+/** Who is billed, for a draft or for a booking. */
+export function RecipientSheet({ billTo, differs, onSave, onClose }: RecipientSheetProps): ReactNode {
+  const form = useEntryForm(billToSchema, billTo);
   const { control } = form;
   return (
     <FormSheet
       title="Bill to"
       form={form}
       saveLabel="Save recipient"
-      onSave={async (billTo) => void (await desk.saveBillTo(invoice.id, billTo))}
+      onSave={async (typed) => void (await onSave(typed))}
       onClose={onClose}
     >
       <Row wrap align="flex-start">
@@ -40,15 +50,26 @@ export function BillToSheet({ invoice, onClose }: { invoice: Invoice; onClose: (
           <FormInput control={control} name="reference" label="Reference" hint="Such as an order number." />
         </Cell>
       </Row>
-      {invoice.billTo && (
+      {differs && (
         <Button
           small
           look="tinted"
           icon="person"
           label="Bill the guest instead"
-          onPress={() => desk.saveBillTo(invoice.id, null).then(onClose)}
+          onPress={() => onSave(null).then(onClose)}
         />
       )}
     </FormSheet>
+  );
+}
+
+export function BillToSheet({ invoice, onClose }: { invoice: Invoice; onClose: () => void }): ReactNode {
+  return (
+    <RecipientSheet
+      billTo={invoiceFacts(useHouse(), invoice, desk.region).billTo}
+      differs={invoice.billTo !== null}
+      onSave={(billTo) => desk.saveBillTo(invoice.id, billTo)}
+      onClose={onClose}
+    />
   );
 }

@@ -24,6 +24,10 @@ type FormSheetProps<Entry extends FieldValues> = Omit<RowSheetProps, 'id'> & {
   onSave: (entry: Entry) => Promise<boolean | void>;
   /** Stays in view above the fields. */
   header?: ReactNode;
+  /** Stands beside the fields, as in `Sheet`. */
+  aside?: ReactNode;
+  /** A second button at the foot. */
+  otherAction?: ReactNode;
   children: ReactNode;
 };
 
@@ -38,6 +42,8 @@ export function FormSheet<Entry extends FieldValues>({
   onDelete,
   onClose,
   header,
+  aside,
+  otherAction,
   children,
 }: FormSheetProps<Entry>): ReactNode {
   const { isDirty } = useFormState({ control: form.control });
@@ -56,6 +62,7 @@ export function FormSheet<Entry extends FieldValues>({
     <Sheet
       title={title}
       onClose={close}
+      aside={aside}
       header={
         (failure || header) && (
           <>
@@ -74,6 +81,7 @@ export function FormSheet<Entry extends FieldValues>({
               onPress={attempt(() => closeAfter(onDelete()))}
             />
           )}
+          {otherAction}
           <Button
             label={saveLabel}
             grow

@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { type Control, type FieldPathByValue, type FieldValues, useController } from 'react-hook-form';
 
+import { DayField } from '@/components/datePicker/DayField';
 import { FieldNote } from '@/components/input/Field';
 import { FormInput } from '@/components/input/FormInput';
 import { Cell, Column, Row } from '@/components/layout';
@@ -52,6 +53,17 @@ export function FormToggle<Entry extends FieldValues>({
       <Toggle {...props} value={field.value} onChange={field.onChange} />
       <FieldNote error={fieldState.error?.message} />
     </Column>
+  );
+}
+
+export function FormDayField<Entry extends FieldValues>({
+  control,
+  name,
+  ...props
+}: Bound<Entry, string>): ReactNode {
+  const { field, fieldState } = useController({ control, name });
+  return (
+    <DayField {...props} value={field.value} onChange={field.onChange} error={fieldState.error?.message} />
   );
 }
 

@@ -1,7 +1,7 @@
 import { desk } from '@/hooks/desk';
 import type { Id } from '@/interfaces';
 
-import { runStep } from './steps';
+import { runStep } from './statusSteps';
 
 /** Handing over its confirmation confirms a reserved booking, and changes no other status. */
 export async function confirmHandedOver(bookingId: Id): Promise<void> {

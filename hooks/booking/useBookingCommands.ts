@@ -2,7 +2,6 @@ import { router, useNavigation } from 'expo-router';
 import { useEffect } from 'react';
 import { useFormState } from 'react-hook-form';
 
-import { announceStep, prepareStep } from '@/hooks/booking/steps';
 import { desk } from '@/hooks/desk';
 import { notify } from '@/hooks/messages';
 import { goBack, openInvoice, revealInCalendar, useBookingParams } from '@/hooks/navigation';
@@ -13,6 +12,8 @@ import { statusLabel, type StatusStep } from '@/rules/booking/status';
 
 import { draftOf, savedValues } from './bookingValues';
 import { settleGuest } from './guest';
+import { announceStep } from './statusSteps';
+import { prepareStep } from './stepQuestions';
 import type { BookingForm } from './useBookingForm';
 
 export interface BookingCommands {

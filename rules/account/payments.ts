@@ -1,4 +1,5 @@
 import Big from 'big.js';
+import * as z from 'zod/mini';
 
 import type {
   Account,
@@ -12,11 +13,12 @@ import type {
   PaymentMethod,
   Plan,
 } from '@/interfaces';
+import { numberField } from '@/rules/fields';
 import { isForGuest } from '@/rules/invoice/recipient';
 import { type NumberLimits, readNumber } from '@/rules/typedNumber';
 import { isDay } from '@/utils/days';
 import { formatDay } from '@/utils/formatDay';
-import { formatMoney, toExact } from '@/utils/money';
+import { formatMoney, sumOf, toExact } from '@/utils/money';
 import { Refusal } from '@/utils/refusal';
 
 import {
@@ -28,6 +30,7 @@ import {
   nextOrdinal,
   standingInvoices,
 } from './account';
+import { balanceOf } from './balance';
 import { type Credit, creditsOf, creditTotal, drawOn, dueOn, withPayments } from './credit';
 
 export interface PaymentEntry {
@@ -56,6 +59,29 @@ export function amountLimits(account: Account): NumberLimits {
     cents,
     decimals: Math.max(cents, ...account.invoices.filter(isIssued).map(({ frozen }) => frozen.decimals)),
   };
+}
+
+/** What a form can check by itself. The plans check the rest. */
+export const paymentSchema = (account: Account): z.ZodMiniType<PaymentEntry, PaymentEntry> =>
+  z.object({
+    amount: numberField(amountLimits(account)),
+    method: z.enum(['cash', 'card', 'transfer']),
+    date: z.string(),
+  });
+
+/** The oldest first. */
+export const openInvoices = (account: Account): IssuedInvoice[] =>
+  standingInvoices(account).filter(({ status }) => status === 'open');
+
+/** Those that a payment on the booking goes to. */
+export const guestsOpenInvoices = (account: Account): IssuedInvoice[] =>
+  openInvoices(account).filter(({ billTo }) => isForGuest(billTo));
+
+/** The balance without what has been invoiced to others, or 0. */
+export function owedByGuest(account: Account): Decimal {
+  const byOthers = openInvoices(account).filter(({ billTo }) => !isForGuest(billTo));
+  const owed = Big(balanceOf(account).balance).minus(sumOf(byOthers.map(dueOn)));
+  return toExact(owed.lt(0) ? Big(0) : owed, decimalsFor(account));
 }
 
 function amountOf(account: Account, typed: string): Big {
@@ -95,8 +121,7 @@ export function planTakePayment(account: Account, moment: Moment, entry: Payment
   const payment = newPayment(account, moment, entry, amountOf(account, entry.amount));
   const paid: IssuedInvoice[] = [];
   let amount = Big(payment.amount);
-  for (const invoice of standingInvoices(account)) {
-    if (invoice.status !== 'open' || !isForGuest(invoice.billTo)) continue;
+  for (const invoice of guestsOpenInvoices(account)) {
     const [portion] = drawOn(account, [{ payment, amount }], Big(dueOn(invoice)));
     if (!portion) continue;
     paid.push(withPayments(invoice, [portion], payment.day));

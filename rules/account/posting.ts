@@ -3,7 +3,7 @@ import * as z from 'zod/mini';
 
 import { MAX_AMOUNT, MAX_INVOICE_LINES } from '@/constants/limits';
 import type { Booking, Day, House, Id, Moment, Plan, PostedCharge } from '@/interfaces';
-import { accept, nameField, numberField } from '@/rules/fields';
+import { accept, lineField, nameField, numberField } from '@/rules/fields';
 import { chargesOf } from '@/rules/price/charges';
 import { linesOf } from '@/rules/price/lines';
 import { taxAt, taxOf } from '@/rules/price/tax';
@@ -28,11 +28,17 @@ export interface ChargeEntry {
   taxRateId: Id;
 }
 
-type ChargeFields = Pick<ChargeEntry, 'text' | 'quantity' | 'unitPrice'>;
+export type ChargeFields = Omit<ChargeEntry, 'id' | 'kind'>;
 
-export const chargeSchema = (currency: string): z.ZodMiniType<ChargeFields, ChargeFields> =>
+/** A fee needs no text, as the app words it. */
+export const chargeSchema = (
+  currency: string,
+  kind: ChargeEntry['kind'],
+): z.ZodMiniType<ChargeFields, ChargeFields> =>
   z.object({
-    text: nameField('Say what the charge is for.'),
+    day: z.string().check(z.refine(isDay, 'Choose the day of the charge.')),
+    taxRateId: z.string(),
+    text: kind === 'fee' ? lineField : nameField('Say what the charge is for.'),
     quantity: numberField({ decimals: 2, min: '0.01', max: '9999' }),
     // A board plan's share of a price may be finer than a cent.
     unitPrice: numberField({ cents: currencyDecimals(currency), decimals: 8 }),
@@ -51,15 +57,10 @@ function refuseIfBilled(house: House, booking: Booking, charge: PostedCharge | u
 function chargeFrom(house: House, booking: Booking, entry: ChargeEntry): PostedCharge {
   const saved = booking.posted.find(({ id }) => id === entry.id);
   refuseIfBilled(house, booking, saved);
-  if (!isDay(entry.day)) throw new Refusal('day', 'Choose the day of the charge.');
-  const appWorded = entry.kind === 'fee' && entry.text.trim() === '';
-  const fields = accept(chargeSchema(booking.rates.currency), appWorded ? { ...entry, text: 'Fee' } : entry);
   const charge = {
     id: entry.id,
-    day: entry.day,
     kind: entry.kind,
-    ...fields,
-    ...(appWorded && { text: '' }),
+    ...accept(chargeSchema(booking.rates.currency, entry.kind), entry),
     includesTax: saved?.includesTax ?? house.settings.pricesIncludeTax,
     ...(saved?.taxRateId === entry.taxRateId
       ? { taxRateId: saved.taxRateId, ...taxOf(saved) }
@@ -84,18 +85,17 @@ export function planPostCharges(
   return planPosted(booking, Array.from(byId.values()), moment);
 }
 
-export function planRemoveCharge(house: House, moment: Moment, bookingId: Id, chargeId: Id): Plan<Booking> {
+export function planRemoveCharges(
+  house: House,
+  moment: Moment,
+  bookingId: Id,
+  chargeIds: readonly Id[],
+): Plan<Booking> {
   const booking = house.bookings.need(bookingId);
-  refuseIfBilled(
-    house,
-    booking,
-    booking.posted.find(({ id }) => id === chargeId),
-  );
-  return planPosted(
-    booking,
-    booking.posted.filter(({ id }) => id !== chargeId),
-    moment,
-  );
+  const goes = ({ id }: PostedCharge): boolean => chargeIds.includes(id);
+  booking.posted.filter(goes).forEach((charge) => refuseIfBilled(house, booking, charge));
+  const kept = booking.posted.filter((charge) => !goes(charge));
+  return planPosted(booking, kept, moment);
 }
 
 /** A cancellation or no-show fee of one night, which is the usual one, at the room's tax rate. */

@@ -8,7 +8,7 @@ import { IconTile } from '@/components/icon/IconTile';
 import { statusGlyphs } from '@/components/icon/statusGlyphs';
 import { Column } from '@/components/layout';
 import { Text } from '@/components/text';
-import { runStep } from '@/hooks/booking/steps';
+import { runStep } from '@/hooks/booking/statusSteps';
 import { useDesk, useToday } from '@/hooks/data/useDesk';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
 import type { Booking } from '@/interfaces';

@@ -1,11 +1,9 @@
 import { houseMoney } from '@/hooks/data/useMoney';
 import { confirmAction, decide } from '@/hooks/decisions';
 import { desk } from '@/hooks/desk';
-import { notify } from '@/hooks/messages';
 import type { AgreedStay, Booking } from '@/interfaces';
-import type { BookingChange } from '@/rules/booking/changes';
 import { type EarlyBilling, leaveEarly, stayEndingToday } from '@/rules/booking/earlyDeparture';
-import { lingeringGuest, statusLabel, type StatusStep } from '@/rules/booking/status';
+import { lingeringGuest, type StatusStep } from '@/rules/booking/status';
 import { nightsOf, roomOn } from '@/rules/booking/stay';
 import { priceStay } from '@/rules/price/stayPrice';
 import { countOf } from '@/utils/text';
@@ -63,22 +61,4 @@ export async function prepareStep(booking: Stepping, kind: StatusStep['kind']): 
   if (kind === 'checkIn') return askCheckIn(booking);
   if (kind === 'checkOut') return askCheckOut(booking);
   return kind === 'cancel' ? askCancel(booking) : { kind };
-}
-
-const statusLine = ({ after }: BookingChange): string =>
-  `${after.guestName}: ${statusLabel(after).toLowerCase()}`;
-
-export function announceStep(change: BookingChange): void {
-  const undo = async (): Promise<void> =>
-    notify(statusLine(await desk.stepBooking(change.after.id, { kind: 'takeBack' })));
-  notify(statusLine(change), [{ label: 'Undo', onPress: undo }]);
-}
-
-/** One status step on a saved booking, with its questions before and Undo after. */
-export async function runStep(
-  booking: Booking,
-  kind: Exclude<StatusStep['kind'], 'takeBack'>,
-): Promise<void> {
-  const step = await prepareStep(booking, kind);
-  if (step) announceStep(await desk.stepBooking(booking.id, step));
 }
