@@ -11,6 +11,7 @@ export const TABLE_NAMES: readonly TableName[] = [
   'entitlements',
   'logos',
   'layouts',
+  'wordings',
   'settings',
   'blocks',
   'guests',

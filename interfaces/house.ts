@@ -5,6 +5,7 @@ import type { BoardPlan, Category, ExtraItem, Room, Season, TaxRate } from './pr
 import type { Changes, TableChange } from './repository';
 import type { Entitlement, Layout, Logo, Region, Settings } from './settings';
 import type { Day, Id, Timestamp } from './values';
+import type { Wording } from './wording';
 
 export type IndexKey = string | number;
 
@@ -34,6 +35,7 @@ export interface House {
   entitlements: Table<Entitlement>;
   layouts: Table<Layout>;
   logos: Table<Logo>;
+  wordings: Table<Wording>;
   blocks: Table<Block, 'week'>;
   bookings: Table<
     Booking,

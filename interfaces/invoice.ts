@@ -68,6 +68,8 @@ export interface InvoiceFacts {
   locale: string;
   layoutId: Id;
   taxNotes: { percent: Decimal; note: string }[];
+  /** Sentences that explain its lines. */
+  remarks: string[];
 }
 
 /** Reverses the whole of its invoice, under a number of its own series. */
@@ -146,6 +148,9 @@ export interface IssuedInvoice extends InvoiceBase, Bill {
   status: Exclude<InvoiceStatus, 'draft'>;
   number: string;
   issueDate: Day;
+  dueDate: Day | null;
+  /** The version of the phrases that it and its credit note are written in. */
+  wordingId: Id;
   /** Its place among the account's issued invoices. */
   ordinal: number;
   frozen: InvoiceFacts;

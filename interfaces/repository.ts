@@ -4,6 +4,7 @@ import type { Invoice } from './invoice';
 import type { BoardPlan, Category, ExtraItem, Room, Season, TaxRate } from './priceList';
 import type { Entitlement, Layout, Logo, Settings } from './settings';
 import type { Day, Id, Progress } from './values';
+import type { Wording } from './wording';
 
 export interface Rows {
   settings: Settings;
@@ -16,6 +17,7 @@ export interface Rows {
   entitlements: Entitlement;
   layouts: Layout;
   logos: Logo;
+  wordings: Wording;
   blocks: Block;
   bookings: Booking;
   guests: Guest;
@@ -41,7 +43,7 @@ export type Changes = { [Name in TableName]?: TableChange<Rows[Name]> };
 export interface Repository {
   /**
    * Enough to draw the calendar from `since` on: at least the bookings that end on or after it or
-   * are checked in, and every table but guests, invoices and logos. Null when nothing is stored.
+   * are checked in, and every table but guests, invoices, wordings and logos. Null when nothing is stored.
    * Data of an older format is first stored anew, all or nothing, which `onMigration` hears of.
    */
   readRecent(since: Day, onMigration?: Progress): Promise<Partial<Tables> | null>;

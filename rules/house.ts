@@ -38,6 +38,7 @@ export function emptyHouse(settings: Settings): House {
     entitlements: createTable('purchase'),
     layouts: createTable('layout'),
     logos: createTable('logo'),
+    wordings: createTable('wording'),
     blocks: createTable('block', { week: (block) => weeksOf(block.from, block.to) }),
     bookings: createTable('booking', {
       week: (booking) => (booking.status === 'cancelled' ? [] : weeksOf(booking.arrival, booking.departure)),
@@ -154,6 +155,7 @@ export function freshTables({ newId, region }: Pick<Moment, 'newId' | 'region'>)
       },
     ],
     logos: [],
+    wordings: [],
     blocks: [],
     bookings: [],
     guests: [],

@@ -1,65 +1,67 @@
 import Big from 'big.js';
 
-import type { Bill, Decimal, Totals } from '@/interfaces';
-import { figuresLocale } from '@/utils/locale';
-import { formatMoney, formatNumber } from '@/utils/money';
+import type { Bill, Decimal, TaxGroup } from '@/interfaces';
+import { formatMoney } from '@/utils/money';
 import type { Words } from '@/utils/words';
 
 import { beside, type Column, keptWithNext, type Part, stack } from './flow';
-import { div, escapeHtml } from './html';
 import { widthOf } from './measure';
-import { type Fact, grid } from './parts';
-import { CELL_GAP, FACES, TOTAL_HEIGHT } from './styles';
+import { amounts, type Fact, grid, sumLine } from './parts';
+import { CELL_GAP, FACES } from './styles';
 
-export interface Figures {
+/** The words of a paper, with the currency of its amounts. */
+export interface PricedWords extends Words {
   money(amount: Decimal): string;
-  number(value: Decimal): string;
-  percent(value: Decimal): string;
 }
 
-export function figuresIn(currency: string, deviceLocale: string, words: Words, decimals?: number): Figures {
-  const locale = figuresLocale(words.wording.language, deviceLocale);
-  return {
-    money: (amount) => formatMoney(amount, currency, locale, decimals),
-    number: (value) => formatNumber(value, locale),
-    percent: (value) => words.say('percent', { value: formatNumber(value, locale) }),
-  };
+export const withCurrency = (words: Words, currency: string, decimals?: number): PricedWords => ({
+  ...words,
+  money: (amount) => formatMoney(amount, currency, words.locale, decimals),
+});
+
+/** What stands under the total: what has been paid, and what that leaves. */
+export interface Settlement {
+  steps: Fact[];
+  left: Fact | null;
 }
 
-interface BillContent extends Bill {
-  figures: Figures;
-  words: Words;
+export const deducted = (amount: Decimal): Decimal => Big(0).minus(amount).toFixed();
+
+interface BillExtras {
   /** At the left of the totals. The tax for each rate stands there unless this is given. */
   aside?: Part;
+  settlement?: Settlement;
 }
 
-const pair = (className: string, [label, amount]: Fact): string =>
-  div(
-    `pair ${className}`,
-    `<span>${escapeHtml(label)}</span> <span class="number">${escapeHtml(amount)}</span>`,
-  );
+/** One sum, unless a rate has named parts: then each tax stands by itself. */
+function taxSteps({ taxGroups, tax, pricesIncludeTax }: Bill, { say, money, percent }: PricedWords): Fact[] {
+  const label = say(pricesIncludeTax ? 'taxIncluded' : 'tax');
+  if (!taxGroups.some(({ parts }) => parts)) return [[label, money(tax)]];
+  const partsOf = (group: TaxGroup): NonNullable<TaxGroup['parts']> =>
+    group.parts ?? (Big(group.percent).eq(0) ? [] : [{ ...group, name: label }]);
+  return taxGroups.flatMap(partsOf).map((part) => [`${part.name} ${percent(part.percent)}`, money(part.tax)]);
+}
 
-function sums(
-  totals: Totals,
-  { figures, pricesIncludeTax, words: { say } }: BillContent,
-): Omit<Column, 'share'> {
-  const steps: Fact[] = [
-    [say('net'), figures.money(totals.net)],
-    [say(pricesIncludeTax ? 'taxIncluded' : 'tax'), figures.money(totals.tax)],
-  ];
-  if (!Big(totals.rounding).eq(0)) steps.push([say('rounding'), figures.money(totals.rounding)]);
-  const total: Fact = [say('total'), figures.money(totals.total)];
-  const html = [...steps.map((step) => pair('body', step)), pair('total figure', total)].join('');
+function sums(figures: Bill, words: PricedWords, settlement?: Settlement): Omit<Column, 'share'> {
+  const { say, money } = words;
+  const steps: Fact[] = [[say('net'), money(figures.net)], ...taxSteps(figures, words)];
+  if (!Big(figures.rounding).eq(0)) steps.push([say('rounding'), money(figures.rounding)]);
+  const total: Fact = [say('total'), money(figures.total)];
+  const { steps: paid = [], left = null } = settlement ?? {};
+  const unwrapped = left ? [total, left] : [total];
   return {
-    part: () => [{ html: div('sums', html), height: steps.length * FACES.body.lineHeight + TOTAL_HEIGHT }],
-    least: 2 * CELL_GAP + Math.max(...[...steps, total].map((fact) => widthOf(fact.join(''), FACES.figure))),
+    part: stack(
+      6,
+      amounts(steps),
+      sumLine(total, left ? 'subtotal' : 'final'),
+      amounts(paid),
+      left !== null && sumLine(left, 'final'),
+    ),
+    least: CELL_GAP + Math.max(...unwrapped.map((fact) => widthOf(fact.join(' '), FACES.figure))),
   };
 }
 
-const taxTable = (
-  { taxGroups }: Totals,
-  { figures: { money, percent }, words: { say } }: BillContent,
-): Omit<Column, 'share'> =>
+const taxTable = ({ taxGroups }: Bill, { say, money, percent }: PricedWords): Omit<Column, 'share'> =>
   grid(
     [say('taxRate'), say('net'), say('taxColumn'), say('gross')],
     taxGroups.map((group) => [
@@ -72,24 +74,23 @@ const taxTable = (
   );
 
 /** The lines, and what they come to. */
-export function bill(content: BillContent): Part {
-  const { lines, figures, aside } = content;
-  const { say } = content.words;
+export function bill(figures: Bill, words: PricedWords, { aside, settlement }: BillExtras = {}): Part {
+  const { say, money, number, percent } = words;
   const table = grid(
     [say('description'), say('quantity'), say('unitPrice'), say('taxColumn'), say('amount')],
-    lines.map((line) => [
+    figures.lines.map((line) => [
       line.text,
-      figures.number(line.quantity),
-      figures.money(line.unitPrice),
-      figures.percent(line.taxPercent),
-      figures.money(line.amount),
+      number(line.quantity),
+      money(line.unitPrice),
+      percent(line.taxPercent),
+      money(line.amount),
     ]),
   );
   // The sums come first, so that they follow the last line where the two do not fit side by side.
   const summary = beside(
     [
-      { ...sums(content, content), share: 0.42 },
-      { ...(aside ? { part: aside } : taxTable(content, content)), share: 0.58 },
+      { ...sums(figures, words, settlement), share: 0.45 },
+      { ...(aside ? { part: aside } : taxTable(figures, words)), share: 0.55 },
     ],
     { className: 'reversed', inset: 0 },
   );

@@ -1,30 +1,32 @@
 import Big from 'big.js';
 
-import type { Booking, Day, Guest, House, Bill, Letterhead, Moment, PaperDocument } from '@/interfaces';
-import { legsOf, nightsOf } from '@/rules/booking/stay';
-import { guestLanguage, letterheadIn } from '@/rules/paper/language';
-import { lineText } from '@/rules/price/lineText';
-import { discountPercent, priceStay, type StayPrice } from '@/rules/price/stayPrice';
-import { printedBill } from '@/rules/price/totals';
+import type { Booking, Day, Guest, House, Letterhead, Moment, PaperDocument } from '@/interfaces';
+import { accountOf, currencyOf } from '@/rules/account/account';
+import { nightsOf } from '@/rules/booking/stay';
+import { type Statement, statementOf, staysOnPaper } from '@/rules/paper/confirmation';
+import { letterheadIn } from '@/rules/paper/language';
+import { guestWords } from '@/rules/paper/wording';
+import { earlyDepartureRemarks } from '@/rules/price/lineText';
 import { letterheadOf } from '@/rules/settings/layout';
-import { type Words, wordsIn } from '@/utils/words';
+import { earlierDay, laterDay } from '@/utils/days';
+import { distinct } from '@/utils/groups';
+import type { Words } from '@/utils/words';
 
-import { bill, type Figures, figuresIn } from './bill';
+import { bill, deducted, type PricedWords, type Settlement, withCurrency } from './bill';
 import { beside, type Part, stack } from './flow';
 import { type Fact, facts, labelled, text } from './parts';
 import { type Copy, paperDocument } from './sheets';
+import { rateFacts, roomsTable, stayFacts } from './stayFacts';
 import { PANEL } from './styles';
 
-/** A booking in words. */
-interface ConfirmedStay extends Pick<Booking, 'number' | 'arrival' | 'departure'> {
+/** One room or several, in words. */
+interface PrintedStay extends Pick<Booking, 'number' | 'arrival' | 'departure' | 'message'> {
   date: Day;
   guest: Pick<Guest, 'name' | 'address' | 'phone' | 'email'>;
   details: Fact[];
-}
-
-interface ConfirmedPrice extends Bill {
-  figures: Figures;
-  rates: Fact[];
+  /** Of a group. */
+  rooms?: Part;
+  remarks: string[];
 }
 
 const ONE_TIME = /^\d{1,2}([:.]\d\d)?\s*(h(\s?\d\d)?|uhr|[ap]\.?m\.?)?$/i;
@@ -36,7 +38,7 @@ const checkInLine = ({ say }: Words, time: string): string =>
 const checkOutLine = ({ say }: Words, time: string): string =>
   time && say(ONE_TIME.test(time) ? 'checkOutBy' : 'checkOut', { time });
 
-function opening(stay: ConfirmedStay, words: Words, checkIn = '', checkOut = ''): Part {
+function opening(stay: PrintedStay, words: Words, checkIn = '', checkOut = ''): Part {
   const { say, count } = words;
   const { name, address, phone, email } = stay.guest;
   const guest = labelled(
@@ -66,18 +68,36 @@ function opening(stay: ConfirmedStay, words: Words, checkIn = '', checkOut = '')
       ],
       PANEL,
     ),
+    stay.rooms ?? false,
   );
 }
 
+function settlementOf(statement: Statement, { say, money }: PricedWords): Settlement | undefined {
+  const { invoiceChanges, received, balance } = statement;
+  const steps = (
+    [
+      ['invoiceChanges', invoiceChanges],
+      ['received', deducted(received)],
+    ] as const
+  ).flatMap(([label, amount]): Fact[] => (Big(amount).eq(0) ? [] : [[say(label), money(amount)]]));
+  if (steps.length === 0) return undefined;
+  return {
+    steps,
+    left: [say(Big(balance).lt(0) ? 'inYourFavour' : 'leftToPay'), money(Big(balance).abs().toFixed())],
+  };
+}
+
 export function confirmationCopy(
-  stay: ConfirmedStay,
-  { rates, ...price }: ConfirmedPrice,
+  stay: PrintedStay,
+  statement: Statement,
+  rates: Fact[],
   layout: Letterhead,
-  words: Words,
+  words: PricedWords,
 ): Copy {
   const { say } = words;
   const { confirmationTerms } = letterheadIn(layout, words.wording.language);
-  const aside = stack(4, facts(rates), text(say('confirmationNote'), 'small'));
+  const notes = [...stay.remarks, say('confirmationNote')].map((note) => text(note, 'small'));
+  const aside = stack(4, facts(rates), ...notes);
   return {
     heading: say('confirmation'),
     title: say('confirmationTitle', { number: stay.number }),
@@ -85,100 +105,70 @@ export function confirmationCopy(
     body: stack(
       16,
       opening(stay, words, layout.checkInTime, layout.checkOutTime),
-      bill({ ...price, words, aside }),
+      bill(statement, words, { aside, settlement: settlementOf(statement, words) }),
+      labelled(say('message'), text(stay.message)),
       labelled(say('terms'), text(confirmationTerms, 'small')),
     ),
   };
 }
 
-function cancellationCopy(stay: ConfirmedStay, noShow: boolean, words: Words): Copy {
+/** With a fee and what has been paid, if there is either. */
+function cancellationCopy(
+  stay: PrintedStay,
+  notice: string,
+  statement: Statement | null,
+  words: PricedWords,
+): Copy {
   const { say } = words;
+  const settlement = statement ? settlementOf(statement, words) : undefined;
+  const aside = text(say('cancellationNote'), 'small');
+  const closing =
+    statement && (settlement || statement.lines.length > 0)
+      ? stack(16, text(notice, 'strong'), bill(statement, words, { aside, settlement }))
+      : stack(4, text(notice, 'strong'), aside);
   return {
     heading: say('cancellation'),
     title: say('cancellationTitle', { number: stay.number }),
     marks: [say('cancelledMark')],
-    body: stack(
-      20,
-      opening(stay, words),
-      stack(4, text(say(noShow ? 'noShow' : 'cancelled'), 'strong'), text(say('cancellationNote'), 'small')),
-    ),
+    body: stack(20, opening(stay, words), closing),
   };
 }
 
-function detailsOf(house: House, booking: Booking, words: Words): Fact[] {
-  const { say, count } = words;
-  const rooms = legsOf(booking).map((leg, _, { length }) => {
-    const { number, name, categoryId } = house.rooms.need(leg.roomId);
-    const room = `${[number, name].filter(Boolean).join(' ')}, ${house.categories.need(categoryId).name}`;
-    return length > 1 ? `${room} (${words.dayRange(leg.from, leg.to)})` : room;
-  });
-  const extras = booking.extras
-    .filter((extra) => !extra.isPet)
-    .map(
-      ({ quantity, extraItemId }) =>
-        `${quantity > 1 ? `${quantity} × ` : ''}${house.extraItems.need(extraItemId).name}`,
-    );
-  return [
-    [count('roomLabel', rooms.length), rooms.join('\n')],
-    [
-      say('personsLabel'),
-      say('party', { persons: booking.persons, accommodation: say(booking.accommodation) }),
-    ],
-    [say('board'), words.name(house.boardPlans.need(booking.boardPlanId).name)],
-    [say('pets'), booking.pets > 0 ? String(booking.pets) : ''],
-    [say('extras'), extras.join(', ')],
-  ];
+function printedStay(house: House, stays: Booking[], date: Day, words: Words): PrintedStay {
+  const isGroup = stays.length > 1;
+  return {
+    number: stays[0].number,
+    date,
+    guest: house.guests.need(stays[0].guestId),
+    arrival: stays.map(({ arrival }) => arrival).reduce(earlierDay),
+    departure: stays.map(({ departure }) => departure).reduce(laterDay),
+    details: isGroup ? [] : stayFacts(house, stays[0], words),
+    rooms: isGroup ? roomsTable(house, stays, words) : undefined,
+    message: distinct(stays.map(({ message }) => message)).join('\n'),
+    remarks: earlyDepartureRemarks(house, stays, words),
+  };
 }
 
-function rateFacts(
-  { calculated, boardPerDay, weeklyFactor, weeklyDiscount }: StayPrice,
-  { money, percent }: Figures,
-  { say }: Words,
-): Fact[] {
-  const nightPrices = calculated.lines
-    .flatMap(({ subject }) => (subject.kind === 'room' ? [subject.nightPrice ?? '0'] : []))
-    .sort((a, b) => Big(a).cmp(b));
-  const taxAdded = !calculated.pricesIncludeTax && !Big(calculated.tax).eq(0);
-  const listed = (price: string): string => (taxAdded ? say('plusTax', { price }) : price);
-  const [lowest, highest] = [nightPrices[0], nightPrices[nightPrices.length - 1]].map(money);
-  return [
-    [say('nightPrice'), listed(lowest === highest ? lowest : say('priceRange', { lowest, highest }))],
-    [say('boardPerDay'), Big(boardPerDay).eq(0) ? '' : listed(money(boardPerDay))],
-    [
-      say('weeklyDiscount'),
-      weeklyFactor
-        ? say('alreadyOff', {
-            percent: percent(discountPercent(weeklyFactor)),
-            amount: money(weeklyDiscount),
-          })
-        : '',
-    ],
-  ];
-}
-
-/** A cancelled booking gives its cancellation. */
+/** One paper for all rooms of the booking's account. A cancelled booking gives its cancellation. */
 export function confirmationDocument(
   house: House,
   booking: Booking,
   { today, region }: Pick<Moment, 'today' | 'region'>,
 ): PaperDocument {
+  const account = accountOf(house, booking.id);
+  const stays = staysOnPaper(account, booking);
   const letterhead = letterheadOf(house, house.settings.layoutId);
-  const words = wordsIn(guestLanguage(house, booking.guestId), region.locale);
-  const stay = {
-    ...booking,
-    date: today,
-    guest: house.guests.need(booking.guestId),
-    details: detailsOf(house, booking, words),
-  };
-  if (booking.status === 'cancelled')
-    return paperDocument(letterhead, words, [cancellationCopy(stay, booking.noShow, words)]);
-  const price = priceStay(booking);
-  const figures = figuresIn(price.currency, region.locale, words);
-  const confirmed = {
-    ...printedBill(price.charged, (line) => lineText(house, booking, line)),
-    figures,
-    // Beside a total that was agreed as a whole, list rates would only contradict the lines.
-    rates: booking.manualTotal === null ? rateFacts(price, figures, words) : [],
-  };
-  return paperDocument(letterhead, words, [confirmationCopy(stay, confirmed, letterhead, words)]);
+  const words = withCurrency(guestWords(house, booking.guestId, region.locale), currencyOf(account));
+  const stay = printedStay(house, stays, today, words);
+  const statement = statementOf(house, account, words);
+  if (booking.status !== 'cancelled') {
+    const copy = confirmationCopy(stay, statement, rateFacts(stays, words), letterhead, words);
+    return paperDocument(letterhead, words, [copy]);
+  }
+  const cancelled = words.say(stays.length > 1 ? 'roomsCancelled' : booking.noShow ? 'noShow' : 'cancelled');
+  const copy =
+    stays.length < account.bookings.length
+      ? cancellationCopy(stay, `${cancelled} ${words.say('othersStand')}`, null, words)
+      : cancellationCopy(stay, cancelled, statement, words);
+  return paperDocument(letterhead, words, [copy]);
 }

@@ -1,12 +1,25 @@
-import type { Day, House, Language, PaperDocument, Region } from '@/interfaces';
+import type { Day, House, Language, Letterhead, PaperDocument, Region } from '@/interfaces';
 import { letterheadOf } from '@/rules/settings/layout';
 import { DAY_SHEET_LISTS, daySheet, type DaySheetEntry, type DaySheetList } from '@/rules/today/daySheet';
 import { type Words, wordsIn } from '@/utils/words';
 
-import { beside, keptWithNext, stack } from './flow';
+import { withCurrency } from './bill';
+import { beside, keptWithNext, type Part, stack } from './flow';
 import { labelled, listing, text } from './parts';
 import { paperDocument } from './sheets';
+import { boardOf } from './stayFacts';
 import { PANEL } from './styles';
+
+/** The staff need no letterhead. */
+const BARE: Partial<Letterhead> = {
+  houseName: '',
+  houseAddress: '',
+  houseTaxId: '',
+  header: '',
+  footer: '',
+  translations: {},
+  logo: null,
+};
 
 function guestCell({ booking, movesFrom }: DaySheetEntry, list: DaySheetList, { say, day }: Words): string {
   const dates =
@@ -14,13 +27,46 @@ function guestCell({ booking, movesFrom }: DaySheetEntry, list: DaySheetList, { 
       ? say('since', { date: day(booking.arrival, 'short') })
       : say('until', { date: day(booking.departure, 'short') });
   const move = movesFrom ? [say('movesFrom', { room: movesFrom.number })] : [];
-  return [booking.guestName, dates, ...move].join(' · ');
+  return [booking.occupant || booking.guestName, dates, ...move].join(' · ');
 }
 
-/** The morning's list, for the house's own staff. */
+const partyCell = ({ booking: { persons, children } }: DaySheetEntry, { count }: Words): string =>
+  children > 0 ? `${persons} (${count('children', children)})` : String(persons);
+
+const balanceCell = ({ balance }: DaySheetEntry, words: Words): string =>
+  'withRoom' in balance
+    ? words.say('seeRoom', { room: balance.withRoom.number })
+    : withCurrency(words, balance.currency).money(balance.amount);
+
+function listPart(house: House, list: DaySheetList, entries: DaySheetEntry[], words: Words): Part {
+  const { say, count } = words;
+  const table = listing(
+    [
+      { label: count('roomLabel', 1), share: 0.13 },
+      { label: say('guestLabel'), share: 0.38 },
+      { label: say('personsLabel'), share: 0.14 },
+      { label: say('board'), share: 0.19 },
+      { label: say('balance'), share: 0.16, align: 'right' },
+    ],
+    entries.map((entry) => [
+      entry.room.number,
+      guestCell(entry, list, words),
+      partyCell(entry, words),
+      boardOf(house, entry.booking, words),
+      balanceCell(entry, words),
+    ]),
+  );
+  return stack(
+    2,
+    keptWithNext(text(say(list), 'figure')),
+    entries.length > 0 ? table : text(say('nobody'), 'quiet'),
+  );
+}
+
+/** The morning's list. */
 export function daySheetDocument(house: House, day: Day, language: Language, region: Region): PaperDocument {
   const words = wordsIn(language, region.locale);
-  const { say, count } = words;
+  const { say } = words;
   const sheet = daySheet(house, day);
   const counts = [
     ...DAY_SHEET_LISTS.map((list) => [list, sheet[list].length] as const),
@@ -33,42 +79,13 @@ export function daySheetDocument(house: House, day: Day, language: Language, reg
     })),
     PANEL,
   );
-  const lists = DAY_SHEET_LISTS.map((list) => {
-    const rows = sheet[list].map((entry) => [
-      entry.room.number,
-      guestCell(entry, list, words),
-      String(entry.booking.persons),
-      words.name(house.boardPlans.need(entry.booking.boardPlanId).name),
-    ]);
-    const table = listing(
-      [
-        { label: count('roomLabel', 1), share: 0.15 },
-        { label: say('guestLabel'), share: 0.48 },
-        { label: say('personsLabel'), share: 0.15 },
-        { label: say('board'), share: 0.22 },
-      ],
-      rows,
-    );
-    return stack(
-      2,
-      keptWithNext(text(say(list), 'figure')),
-      rows.length > 0 ? table : text(say('nobody'), 'quiet'),
-    );
-  });
-  const date = words.day(day, 'full');
-  const { houseName, ...letterhead } = letterheadOf(house, house.settings.layoutId);
-  const plain = { header: '', footer: '', houseAddress: '', houseTaxId: '', translations: {}, logo: null };
-  const copy = {
-    heading: say('daySheetTitle', { date }),
-    title: [houseName, say('daySheetTitle', { date })].filter(Boolean).join(' · '),
-    marks: [],
-    body: stack(14, panel, ...lists),
-  };
-  const document = paperDocument(
-    { ...letterhead, ...plain, houseName: '' },
+  const title = say('daySheetTitle', { date: words.day(day, 'full') });
+  const body = stack(14, panel, ...DAY_SHEET_LISTS.map((list) => listPart(house, list, sheet[list], words)));
+  const letterhead = { ...letterheadOf(house, house.settings.layoutId), ...BARE };
+  return paperDocument(
+    letterhead,
     words,
-    [copy],
+    [{ heading: title, title, marks: [], body }],
     say('daySheetTitle', { date: day }),
   );
-  return { ...document, title: copy.heading };
 }

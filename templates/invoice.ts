@@ -2,8 +2,8 @@ import Big from 'big.js';
 
 import type {
   Bill,
+  Day,
   House,
-  IssuedInvoice,
   Invoice,
   InvoiceCopies,
   InvoiceFacts,
@@ -11,36 +11,31 @@ import type {
   PaperDocument,
   Region,
 } from '@/interfaces';
+import { accountNumbered, isIssued } from '@/rules/account/account';
 import { billOf, reversed } from '@/rules/invoice/bill';
 import { invoiceFacts } from '@/rules/invoice/facts';
+import { creditFor } from '@/rules/invoice/issuing';
 import { recipientName } from '@/rules/invoice/recipient';
 import { letterheadIn } from '@/rules/paper/language';
+import { invoiceWords } from '@/rules/paper/wording';
 import { letterheadOf } from '@/rules/settings/layout';
-import { type Words, wordsIn } from '@/utils/words';
 
-import { bill, figuresIn } from './bill';
+import { bill, type PricedWords, withCurrency } from './bill';
 import { beside, keptTogether, keptWithNext, type Part, stack } from './flow';
+import { paymentWords, refundWords, settlementOf, type Standing } from './invoicePayment';
 import { type Fact, facts, labelled, text } from './parts';
 import { type Copy, paperDocument } from './sheets';
 
-type PrintedFacts = Omit<InvoiceFacts, 'categoryId' | 'categoryName' | 'layoutId'>;
+export interface PrintedInvoice extends Bill, Standing {
+  number: string | null;
+  issueDate: Day | null;
+  dueDate: Day | null;
+  about: Omit<InvoiceFacts, 'categoryId' | 'categoryName' | 'layoutId' | 'currency' | 'decimals' | 'locale'>;
+  letterhead: Letterhead;
+  words: PricedWords;
+}
 
-type PrintedInvoice = Pick<Invoice, 'number' | 'status' | 'issueDate' | 'creditNote'> &
-  Bill &
-  Pick<IssuedInvoice, 'payments'>;
-
-const printed = (house: House, invoice: Invoice): PrintedInvoice => ({
-  payments: [],
-  ...invoice,
-  ...billOf(house, invoice),
-});
-
-const PAID_BY = { cash: 'paidCash', card: 'paidCard', transfer: 'paidTransfer' } as const;
-
-const paidLine = ({ payments }: PrintedInvoice, { say, day }: Words): string =>
-  payments.map((each) => say(PAID_BY[each.method], { date: day(each.day) })).join('\n');
-
-function parties(about: PrintedFacts, words: Words, identity: Fact[], forRecords: boolean): Part {
+function parties({ about, words }: PrintedInvoice, identity: Fact[], forRecords: boolean): Part {
   const { say, count, dayRange } = words;
   const { company, name, address, taxId, reference } = about.billTo;
   const billTo = labelled(
@@ -59,86 +54,50 @@ function parties(about: PrintedFacts, words: Words, identity: Fact[], forRecords
     [say('bookingNo'), forRecords ? String(about.bookingNumber) : ''],
   ]);
   return beside([
-    { part: billTo, share: 0.52 },
-    { part: details, share: 0.48 },
+    { part: billTo, share: 0.5 },
+    { part: details, share: 0.5 },
   ]);
 }
 
-/** The lines and sums, with the notes of the tax rates in use, then the closing words. */
-function charges(invoice: PrintedInvoice, about: PrintedFacts, words: Words, closing: Part): Part {
-  const { lines } = invoice;
-  const figures = figuresIn(about.currency, about.locale, words, about.decimals);
-  const notes = about.taxNotes
+/** The lines and sums, then the remarks and the notes of the tax rates in use, then the closing words. */
+function charges({ about, words, lines }: PrintedInvoice, sums: Part, closing: Part): Part {
+  const taxNotes = about.taxNotes
     .filter(({ percent, note }) => note !== '' && lines.some((line) => Big(line.taxPercent).eq(percent)))
-    .map(({ percent, note }) =>
-      text(words.say('taxNote', { percent: figures.percent(percent), note }), 'small'),
-    );
-  const sums = keptWithNext(bill({ ...invoice, figures, words }));
-  return stack(14, sums, keptTogether(stack(14, stack(2, ...notes), closing)));
+    .map(({ percent, note }) => words.say('taxNote', { percent: words.percent(percent), note }));
+  const notes = [...about.remarks, ...taxNotes].map((note) => text(note, 'small'));
+  return stack(14, keptWithNext(sums), keptTogether(stack(14, stack(2, ...notes), closing)));
 }
 
-function payment(invoice: PrintedInvoice, words: Words, paymentDetails: string, forRecords: boolean): Part {
+export function invoiceCopy(invoice: PrintedInvoice, forRecords: boolean): Copy {
+  const { number, issueDate, dueDate, paidDate, about, letterhead, words } = invoice;
   const { say, day } = words;
-  const { creditNote, status } = invoice;
-  if (creditNote) {
-    const cancelled = say('cancelledBy', { number: creditNote.number, date: day(creditNote.issueDate) });
-    return stack(0, text(cancelled, 'strong'), text(paidLine(invoice, words)));
-  }
-  if (status === 'paid')
-    return labelled(
-      say('payment'),
-      text(paidLine(invoice, words), 'strong'),
-      !forRecords && text(say('thanks')),
-    );
-  return stack(
-    10,
-    labelled(say('payment'), forRecords && text(say('notYetPaid'), 'strong'), text(paymentDetails)),
-    status === 'draft' && text(say('draftNote'), 'small'),
-  );
-}
-
-export function invoiceCopy(
-  invoice: PrintedInvoice,
-  about: PrintedFacts,
-  layout: Letterhead,
-  words: Words,
-  forRecords: boolean,
-): Copy {
-  const { say, day } = words;
-  const { paymentDetails } = letterheadIn(layout, words.wording.language);
+  const { paymentDetails } = letterheadIn(letterhead, words.wording.language);
   const identity: Fact[] = [
-    [say('invoiceNo'), invoice.number ?? ''],
-    [say('issueDate'), invoice.issueDate ? day(invoice.issueDate) : ''],
+    [say('invoiceNo'), number ?? ''],
+    [say('issueDate'), issueDate ? day(issueDate) : ''],
+    [say('dueDate'), dueDate && paidDate !== issueDate ? day(dueDate) : ''],
   ];
   return {
     heading: say('invoice'),
     title:
-      invoice.number === null
-        ? say('draftTitle', { number: about.bookingNumber })
-        : say('invoiceTitle', { number: invoice.number }),
-    marks:
-      invoice.status === 'draft'
-        ? [say('draftMark')]
-        : invoice.status === 'cancelled'
-          ? [say('cancelledMark')]
-          : [],
+      number === null ? say('draftTitle', { number: about.bookingNumber }) : say('invoiceTitle', { number }),
+    marks: invoice.isDraft ? [say('draftMark')] : invoice.creditNote ? [say('cancelledMark')] : [],
     body: stack(
       22,
-      parties(about, words, identity, forRecords),
-      charges(invoice, about, words, payment(invoice, words, paymentDetails, forRecords)),
+      parties(invoice, identity, forRecords),
+      charges(
+        invoice,
+        bill(invoice, words, { settlement: settlementOf(invoice, words) }),
+        paymentWords(invoice, words, paymentDetails, forRecords),
+      ),
     ),
   };
 }
 
-function creditNoteCopy(
-  invoice: PrintedInvoice,
-  about: PrintedFacts,
-  words: Words,
-  forRecords: boolean,
-): Copy {
-  const { say, day } = words;
-  const { creditNote, number, issueDate } = invoice;
+function creditNoteCopy(invoice: PrintedInvoice, forRecords: boolean): Copy {
+  const { creditNote, number, issueDate, words } = invoice;
   if (!creditNote || !number || !issueDate) throw new Error('This invoice has no credit note.');
+  const { say, day } = words;
   const identity: Fact[] = [
     [say('creditNoteNo'), creditNote.number],
     [say('issueDate'), day(creditNote.issueDate)],
@@ -146,9 +105,7 @@ function creditNoteCopy(
   const closing = stack(
     0,
     text(say('reverses', { number, date: day(issueDate) }), 'strong'),
-    text(
-      creditNote.refundDate ? say('refundedOn', { date: day(creditNote.refundDate) }) : say('nothingToPay'),
-    ),
+    text(refundWords(invoice, words)),
   );
   return {
     heading: say('creditNote'),
@@ -156,51 +113,55 @@ function creditNoteCopy(
     marks: [],
     body: stack(
       22,
-      parties(about, words, identity, forRecords),
-      charges({ ...invoice, ...reversed(invoice) }, about, words, closing),
+      parties(invoice, identity, forRecords),
+      charges(invoice, bill(reversed(invoice), words), closing),
     ),
   };
 }
 
-function inCopies(
-  letterhead: Letterhead,
-  words: Words,
-  copies: InvoiceCopies,
-  copyOf: (forRecords: boolean) => Copy,
-): PaperDocument {
-  const guest = copyOf(false);
-  if (copies === 'guest') return paperDocument(letterhead, words, [guest]);
-  const records = { ...copyOf(true), marks: [...guest.marks, words.say('recordsMark')] };
-  return copies === 'both'
-    ? paperDocument(letterhead, words, [guest, records], words.say('bothCopiesFile', { title: guest.title }))
-    : paperDocument(letterhead, words, [records], words.say('recordsFile', { title: guest.title }));
-}
-
-/** An issued invoice reads nothing from the house but the layout version that it froze. */
-export function invoiceDocument(
-  house: House,
-  invoice: Invoice,
-  region: Region,
-  copies: InvoiceCopies = 'guest',
-): PaperDocument {
+/** An issued invoice reads nothing from the house but the layout and the wording that it froze. */
+function printedInvoice(house: House, invoice: Invoice, region: Region): PrintedInvoice {
   const about = invoiceFacts(house, invoice, region);
   const letterhead = letterheadOf(house, about.layoutId);
-  const words = wordsIn('en', about.locale);
-  return inCopies(letterhead, words, copies, (forRecords) =>
-    invoiceCopy(printed(house, invoice), about, letterhead, words, forRecords),
-  );
+  const words = withCurrency(invoiceWords(house, invoice, region.locale), about.currency, about.decimals);
+  if (isIssued(invoice)) return { ...invoice, isDraft: false, about, letterhead, words };
+  const figures = billOf(house, invoice);
+  const payments = creditFor(accountNumbered(house, invoice.accountNo), invoice, Big(figures.total));
+  return {
+    ...invoice,
+    ...figures,
+    payments,
+    paidDate: null,
+    dueDate: null,
+    isDraft: true,
+    about,
+    letterhead,
+    words,
+  };
 }
 
-/** For a cancelled invoice. */
-export function creditNoteDocument(
+function inCopies(invoice: PrintedInvoice, copies: InvoiceCopies, copyOf: typeof invoiceCopy): PaperDocument {
+  const { letterhead, words } = invoice;
+  const guest = copyOf(invoice, false);
+  if (copies === 'guest') return paperDocument(letterhead, words, [guest]);
+  const records = { ...copyOf(invoice, true), marks: [...guest.marks, words.say('recordsMark')] };
+  const { title } = guest;
+  return copies === 'both'
+    ? paperDocument(letterhead, words, [guest, records], words.say('bothCopiesFile', { title }))
+    : paperDocument(letterhead, words, [records], words.say('recordsFile', { title }));
+}
+
+export const invoiceDocument = (
   house: House,
   invoice: Invoice,
   region: Region,
   copies: InvoiceCopies = 'guest',
-): PaperDocument {
-  const about = invoiceFacts(house, invoice, region);
-  const words = wordsIn('en', about.locale);
-  return inCopies(letterheadOf(house, about.layoutId), words, copies, (forRecords) =>
-    creditNoteCopy(printed(house, invoice), about, words, forRecords),
-  );
-}
+): PaperDocument => inCopies(printedInvoice(house, invoice, region), copies, invoiceCopy);
+
+/** For a cancelled invoice. */
+export const creditNoteDocument = (
+  house: House,
+  invoice: Invoice,
+  region: Region,
+  copies: InvoiceCopies = 'guest',
+): PaperDocument => inCopies(printedInvoice(house, invoice, region), copies, creditNoteCopy);

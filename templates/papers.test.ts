@@ -1,18 +1,12 @@
 import { tablesOf } from '@/rules/house';
 import { openTestDesk, TEST_REGION as region } from '@/tests/support/testHouse';
-import { FULL_STAY, openPaperDesk, svgLogo } from '@/tests/support/testPapers';
+import { FULL_STAY, openPaperDesk, svgLogo, wordsOn } from '@/tests/support/testPapers';
 
 import { confirmationDocument } from './confirmation';
 import { creditNoteDocument, invoiceDocument } from './invoice';
 
-const wordsOf = ({ html }) =>
-  html
-    .slice(html.indexOf('<body>'))
-    .replace(/(<[^>]+>|\s)+/g, ' ')
-    .trim();
-
 const confirmationWords = (desk, booking) =>
-  wordsOf(confirmationDocument(desk.house(), booking, { today: '2027-06-01', region }));
+  wordsOn(confirmationDocument(desk.house(), booking, { today: '2027-06-01', region }));
 
 test('later changes leave an issued invoice and its credit note the same', async () => {
   const desk = await openPaperDesk({ logo: svgLogo(300, 100) });
@@ -52,7 +46,7 @@ test('a house and a guest without details get no empty labels', async () => {
   const desk = await openTestDesk();
   const booking = await desk.book();
   const invoice = await desk.issueInvoice((await desk.createInvoice(booking.id)).id);
-  const words = `${confirmationWords(desk, booking)} ${wordsOf(invoiceDocument(desk.house(), invoice, region))}`;
+  const words = `${confirmationWords(desk, booking)} ${wordsOn(invoiceDocument(desk.house(), invoice, region))}`;
   expect(words).toContain('Lena Voss');
   expect(words).not.toMatch(
     /Tax ID|Terms|Payment|Reference|Check-|Pets|Extras|Board per day|discount|Rounding/,

@@ -9,6 +9,7 @@ import {
   ROW_PADDING,
   RULE_HEIGHT,
   TABLE_HEAD_HEIGHT,
+  TOTAL_HEIGHT,
 } from './styles';
 
 // All text reaches a paper through these parts, which measure and escape it.
@@ -144,3 +145,26 @@ export const listing =
       return { html: `<tr>${html.join('')}</tr>`, height, frame };
     });
   };
+
+const pair = (className: string, [label, amount]: Fact): string =>
+  div(
+    `pair ${className}`,
+    `<span class="text">${escapeHtml(label)}</span> <span class="number">${escapeHtml(amount)}</span>`,
+  );
+
+/** Labels, which may wrap, with their amounts at the right. */
+export const amounts =
+  (all: Fact[]): Part =>
+  (width) =>
+    all.map(([label, amount]) => {
+      const lines = wrapText(label, FACES.body, width - widthOf(amount, FACES.body) - CELL_GAP);
+      return {
+        html: pair('body', [label, amount]),
+        height: Math.max(1, lines.length) * FACES.body.lineHeight,
+      };
+    });
+
+/** A sum between rules. The one that counts is doubly underlined. */
+export const sumLine =
+  (sum: Fact, kind: 'subtotal' | 'final'): Part =>
+  () => [{ html: pair(`total figure ${kind}`, sum), height: TOTAL_HEIGHT }];

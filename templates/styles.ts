@@ -25,7 +25,7 @@ export const ROW_PADDING = 9;
 export const TABLE_HEAD_HEIGHT = 22;
 export const CELL_GAP = 16;
 export const LISTING_GAP = 8;
-export const TOTAL_HEIGHT = 40;
+export const TOTAL_HEIGHT = 34;
 export const STAMP_HEIGHT = 24;
 /** A stamp's margin, border and padding. */
 export const STAMP_SURROUND = 30;
@@ -92,9 +92,9 @@ th,td{vertical-align:top}
 .grid td{padding:${(ROW_PADDING - 1) / 2}px 0;border-bottom:1px solid ${HAIRLINE}}
 .listing td:not(:last-child){padding-right:${LISTING_GAP}px}
 .number{text-align:right;white-space:nowrap;font-variant-numeric:tabular-nums}
-.sums{padding-left:${CELL_GAP}px}
 .pair{display:flex;justify-content:space-between}
-.total{height:${TOTAL_HEIGHT - 6}px;margin-top:6px;align-items:center;border-top:1px solid ${INK};border-bottom:3px double ${INK}}
+.total{height:${TOTAL_HEIGHT}px;align-items:center;border-top:1px solid ${INK};border-bottom:1px solid ${HAIRLINE}}
+.final{border-bottom:3px double ${INK}}
 @media screen{
 html{background:#eeecf5}
 .sheet{width:${PAPERS[paper].width}pt;min-height:${PAPERS[paper].height}pt;margin:10px auto 24px;padding:${top}pt ${right}pt ${bottom}pt ${left}pt;background:#fff;box-shadow:0 2px 12px rgba(23,20,31,.16)}

@@ -39,16 +39,22 @@ export function dayWriter(dates: DatePatterns, locale?: Locale): DayWriter {
 export const englishDates = (locale: string): DatePatterns =>
   MONTH_FIRST_COUNTRIES.includes(countryOf(locale)) ? MONTH_FIRST : DAY_FIRST;
 
-let device = { writer: dayWriter(DAY_FIRST), firstWeekday: 1 };
+let device = { locale: 'en-GB', writer: dayWriter(DAY_FIRST), firstWeekday: 1 };
 
 /** From here on, the dates of screens and messages are this locale's. Papers bring their own. */
 export function followLocale(locale: string): void {
-  device = { writer: dayWriter(englishDates(locale)), firstWeekday: getWeekStartByRegion(countryOf(locale)) };
+  device = {
+    locale,
+    writer: dayWriter(englishDates(locale)),
+    firstWeekday: getWeekStartByRegion(countryOf(locale)),
+  };
 }
 
 export const formatDay = (day: Day, style?: DayStyle): string => device.writer.day(day, style);
 
 export const formatDayRange = (from: Day, to: Day): string => device.writer.dayRange(from, to);
+
+export const deviceLocale = (): string => device.locale;
 
 /** 0 is Sunday. */
 export const firstWeekday = (): number => device.firstWeekday;

@@ -40,11 +40,14 @@ test('what is filled in stays text, whatever it looks like', () => {
 
 test('a stored wording outweighs the catalogue and the month names of date-fns', () => {
   const { wording } = wordsIn('de', 'de-DE');
-  const words = wordsOf({
-    ...wording,
-    months: wording.months.with(0, 'Jänner'),
-    phrases: { invoice: 'Faktura' },
-  });
+  const words = wordsOf(
+    {
+      ...wording,
+      months: wording.months.with(0, 'Jänner'),
+      phrases: { invoice: 'Faktura' },
+    },
+    'de-AT',
+  );
   expect([words.say('invoice'), words.day('2027-01-06')]).toEqual(['Faktura', '6. Jänner 2027']);
   expect([words.has('dueDate'), words.say('dueDate')]).toEqual([false, 'Fällig am']);
 });

@@ -9,20 +9,25 @@ import {
   type Phrase,
   type PlainPhrase,
 } from '@/constants/phrases';
-import type { Language, Wording } from '@/interfaces';
+import type { Decimal, Language, Wording } from '@/interfaces';
 
 import { type DayWriter, dayWriter, englishDates } from './formatDay';
-import { countryOf } from './locale';
+import { countryOf, figuresLocale } from './locale';
+import { formatNumber } from './money';
 
-/** What a paper is written with: the phrases and dates of one wording. */
+/** What a paper is written with: the phrases, dates and figures of one wording. */
 export interface Words extends DayWriter {
   wording: Omit<Wording, 'id'>;
+  /** Of its figures. */
+  locale: string;
   say(phrase: PlainPhrase): string;
   say<Key extends Exclude<Phrase, CountedPhrase>>(
     phrase: Key,
     blanks: Record<Blanks<Key>, string | number>,
   ): string;
   count(phrase: CountedPhrase, count: number): string;
+  number(value: Decimal): string;
+  percent(value: Decimal): string;
   /** False for a phrase that is newer than the wording. */
   has(phrase: Phrase): boolean;
   /** A name in the price list: translated if a fresh install gave it, and else as typed. */
@@ -38,17 +43,21 @@ function withMonths(locale: Locale, months: string[]): Locale {
   return { ...locale, localize: { ...localize, month } };
 }
 
-export function wordsOf(wording: Omit<Wording, 'id'>): Words {
+export function wordsOf(wording: Omit<Wording, 'id'>, deviceLocale: string): Words {
   const { language, dates, months, phrases } = wording;
   const catalogue = CATALOGUES[language];
+  const locale = figuresLocale(language, deviceLocale);
   // What happens to an old paper later on may need a phrase that its wording never had.
   const say = (phrase: Phrase, blanks?: Polyglot.InterpolationOptions): string =>
     Polyglot.transformPhrase(phrases[phrase] ?? catalogue.phrases[phrase], blanks, language);
   return {
     ...dayWriter(dates, withMonths(catalogue.dateLocale, months)),
     wording,
+    locale,
     say,
     count: (phrase, count) => say(phrase, { smart_count: count }),
+    number: (value) => formatNumber(value, locale),
+    percent: (value) => say('percent', { value: formatNumber(value, locale) }),
     has: (phrase) => phrase in phrases,
     name(typed) {
       const given = GIVEN_NAMES.find((phrase) => CATALOGUES.en.phrases[phrase] === typed);
@@ -74,7 +83,7 @@ const known = new Map<string, Words>();
 /** Today's catalogue of a language, on a device with this locale. */
 export function wordsIn(language: Language, locale: string): Words {
   const key = `${language} ${locale}`;
-  const words = known.get(key) ?? wordsOf(presentWording(language, locale));
+  const words = known.get(key) ?? wordsOf(presentWording(language, locale), locale);
   known.set(key, words);
   return words;
 }

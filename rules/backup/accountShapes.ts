@@ -186,6 +186,7 @@ function factsShape(): z.ZodMiniType<Model.InvoiceFacts> {
     locale: matching(/^[a-z]{2,3}(-[a-z0-9]{1,8})*$/i, 'a language tag such as en-GB'),
     layoutId: id,
     taxNotes: z.array(z.object({ percent: decimal, note: z.string('text') })),
+    remarks: z.array(text),
   });
 }
 
@@ -233,6 +234,8 @@ export function invoiceShape(): Shape<'invoices'> {
     status: oneOf('open', 'paid', 'cancelled'),
     number: name,
     issueDate: day,
+    dueDate: z.nullable(day),
+    wordingId: id,
     ordinal: counter,
     frozen: factsShape(),
     covers: z.array(

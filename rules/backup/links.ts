@@ -25,6 +25,7 @@ const NOUNS: Record<TableName, string> = {
   entitlements: 'purchase',
   layouts: 'layout',
   logos: 'logo',
+  wordings: 'wording',
   blocks: 'block',
   bookings: 'booking',
   guests: 'guest',
@@ -56,6 +57,7 @@ const LINKS: { [Name in TableName]?: (row: Rows[Name]) => Link[] } = {
     isIssued(row)
       ? [
           ['layouts', row.frozen.layoutId],
+          ['wordings', row.wordingId],
           ...(row.status === 'cancelled' ? [] : row.payments).map(({ paymentId }): Link => [
             'payments',
             paymentId,

@@ -109,6 +109,16 @@ export function rowShapes(): { [Name in Model.TableName]: z.ZodMiniType<Model.Ro
       paper: oneOf('a4', 'letter'),
       logoId: z.nullable(id),
     }),
+    wordings: record<Model.Wording>({
+      id,
+      language,
+      dates: z.record(
+        z.enum(['short', 'medium', 'weekday', 'full', 'rangeStart', 'rangeEnd']),
+        matching(/^((d|MMM|yyyy|EEE)([ .,]+|$))+$/, 'a date pattern such as d MMM yyyy'),
+      ),
+      months: z.array(name).check(z.length(12, 'twelve names')),
+      phrases: z.record(name, text),
+    }),
     logos: record<Model.Logo>({
       id,
       dataUri: matching(/^data:image\/(png|jpeg);base64,[A-Za-z0-9+/=\r\n]+$/, 'an embedded PNG or JPEG'),

@@ -3,26 +3,30 @@ import Big from 'big.js';
 import type { Account, Bill, Decimal, House, Invoice } from '@/interfaces';
 import { accountNumbered, isIssued, leadOf } from '@/rules/account/account';
 import type { OpenLine } from '@/rules/account/openLines';
-import { lineText, type Names } from '@/rules/price/lineText';
+import { guestWords } from '@/rules/paper/wording';
+import { lineText } from '@/rules/price/lineText';
 import { printedBill } from '@/rules/price/totals';
 
 import { type DraftLine, type DraftSums, draftSums } from './draftLines';
 
-export const openLineText = (names: Names, account: Account, line: OpenLine): string =>
-  lineText(names, line.booking, line, account.bookings.length > 1);
+/** In the guest's language, like every line of a draft that the clerk has not worded. */
+export const openLineText = (house: House, account: Account, line: OpenLine): string =>
+  lineText(house, line.booking, line, account.bookings.length > 1, guestWords(house, line.booking.guestId));
 
-export function draftLineText(names: Names, account: Account, { text, source, discount }: DraftLine): string {
+export function draftLineText(house: House, account: Account, { text, source, discount }: DraftLine): string {
   if (text !== null) return text;
-  if (source) return openLineText(names, account, source);
+  if (source) return openLineText(house, account, source);
   const subject = {
     kind: 'discount',
     percent: discount?.kind === 'percent' ? discount.value : null,
   } as const;
-  return lineText(names, leadOf(account), { subject, nights: 0, spans: [], charges: [] });
+  const lead = leadOf(account);
+  const line = { subject, nights: 0, spans: [], charges: [] };
+  return lineText(house, lead, line, false, guestWords(house, lead.guestId));
 }
 
-export const draftBill = (names: Names, account: Account, sums: DraftSums): Bill =>
-  printedBill(sums, (line) => draftLineText(names, account, line));
+export const draftBill = (house: House, account: Account, sums: DraftSums): Bill =>
+  printedBill(sums, (line) => draftLineText(house, account, line));
 
 /** What issuing stored or, for a draft, what it would store now. */
 export function billOf(house: House, invoice: Invoice): Bill {

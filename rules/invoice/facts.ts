@@ -11,7 +11,8 @@ import type {
   Region,
 } from '@/interfaces';
 import { accountNumbered, currencyOf, decimalsFor, isIssued, leadOf } from '@/rules/account/account';
-import { roomNumbersOf } from '@/rules/price/lineText';
+import { guestWords } from '@/rules/paper/wording';
+import { earlyDepartureRemarks, roomNumbersOf } from '@/rules/price/lineText';
 import { earlierDay, laterDay } from '@/utils/days';
 import { distinct, groupsOf } from '@/utils/groups';
 
@@ -46,6 +47,9 @@ export function draftFacts(
   const guest = house.guests.need(stays[0].guestId);
   const first = stays.reduce((earliest, stay) => (stay.arrival < earliest.arrival ? stay : earliest));
   const category = house.categories.need(house.rooms.need(first.roomId).categoryId);
+  const overrun = stays.filter((stay) =>
+    sums.scope.some(({ booking, spans }) => booking === stay && spans.some(({ to }) => to > stay.departure)),
+  );
   return {
     billTo: billToFor(draft.billTo, guest),
     guestName: guest.name,
@@ -60,6 +64,7 @@ export function draftFacts(
     locale: region.locale,
     layoutId: house.settings.layoutId,
     taxNotes: taxNotesOf(house, sums.lines),
+    remarks: earlyDepartureRemarks(house, overrun, guestWords(house, guest.id, region.locale)),
   };
 }
 

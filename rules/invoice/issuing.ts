@@ -15,12 +15,14 @@ import { accountNumbered, isIssued, leadOf, nextOrdinal } from '@/rules/account/
 import { type Credit, creditsOf, drawOn, withPayments } from '@/rules/account/credit';
 import { isOverbilled } from '@/rules/account/openLines';
 import { mergeChanges } from '@/rules/changes';
+import { guestWords, planKeepWording } from '@/rules/paper/wording';
 import { Refusal } from '@/utils/refusal';
 
 import { discountFault, refuseBeyondLimits, staleEdits } from './adjusting';
 import { draftBill } from './bill';
 import { hasAdjustments, planPut } from './draft';
 import { type DraftSums, draftSums } from './draftLines';
+import { dueDateOf } from './dueDate';
 import { draftFacts } from './facts';
 import { drawNumber } from './numbers';
 import { isForGuest } from './recipient';
@@ -92,6 +94,11 @@ export function planIssueDraft(
   if (fault) throw fault;
   const { id, accountNo, billTo, replaces, createdAt, adjustments } = draft;
   const { number, changes } = drawNumber(house, 'invoice', moment.today);
+  const wording = planKeepWording(
+    house,
+    moment,
+    guestWords(house, leadOf(account).guestId, moment.region.locale),
+  );
   const open: IssuedInvoice = {
     id,
     accountNo,
@@ -101,6 +108,8 @@ export function planIssueDraft(
     status: 'open',
     number,
     issueDate: moment.today,
+    dueDate: dueDateOf(house.layouts.need(house.settings.layoutId), moment.today),
+    wordingId: wording.result,
     ordinal: nextOrdinal(account.invoices.filter(isIssued)),
     ...draftBill(house, account, sums),
     exactTotal: sums.exactTotal,
@@ -113,7 +122,12 @@ export function planIssueDraft(
   };
   const result = withPayments(open, creditFor(account, draft, Big(sums.total), options), moment.today);
   return {
-    changes: mergeChanges(changes, planPut(result).changes, rememberCompany(house, account, draft)),
+    changes: mergeChanges(
+      changes,
+      wording.changes,
+      planPut(result).changes,
+      rememberCompany(house, account, draft),
+    ),
     result,
   };
 }

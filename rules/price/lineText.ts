@@ -1,9 +1,8 @@
-import { ACCOMMODATION_LABELS } from '@/constants/labels';
-import type { Booking, ChargeLine, House, Nights, Payers, Subject } from '@/interfaces';
-import { legsOf } from '@/rules/booking/stay';
-import { formatDay, formatDayRange } from '@/utils/formatDay';
+import type { Booking, ChargeLine, House, Nights, Subject } from '@/interfaces';
+import { legsOf, roomOn } from '@/rules/booking/stay';
+import { deviceLocale } from '@/utils/formatDay';
 import { distinct } from '@/utils/groups';
-import { countOf } from '@/utils/text';
+import { type Words, wordsIn } from '@/utils/words';
 
 import { discountPercent } from './stayPrice';
 
@@ -14,12 +13,6 @@ type About<Kind> = Extract<Subject, { kind: Kind }>;
 
 /** The weekends of a long stay would fill the page. */
 const MOST_SPANS = 3;
-
-const PAYERS: Record<Payers, [one: string, many: string]> = {
-  persons: ['person', 'persons'],
-  adults: ['adult', 'adults'],
-  children: ['child', 'children'],
-};
 
 export const roomNumbersOf = (rooms: House['rooms'], booking: Booking): string[] =>
   distinct(legsOf(booking).map((leg) => rooms.need(leg.roomId).number));
@@ -34,67 +27,93 @@ export const seasonNamesOf = (seasons: House['seasons'], { charges }: Pick<Worde
     ),
   );
 
-const datesOf = (spans: Nights[]): string =>
+const datesOf = (spans: Nights[], { say, dayRange }: Words): string =>
   spans.length > MOST_SPANS
-    ? `within ${formatDayRange(spans[0].from, spans[spans.length - 1].to)}`
-    : spans.map(({ from, to }) => formatDayRange(from, to)).join(' and ');
+    ? say('within', { dates: dayRange(spans[0].from, spans[spans.length - 1].to) })
+    : spans
+        .map(({ from, to }) => dayRange(from, to))
+        .reduce((first, second) => say('and', { first, second }));
 
-function roomText(names: Names, line: Worded, subject: About<'room'>): string {
+function roomText(names: Names, line: Worded, subject: About<'room'>, words: Words): string {
+  const { say, count, percent } = words;
+  const { accommodation, weeklyFactor } = subject;
   const room = names.rooms.need(subject.roomId);
   const category = names.categories.get(subject.categoryId) ?? names.categories.need(room.categoryId);
   return [
-    `Room ${room.number} (${category.name}, ${ACCOMMODATION_LABELS[subject.accommodation].toLowerCase()})`,
+    say('roomLine', { room: room.number, category: category.name, accommodation: say(accommodation) }),
     ...seasonNamesOf(names.seasons, line),
-    datesOf(line.spans),
-    countOf(line.nights, 'night'),
-    ...(subject.weeklyFactor ? [`${discountPercent(subject.weeklyFactor)}% weekly discount`] : []),
+    datesOf(line.spans, words),
+    count('nights', line.nights),
+    ...(weeklyFactor ? [say('weeklyLine', { percent: percent(discountPercent(weeklyFactor)) })] : []),
   ].join(', ');
 }
 
-function extraText(name: string, { count, unit }: About<'extra'>, nights: number): string {
+function extraText(name: string, { count, unit }: About<'extra'>, nights: number, words: Words): string {
   if (unit === 'perStay') return count === 1 ? name : `${name} × ${count}`;
-  const time = countOf(nights, unit === 'perDay' ? 'day' : 'night');
+  const time = words.count(unit === 'perDay' ? 'days' : 'nights', nights);
   return count === 1 ? `${name}, ${time}` : `${name}, ${count} × ${time}`;
 }
 
-const partyText = ({ count, payers }: About<'board' | 'touristTax'>, nights: number): string =>
-  `${countOf(count, ...PAYERS[payers])} × ${countOf(nights, 'night')}`;
+const partyText = ({ count, payers }: About<'board' | 'touristTax'>, nights: number, words: Words): string =>
+  `${words.count(payers, count)} × ${words.count('nights', nights)}`;
 
-function subjectText(names: Names, booking: Booking, line: Worded): string {
+function subjectText(names: Names, booking: Booking, line: Worded, words: Words): string {
   const { subject, nights } = line;
-  const stay = (): string => formatDayRange(booking.arrival, booking.departure);
+  const { say, percent } = words;
+  const stay = (): { dates: string } => ({ dates: words.dayRange(booking.arrival, booking.departure) });
   switch (subject.kind) {
     case 'room':
-      return roomText(names, line, subject);
+      return roomText(names, line, subject, words);
     case 'board': {
-      const share = subject.sharePercent ? ` (${subject.sharePercent}% share)` : '';
-      return `${names.boardPlans.need(subject.boardPlanId).name}${share}, ${partyText(subject, nights)}`;
+      const name = words.name(names.boardPlans.need(subject.boardPlanId).name);
+      const plan = subject.sharePercent
+        ? say('share', { name, percent: percent(subject.sharePercent) })
+        : name;
+      return `${plan}, ${partyText(subject, nights, words)}`;
     }
     case 'extra':
-      return extraText(names.extraItems.need(subject.extraItemId).name, subject, nights);
+      return extraText(names.extraItems.need(subject.extraItemId).name, subject, nights, words);
     case 'touristTax':
-      return `${subject.name}, ${partyText(subject, nights)}`;
+      return `${words.name(subject.name)}, ${partyText(subject, nights, words)}`;
     case 'posted': {
       const { kind, text, day } = subject.posted;
-      if (kind !== 'fee') return `${text}, ${formatDay(day)}`;
-      return text || `${booking.noShow ? 'No-show' : 'Cancellation'} fee for the stay of ${stay()}`;
+      if (kind !== 'fee') return `${words.name(text)}, ${words.day(day)}`;
+      return text || say(booking.noShow ? 'noShowFee' : 'cancellationFee', stay());
     }
     case 'difference':
-      return `Change to charges already invoiced for the stay of ${stay()}`;
+      return say('difference', stay());
     case 'discount':
-      return subject.percent ? `Discount ${subject.percent}%` : 'Discount';
+      return subject.percent ? `${say('discount')} ${percent(subject.percent)}` : say('discount');
   }
 }
 
 /**
  * Each text says what it covers, because a share of a manual total may print with a quantity of 1.
- * Among several rooms, each line names its own.
+ * Among several rooms, each line names its own. Without a paper's `words` it is in the screens' English.
  */
-export function lineText(names: Names, booking: Booking, line: Worded, amongRooms = false): string {
-  const text = subjectText(names, booking, line);
+export function lineText(
+  names: Names,
+  booking: Booking,
+  line: Worded,
+  amongRooms = false,
+  words = wordsIn('en', deviceLocale()),
+): string {
+  const text = subjectText(names, booking, line, words);
   const { kind } = line.subject;
   if (kind === 'room') return booking.occupant ? `${text}, ${booking.occupant}` : text;
-  return amongRooms && kind !== 'discount'
-    ? `Room ${roomNumbersOf(names.rooms, booking).join(', ')}: ${text}`
-    : text;
+  if (!amongRooms || kind === 'discount') return text;
+  return words.say('ofRoom', { room: roomNumbersOf(names.rooms, booking).join(', '), text });
 }
+
+/** Why the nights that are charged pass a stay: its guest left early, and pays what was agreed. */
+export const earlyDepartureRemarks = (
+  { rooms }: Names,
+  stays: readonly Booking[],
+  { say, day }: Words,
+): string[] =>
+  stays.flatMap((stay) => {
+    const { departure, earlyDeparture: early } = stay;
+    if (!early?.billsAgreed) return [];
+    const room = rooms.need(roomOn(stay, departure)).number;
+    return say('leftEarly', { room, date: day(departure), booked: day(early.departure) });
+  });

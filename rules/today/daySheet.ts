@@ -1,4 +1,6 @@
-import type { Booking, Day, House, Room } from '@/interfaces';
+import type { Booking, Day, Decimal, House, Room } from '@/interfaces';
+import { accountOf } from '@/rules/account/account';
+import { balanceOf } from '@/rules/account/balance';
 import { bookingsTouching } from '@/rules/booking/availability';
 import { roomOn } from '@/rules/booking/stay';
 import { shiftDay } from '@/utils/days';
@@ -13,6 +15,8 @@ export interface DaySheetEntry {
   room: Room;
   /** The room of the night before, if the guest moves on this day. */
   movesFrom: Room | null;
+  /** What the account owes now. A group's stands with its first room. */
+  balance: { amount: Decimal; currency: string } | { withRoom: Room };
 }
 
 export interface DaySheet extends Record<DaySheetList, DaySheetEntry[]> {
@@ -33,13 +37,19 @@ function hasBreakfast(house: House, booking: Booking): boolean {
 
 /** Who comes, goes and stays on a day as it is booked, each list in the order of the rooms. */
 export function daySheet(house: House, day: Day): DaySheet {
-  const entries = bookingsTouching(house.bookings, day, day)
+  const stays = bookingsTouching(house.bookings, day, day)
     .filter(({ arrival, departure }) => arrival <= day && day <= departure)
     .map((booking) => {
       const [before, room] = [shiftDay(day, -1), day].map((on) => house.rooms.need(roomOn(booking, on)));
       return { booking, room, movesFrom: before === room ? null : before };
     })
     .sort((a, b) => a.room.sortOrder - b.room.sortOrder);
+  const entries = stays.map((stay): DaySheetEntry => {
+    const first = stays.find(({ booking }) => booking.accountNo === stay.booking.accountNo) ?? stay;
+    if (first !== stay) return { ...stay, balance: { withRoom: first.room } };
+    const { balance, currency } = balanceOf(accountOf(house, stay.booking.id));
+    return { ...stay, balance: { amount: balance, currency } };
+  });
   const woke = entries.filter(({ booking }) => booking.arrival < day);
   return {
     arrivals: entries.filter(({ booking }) => booking.arrival === day),

@@ -20,7 +20,7 @@ import {
   SLICES_A_TRIP,
 } from './slices';
 
-const HISTORY_TABLES: TableName[] = ['guests', 'payments', 'invoices', 'logos'];
+const HISTORY_TABLES: TableName[] = ['guests', 'payments', 'invoices', 'logos', 'wordings'];
 
 interface StoredTable {
   indexKey: string;

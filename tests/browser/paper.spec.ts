@@ -161,8 +161,8 @@ for (const paper of ['a4', 'letter']) {
       const invoice = await desk.draft({
         billTo: { name: short, address: long, reference: short },
         lines: [
-          { text: long, quantity: '1', unitPrice: '99999999.99', taxPercent: '0' },
-          { text: short, quantity: '-9999.9999', unitPrice: '0.123456789012', taxPercent: '19.1234' },
+          { text: long, quantity: '1', unitPrice: '999999999999', tax: '0' },
+          { text: short, quantity: '-9999.9999', unitPrice: '0.123456789012', tax: '19' },
         ],
       });
       await printed(page, invoiceDocument(desk.house(), invoice, region));
@@ -208,7 +208,7 @@ test('paper: text prints as typed, and markup in every field stays text', async 
   let inPdf = '';
   for (const paper of [
     invoiceDocument(desk.house(), invoice, region),
-    confirmationOf(desk, desk.house().bookings.need(invoice.bookingId)),
+    confirmationOf(desk, desk.house().bookings.all()[0]),
   ]) {
     inPdf += (await printed(page, paper)).join('');
     await expect(page.locator('img, script, b')).toHaveCount(0);
@@ -240,7 +240,7 @@ test('paper: drafts, cancelled invoices and copies for the records say so on eve
   expect(timesIn(pages.join(''), 'Paidbycardon1Jun2027')).toBe(2);
   expect(pages.join('')).not.toContain('IBAN');
 
-  const cancelled = await desk.cancelInvoice(draft.id, '2027-06-01');
+  const cancelled = await desk.cancelInvoice(draft.id, { date: '2027-06-01', method: 'card' });
   for (const text of await printed(page, invoiceDocument(desk.house(), cancelled, region)))
     expect(text).toContain('CANCELLED');
   const credit = await printed(page, creditNoteDocument(desk.house(), cancelled, region));

@@ -39,12 +39,19 @@ export const svgLogo = (width, height) => ({
   )}`,
 });
 
+/** All that a paper says, with single spaces. */
+export const wordsOn = ({ html }) =>
+  html
+    .slice(html.indexOf('<body>'))
+    .replace(/(<[^>]+>|\s)+/g, ' ')
+    .trim();
+
 export const manyLines = (count, textOf = (index) => `Minibar item #${index}#`) =>
   Array.from({ length: count }, (_, index) => ({
     text: textOf(index + 1),
     quantity: String((index % 4) + 1),
     unitPrice: (3.35 + index * 1.07).toFixed(2),
-    taxPercent: ['7', '19', '0'][index % 3],
+    tax: ['7', '19', '0'][index % 3],
   }));
 
 /** The test house with rooms at 7% and all else at 19%. */
@@ -56,9 +63,9 @@ export function taxedTables() {
     boardPlans: taxed(tables.boardPlans),
     extraItems: taxed(tables.extraItems),
     taxRates: [
-      { id: 'zero', name: 'Exempt', percent: '0', note: 'Collected for the town.' },
-      { id: 'low', name: 'Reduced', percent: '7', note: '' },
-      { id: 'full', name: 'Standard', percent: '19', note: '' },
+      { id: 'zero', name: 'Exempt', percent: '0', parts: [], note: 'Collected for the town.' },
+      { id: 'low', name: 'Reduced', percent: '7', parts: [], note: '' },
+      { id: 'full', name: 'Standard', percent: '19', parts: [], note: '' },
     ],
   };
 }

@@ -6,7 +6,7 @@ import { Button } from '@/components/button';
 import { ListCard } from '@/components/card';
 import { ChipGroup } from '@/components/chip';
 import { EmptyState } from '@/components/emptyState';
-import { useHouse } from '@/hooks/data/useDesk';
+import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import type { InvoiceBrowsing } from '@/hooks/invoice/useInvoiceBrowsing';
 import type { Id } from '@/interfaces';
@@ -18,7 +18,7 @@ import { fontScaleLimits } from '@/theme/textStyles';
 import { formatDayRange } from '@/utils/formatDay';
 import { formatMoney, formatNumber } from '@/utils/money';
 
-import { STAGE_LOOKS } from './stageLooks';
+import { lookOf, STAGE_LOOKS } from './stageLooks';
 
 /** A card's padding with the gap under it, and its three lines of text. */
 const ROW_FRAME = 40;
@@ -30,7 +30,7 @@ function BillableCard({ row, selected, height, onSelect }: BillableCardProps): R
   const house = useHouse();
   const invoice = invoiceOf(house, row);
   const facts = invoiceFacts(house, invoice, desk.region);
-  const { label, tone, icon } = STAGE_LOOKS[stageOf(row)];
+  const { label, tone, icon } = lookOf(invoice, stageOf(row), useToday());
   const heading = [invoice.number, `Room ${facts.roomNumbers.join(', ')}`].filter(Boolean).join(' · ');
   return (
     <View style={styles.row(height)}>

@@ -5,7 +5,7 @@ import { Button } from '@/components/button';
 import { Column, Row } from '@/components/layout';
 import { Text } from '@/components/text';
 import { PAYMENT_LABELS } from '@/constants/labels';
-import { useHouse } from '@/hooks/data/useDesk';
+import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { openBooking } from '@/hooks/navigation';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
@@ -17,20 +17,23 @@ import type { BillingStage } from '@/rules/invoice/list';
 import { formatDay } from '@/utils/formatDay';
 import { formatMoney } from '@/utils/money';
 
-import { STAGE_LOOKS } from './stageLooks';
+import { lookOf } from './stageLooks';
 
 function latestEvent(invoice: Invoice): string | null {
   if (invoice.status === 'draft') return null;
-  const { creditNote, paidDate, payments, issueDate } = invoice;
+  const { creditNote, paidDate, payments, issueDate, dueDate } = invoice;
   if (creditNote) return `Credit note ${creditNote.number}`;
   const method = payments.at(-1)?.method;
   return paidDate && method
     ? `${PAYMENT_LABELS[method]}, ${formatDay(paidDate)}`
-    : `Issued ${formatDay(issueDate)}`;
+    : dueDate && !paidDate
+      ? `Due ${formatDay(dueDate)}`
+      : `Issued ${formatDay(issueDate)}`;
 }
 
 export function InvoiceHeading({ invoice, stage }: { invoice: Invoice; stage: BillingStage }): ReactNode {
   const house = useHouse();
+  const today = useToday();
   const { guestName, currency, bookingNumber } = invoiceFacts(house, invoice, desk.region);
   return (
     <Column gap={0} testID="invoice-heading" aria-live="polite">
@@ -39,7 +42,7 @@ export function InvoiceHeading({ invoice, stage }: { invoice: Invoice; stage: Bi
           <Text kind="title" tabular role="heading" aria-level={2}>
             {formatMoney(billOf(house, invoice).total, currency, desk.region.locale)}
           </Text>
-          <Badge {...STAGE_LOOKS[stage]} />
+          <Badge {...lookOf(invoice, stage, today)} />
         </Row>
         <Button
           small

@@ -2,12 +2,14 @@ import { type ReactNode, useState } from 'react';
 
 import { Button } from '@/components/button';
 import { ChipGroup } from '@/components/chip';
+import { GuestLanguage } from '@/components/ui/paper/GuestLanguage';
 import { PaperPane } from '@/components/ui/paper/PaperPane';
 import { PaperPreview } from '@/components/ui/paper/PaperPreview';
 import { PrintButtons } from '@/components/ui/paper/PrintButtons';
 import { useHouse } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import type { Id, InvoiceCopies } from '@/interfaces';
+import { accountNumbered, leadOf } from '@/rules/account/account';
 import { type Billable, invoiceOf, isInvoice, stageOf } from '@/rules/invoice/list';
 import { creditNoteDocument, invoiceDocument } from '@/templates/invoice';
 
@@ -54,7 +56,9 @@ export function InvoicePane({ row, onSelect }: InvoicePaneProps): ReactNode {
   const document = template(house, invoice, desk.region, showing.copies);
   const steps = { onSelect, onSheet: setSheet };
   const step = nextStep(house, invoice, stage, steps);
-  const choices = issued && (
+  const choices = !issued ? (
+    <GuestLanguage guestId={leadOf(accountNumbered(house, invoice.accountNo)).guestId} />
+  ) : (
     <>
       {invoice.creditNote && (
         <ChipGroup

@@ -19,6 +19,7 @@ import { CANCELLED_DIGEST, digestOf, printedFigures } from './arithmetic';
 import { adjustmentsOf, type NameOf } from './edits';
 import type { Format1Rows } from './shape';
 import { upgradeBooking } from './stays';
+import { FORMAT_1_WORDING } from './wording';
 
 type OldInvoice = Format1Rows['invoices'];
 type Base = Pick<Invoice, 'id' | 'accountNo' | 'billTo' | 'replaces' | 'createdAt'>;
@@ -70,10 +71,13 @@ function issuedFrom(
     status,
     number,
     issueDate,
+    dueDate: null,
+    wordingId: FORMAT_1_WORDING.id,
     ...figures,
     frozen: {
       ...frozen,
       decimals: 2,
+      remarks: [],
       categoryId: around.categoryNamed(frozen.categoryName) ?? booking.rates.rooms[0].categoryId,
     },
     covers:

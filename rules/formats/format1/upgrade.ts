@@ -7,6 +7,7 @@ import { upgradeAccount } from './accounts';
 import type { NameOf } from './edits';
 import { upgradeNumbering } from './numbering';
 import type { Format1Tables } from './shape';
+import { FORMAT_1_WORDING } from './wording';
 
 const BOOKINGS_A_TURN = 200;
 /** Of the whole work. The rest is the index of unsettled accounts. */
@@ -74,6 +75,7 @@ export async function upgradeTables(tables: Format1Tables, onProgress?: Progress
       defaultBoardPlanId: tables.boardPlans[0]?.id,
     })),
     layouts: tables.layouts.map((row) => ({ ...row, translations: {}, paymentTermDays: null })),
+    wordings: [FORMAT_1_WORDING],
     seasons: [],
     taxRates: tables.taxRates.map((rate) => ({ ...rate, parts: [] })),
     boardPlans: tables.boardPlans.map((plan) => ({ ...plan, childPrice: null, share: null, active: true })),

@@ -1,0 +1,37 @@
+import Big from 'big.js';
+
+import type { Account, Bill, Booking, Decimal } from '@/interfaces';
+import { decimalsFor } from '@/rules/account/account';
+import { balanceOf } from '@/rules/account/balance';
+import { bookingCharges } from '@/rules/account/ledger';
+import { linesOf } from '@/rules/price/lines';
+import { lineText, type Names } from '@/rules/price/lineText';
+import { printedBill, totalUp } from '@/rules/price/totals';
+import type { Words } from '@/utils/words';
+
+/** All that an account is charged, and how it stands. */
+export interface Statement extends Bill {
+  /** What discounts and other edits on its invoices have added to the total. */
+  invoiceChanges: Decimal;
+  received: Decimal;
+  balance: Decimal;
+}
+
+export function statementOf(names: Names, account: Account, words: Words): Statement {
+  const amongRooms = account.bookings.length > 1;
+  const lines = account.bookings.flatMap((booking) =>
+    linesOf(bookingCharges(booking)).map((line) => ({ ...line, booking })),
+  );
+  const bill = printedBill(totalUp(lines, decimalsFor(account)), (line) =>
+    lineText(names, line.booking, line, amongRooms, words),
+  );
+  const { total, received, balance } = balanceOf(account);
+  return { ...bill, invoiceChanges: Big(total).minus(bill.total).toFixed(), received, balance };
+}
+
+/** The rooms that a booking's paper is about: all that stand, or for a cancelled one, itself until all are. */
+export function staysOnPaper({ bookings }: Account, booking: Booking): Booking[] {
+  const standing = bookings.filter(({ status }) => status !== 'cancelled');
+  if (booking.status !== 'cancelled') return standing;
+  return standing.length > 0 ? [booking] : bookings;
+}
