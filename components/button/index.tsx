@@ -47,6 +47,7 @@ export function Button({
   ref,
 }: ButtonProps): ReactNode {
   const { press, busy } = useSinglePress(onPress);
+  styles.useVariants({ look, size: small ? 'small' : 'large', iconOnly, grow, busy, disabled });
   const color = look === 'solid' || look === 'veiled' ? 'onSolid' : tone;
   return (
     <Pressable
@@ -56,10 +57,7 @@ export function Button({
       aria-busy={busy}
       disabled={disabled}
       onPress={press}
-      style={({ pressed }) => [
-        styles.shape(small, iconOnly, grow),
-        styles.fill(look, tone, pressed, busy, disabled),
-      ]}
+      style={({ pressed }) => [styles.shape, styles.fill(tone), pressed && styles.pressed]}
     >
       {icon &&
         (busy ? (
@@ -81,25 +79,49 @@ export function IconButton(props: ButtonProps & { icon: Glyph }): ReactNode {
 }
 
 const styles = StyleSheet.create((theme) => ({
-  shape: (small: boolean, iconOnly: boolean, grow: boolean) => ({
-    minHeight: small ? theme.size.touch : theme.size.control,
-    minWidth: small ? theme.size.touch : theme.size.control,
+  shape: {
     maxWidth: '100%',
-    paddingHorizontal: iconOnly ? 0 : small ? 14 : 20,
-    borderRadius: small ? theme.radius.tile : theme.radius.control,
     flexDirection: 'row',
     alignItems: 'center',
     justifyContent: 'center',
-    gap: small ? 6 : 8,
-    flexGrow: grow ? 1 : 0,
+    variants: {
+      size: {
+        large: {
+          minHeight: theme.size.control,
+          minWidth: theme.size.control,
+          gap: 8,
+          borderRadius: theme.radius.control,
+        },
+        small: {
+          minHeight: theme.size.touch,
+          minWidth: theme.size.touch,
+          gap: 6,
+          borderRadius: theme.radius.tile,
+        },
+      },
+      iconOnly: { true: { paddingHorizontal: 0 } },
+      grow: { true: { flexGrow: 1 } },
+      disabled: { true: { opacity: 0.4 } },
+    },
+    compoundVariants: [
+      { size: 'large', iconOnly: false, styles: { paddingHorizontal: 20 } },
+      { size: 'small', iconOnly: false, styles: { paddingHorizontal: 14 } },
+    ],
+  },
+  fill: (tone: Tone) => ({
+    variants: {
+      look: {
+        solid: { backgroundColor: theme.tones[tone].solid },
+        tinted: { backgroundColor: theme.tones[tone].tint },
+        plain: { backgroundColor: 'transparent' },
+        veiled: { backgroundColor: theme.colors.veil },
+      },
+      busy: { true: {} },
+    },
+    compoundVariants: [
+      { look: 'solid', busy: true, styles: { backgroundColor: theme.tones[tone].deep } },
+      { look: 'tinted', busy: true, styles: { backgroundColor: theme.tones.grey.tint } },
+    ],
   }),
-  fill: (look: ButtonLook, tone: Tone, pressed: boolean, busy: boolean, disabled: boolean) => ({
-    backgroundColor: {
-      solid: busy ? theme.tones[tone].deep : theme.tones[tone].solid,
-      tinted: busy ? theme.tones.grey.tint : theme.tones[tone].tint,
-      plain: 'transparent',
-      veiled: theme.colors.veil,
-    }[look],
-    opacity: disabled ? 0.4 : pressed ? 0.7 : 1,
-  }),
+  pressed: { opacity: 0.7 },
 }));

@@ -40,16 +40,17 @@ export function ListCard({
   onPress,
   children,
 }: ListCardProps): ReactNode {
+  styles.useVariants({ state: selected ? 'selected' : disabled ? 'disabled' : undefined });
   const ink = disabled ? 'muted' : 'ink';
   return (
-    <View style={styles.listCard(selected, disabled)}>
+    <View style={styles.listCard}>
       <Pressable
         role="button"
         aria-label={[title, subtitle, value, caption].filter(Boolean).join(', ')}
         aria-current={selected}
         disabled={disabled}
         onPress={onPress}
-        style={({ pressed }) => styles.tapped(pressed)}
+        style={({ pressed }) => [styles.tapped, pressed && styles.pressed]}
       >
         <IconTile name={icon} tone={disabled ? 'grey' : tone} />
         <Column fill gap={4}>
@@ -82,23 +83,29 @@ export function ListCard({
 
 const styles = StyleSheet.create((theme) => ({
   card: { gap: 12, padding: 16, borderRadius: theme.radius.card, backgroundColor: theme.colors.ground },
-  listCard: (selected: boolean, disabled: boolean) => ({
+  listCard: {
     flexDirection: 'row',
     alignItems: 'center',
     borderRadius: theme.radius.card,
     borderWidth: 2,
-    borderColor: selected ? theme.tones.brand.solid : theme.colors.ground,
-    backgroundColor: selected || disabled ? theme.colors.surface : theme.colors.ground,
-  }),
-  tapped: (pressed: boolean) => ({
+    borderColor: theme.colors.ground,
+    backgroundColor: theme.colors.ground,
+    variants: {
+      state: {
+        selected: { borderColor: theme.tones.brand.solid, backgroundColor: theme.colors.surface },
+        disabled: { backgroundColor: theme.colors.surface },
+      },
+    },
+  },
+  tapped: {
     flex: 1,
     flexDirection: 'row',
     alignItems: 'center',
     gap: 12,
     padding: 14,
     borderRadius: theme.radius.card,
-    opacity: pressed ? 0.6 : 1,
-  }),
+  },
+  pressed: { opacity: 0.6 },
   line: { flexDirection: 'row', justifyContent: 'space-between', gap: 8 },
   end: { flexShrink: 0 },
   buttons: { flexDirection: 'row', gap: 8, paddingRight: 14 },

@@ -34,6 +34,7 @@ export function Chip({
   tone = 'brand',
   tall = false,
 }: ChipProps): ReactNode {
+  styles.useVariants({ selected: selected ?? false });
   return (
     <Pressable
       role={selected === undefined ? 'button' : 'radio'}
@@ -42,7 +43,8 @@ export function Chip({
       onPress={onPress}
       {...(selected !== undefined && pressedByKey(' ', onPress))}
       style={({ pressed }) => [
-        styles.chip(selected ?? false, tone, pressed),
+        styles.chip(tone),
+        pressed && styles.pressed,
         tall && styles.tall,
         initials !== undefined && styles.initialled,
         count !== undefined && styles.counted,
@@ -53,7 +55,7 @@ export function Chip({
         {initials ?? label}
       </Text>
       {count ? (
-        <View style={styles.count(selected ?? false, tone)}>
+        <View style={styles.count(tone)}>
           <Text kind="micro" color={selected ? 'onSolid' : 'muted'} tabular>
             {count}
           </Text>
@@ -94,7 +96,7 @@ export function ChipGroup<Value extends string>({
 }
 
 const styles = StyleSheet.create((theme) => ({
-  chip: (selected: boolean, tone: Tone, pressed: boolean) => ({
+  chip: (tone: Tone) => ({
     minHeight: theme.size.touch,
     minWidth: theme.size.touch,
     maxWidth: '100%',
@@ -104,20 +106,28 @@ const styles = StyleSheet.create((theme) => ({
     gap: 6,
     borderRadius: theme.radius.round,
     borderWidth: 1,
-    borderColor: selected ? theme.tones[tone].solid : theme.tones.grey.soft,
-    backgroundColor: selected ? theme.tones[tone].tint : theme.colors.surface,
-    opacity: pressed ? 0.7 : 1,
+    variants: {
+      selected: {
+        true: { borderColor: theme.tones[tone].solid, backgroundColor: theme.tones[tone].tint },
+        false: { borderColor: theme.tones.grey.soft, backgroundColor: theme.colors.surface },
+      },
+    },
   }),
+  pressed: { opacity: 0.7 },
   initialled: { paddingHorizontal: 0, justifyContent: 'center' },
   counted: { paddingLeft: 12, paddingRight: 9 },
-  count: (selected: boolean, tone: Tone) => ({
+  count: (tone: Tone) => ({
     minWidth: 22,
-
     paddingHorizontal: 6,
     paddingVertical: 3,
     alignItems: 'center',
     borderRadius: theme.radius.round,
-    backgroundColor: selected ? theme.tones[tone].solid : theme.tones.grey.tint,
+    variants: {
+      selected: {
+        true: { backgroundColor: theme.tones[tone].solid },
+        false: { backgroundColor: theme.tones.grey.tint },
+      },
+    },
   }),
   tall: {
     minHeight: theme.size.control,

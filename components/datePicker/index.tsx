@@ -1,18 +1,16 @@
 import { type ReactNode, useEffect, useRef, useState } from 'react';
 import { View } from 'react-native';
 import DateTimePicker, { type CalendarDay, type DateType } from 'react-native-ui-datepicker';
-import { StyleSheet } from 'react-native-unistyles';
 
 import { type Glyph, Icon } from '@/components/icon';
-import { markOneOfMany, markRepeating } from '@/components/tapGuard/taps';
-import { Text } from '@/components/text';
+import { markRepeating } from '@/components/tapGuard/taps';
 import { useToday } from '@/hooks/data/useDesk';
 import type { Day } from '@/interfaces';
 import { theme as look } from '@/theme';
 import { localDay, localNoon } from '@/utils/days';
-import { firstWeekday, formatDay } from '@/utils/formatDay';
+import { firstWeekday } from '@/utils/formatDay';
 
-import { nameDay } from './nameDay';
+import { DayCell } from './DayCell';
 
 type DatePickerProps = {
   /** The chosen day, or the first of a range. Its month shows at first. */
@@ -24,8 +22,6 @@ type DatePickerProps = {
   /** Greys the days before today. They too can still be tapped. */
   marksPast?: boolean;
 };
-
-type CellState = 'end' | 'between' | 'taken' | 'past' | 'today' | 'plain';
 
 const TARGET = { minWidth: 44, minHeight: 44, alignItems: 'center', justifyContent: 'center' } as const;
 const LABEL = { ...look.text.body, color: look.colors.ink };
@@ -59,7 +55,13 @@ function Arrow({ icon }: { icon: Glyph }): ReactNode {
 }
 
 /** A month of days to tap. A tap on the month or the year leaps further. */
-export function DatePicker({ from, to = from, onPick, isTaken, marksPast }: DatePickerProps): ReactNode {
+export function DatePicker({
+  from,
+  to = from,
+  onPick,
+  isTaken,
+  marksPast = false,
+}: DatePickerProps): ReactNode {
   const [firstShown] = useState(() => localNoon(from));
   const today = useToday();
   // The library keeps the first handler that it is given.
@@ -70,33 +72,13 @@ export function DatePicker({ from, to = from, onPick, isTaken, marksPast }: Date
 
   function drawDay({ date, text }: CalendarDay): ReactNode {
     const day = dayOf(date);
-    const taken = isTaken?.(day) ?? false;
-    const isEnd = day === from || day === to;
-    const between = day > from && day < to;
-    const past = marksPast && day < today;
-    const unchosen = past ? 'past' : taken ? 'taken' : day === today ? 'today' : 'plain';
-    const state = isEnd ? 'end' : between ? 'between' : unchosen;
-    const name = [
-      formatDay(day, 'full'),
-      day === today && 'today',
-      past && 'past',
-      isEnd && 'chosen',
-      taken && 'taken',
-    ];
-    const attach = (cell: View | null): void => {
-      markOneOfMany(cell);
-      nameDay(cell, name.filter(Boolean).join(', '));
+    const marks = {
+      today: day === today,
+      past: marksPast && day < today,
+      chosen: day === from || day === to,
+      taken: isTaken?.(day) ?? false,
     };
-    return (
-      <View ref={attach} style={styles.day(state)} testID={`day-${day}${taken ? '-taken' : ''}`}>
-        <Text
-          color={isEnd ? 'onSolid' : past ? 'muted' : taken ? 'red' : 'ink'}
-          style={taken && styles.struck}
-        >
-          {text}
-        </Text>
-      </View>
-    );
+    return <DayCell day={day} text={text} marks={marks} between={day > from && day < to} />;
   }
 
   // A range that starts anew at each tap. The library's single mode reads a tapped day back from
@@ -119,24 +101,3 @@ export function DatePicker({ from, to = from, onPick, isTaken, marksPast }: Date
     />
   );
 }
-
-const styles = StyleSheet.create((theme) => ({
-  day: (state: CellState) => ({
-    width: '96%',
-    height: theme.size.touch,
-    alignItems: 'center',
-    justifyContent: 'center',
-    borderRadius: theme.radius.tile,
-    borderWidth: state === 'today' ? 1 : 0,
-    borderColor: theme.tones.brand.solid,
-    backgroundColor: {
-      end: theme.tones.brand.solid,
-      between: theme.tones.brand.tint,
-      taken: theme.tones.red.tint,
-      past: theme.tones.grey.tint,
-      today: 'transparent',
-      plain: 'transparent',
-    }[state],
-  }),
-  struck: { textDecorationLine: 'line-through' },
-}));

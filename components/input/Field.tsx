@@ -33,9 +33,10 @@ export function FieldNote({ error, hint }: Omit<FieldProps, 'label'>): ReactNode
 }
 
 export function Outline({ state, children }: { state: OutlineState; children: ReactNode }): ReactNode {
+  styles.useVariants({ state });
   // A double tap selects a word.
   return (
-    <View ref={markRepeating} style={styles.outline(state)}>
+    <View ref={markRepeating} style={styles.outline}>
       {children}
     </View>
   );
@@ -51,16 +52,14 @@ type FieldButtonProps = FieldProps & {
 
 /** Looks like an input, and opens a picker. */
 export function FieldButton({ value, icon, spoken, faulty, onPress, ...field }: FieldButtonProps): ReactNode {
+  styles.useVariants({ state: faulty || field.error ? 'faulty' : 'idle' });
   return (
     <Field {...field}>
       <Pressable
         role="button"
         aria-label={`${spoken ?? field.label}: ${value}`}
         onPress={onPress}
-        style={({ pressed }) => [
-          styles.outline(faulty || field.error ? 'faulty' : pressed ? 'focused' : 'idle'),
-          styles.padded,
-        ]}
+        style={({ pressed }) => [styles.outline, styles.padded, pressed && styles.pressed]}
       >
         {icon && (
           <View style={styles.icon}>
@@ -78,20 +77,22 @@ export function FieldButton({ value, icon, spoken, faulty, onPress, ...field }: 
 
 const styles = StyleSheet.create((theme) => ({
   field: { gap: 6 },
-  outline: (state: OutlineState) => ({
+  outline: {
     minHeight: theme.size.control,
     flexDirection: 'row',
     alignItems: 'center',
     borderRadius: theme.radius.control,
     borderWidth: 1,
-    borderColor: {
-      idle: theme.colors.outline,
-      focused: theme.tones.brand.solid,
-      faulty: theme.tones.red.solid,
-    }[state],
-    boxShadow: state === 'focused' ? `0 0 0 2px ${theme.tones.brand.soft}` : undefined,
     backgroundColor: theme.colors.surface,
-  }),
+    variants: {
+      state: {
+        idle: { borderColor: theme.colors.outline },
+        focused: { borderColor: theme.tones.brand.solid, boxShadow: `0 0 0 2px ${theme.tones.brand.soft}` },
+        faulty: { borderColor: theme.tones.red.solid },
+      },
+    },
+  },
+  pressed: { opacity: 0.7 },
   padded: { paddingLeft: 16, paddingRight: 8 },
   icon: { marginRight: 10 },
   value: { flex: 1 },

@@ -10,6 +10,7 @@ type ToggleProps = { label: string; hint?: string; value: boolean; onChange: (va
 
 /** The whole row is the switch, as the system's own is too small for a thumb. */
 export function Toggle({ label, hint, value, onChange }: ToggleProps): ReactNode {
+  styles.useVariants({ on: value });
   const flip = (): void => onChange(!value);
   return (
     <Pressable
@@ -18,7 +19,7 @@ export function Toggle({ label, hint, value, onChange }: ToggleProps): ReactNode
       aria-checked={value}
       onPress={flip}
       {...pressedByKey(' ', flip)}
-      style={({ pressed }) => styles.row(pressed)}
+      style={({ pressed }) => [styles.row, pressed && styles.pressed]}
     >
       <Column fill gap={2}>
         <Text>{label}</Text>
@@ -28,7 +29,7 @@ export function Toggle({ label, hint, value, onChange }: ToggleProps): ReactNode
           </Text>
         ) : null}
       </Column>
-      <View style={styles.track(value)}>
+      <View style={styles.track}>
         <View style={styles.thumb} />
       </View>
     </Pressable>
@@ -36,19 +37,23 @@ export function Toggle({ label, hint, value, onChange }: ToggleProps): ReactNode
 }
 
 const styles = StyleSheet.create((theme) => ({
-  row: (pressed: boolean) => ({
+  row: {
     minHeight: theme.size.touch,
     flexDirection: 'row',
     alignItems: 'center',
     gap: 16,
-    opacity: pressed ? 0.7 : 1,
-  }),
-  track: (on: boolean) => ({
+  },
+  pressed: { opacity: 0.7 },
+  track: {
     width: 52,
     padding: 3,
     borderRadius: theme.radius.round,
-    alignItems: on ? 'flex-end' : 'flex-start',
-    backgroundColor: on ? theme.tones.brand.solid : theme.colors.outline,
-  }),
+    variants: {
+      on: {
+        true: { alignItems: 'flex-end', backgroundColor: theme.tones.brand.solid },
+        false: { alignItems: 'flex-start', backgroundColor: theme.colors.outline },
+      },
+    },
+  },
   thumb: { width: 24, height: 24, borderRadius: 12, backgroundColor: theme.colors.surface },
 }));
