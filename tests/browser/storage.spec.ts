@@ -98,7 +98,7 @@ test('damaged storage opens recovery, which restores an automatic snapshot', asy
   await page.goto('/');
   await expect(page.getByRole('alert')).toContainText('a part of invoices is missing');
   await button(page, 'Try again').tap();
-  await expect(message(page)).toContainText('still cannot be opened');
+  await expect(message(page).and(page.getByRole('alert'))).toContainText('still cannot be opened');
   await button(page, /Automatic · 1 booking/).tap();
   await confirmImport(page);
   await expect(page.getByText('Statistics')).toBeVisible();
