@@ -122,7 +122,6 @@ export function createDeskCore({ repository, snapshots, region, clock, newId }: 
         store.setState({ house: { ...shown, guests: house.guests } });
       }
     });
-    await checkLinks(house);
     store.setState({ phase: 'ready', failure: null, house });
   }
 
@@ -150,6 +149,15 @@ export function createDeskCore({ repository, snapshots, region, clock, newId }: 
     await readHistory();
   }
 
+  /** Runs beside the first saves, which can mislead it. So a fault is looked at again with the tables at rest. */
+  async function watchLinks(): Promise<void> {
+    const check = async (): Promise<void> => {
+      const { phase, house } = store.getState();
+      if (phase === 'ready') await checkLinks(house);
+    };
+    await check().catch(() => enqueue(() => reading(check)));
+  }
+
   async function saving(write: Promise<void>): Promise<void> {
     try {
       await write;
@@ -167,7 +175,7 @@ export function createDeskCore({ repository, snapshots, region, clock, newId }: 
 
   return {
     store,
-    open: (firstPaint) => enqueue(() => reading(() => launch(firstPaint))),
+    open: (firstPaint) => enqueue(() => reading(() => launch(firstPaint))).then(watchLinks),
     refreshToday,
     transact: (plan) =>
       enqueue(async () => {

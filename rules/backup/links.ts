@@ -179,7 +179,7 @@ async function checkOverlaps({ rooms, bookings, blocks }: Tables): Promise<void>
 async function checkLinksOf<Name extends TableName>(name: Name, house: House): Promise<void> {
   const tables = house as unknown as { [Each in TableName]: Table<Rows[Each]> };
   const rows = name === 'settings' ? [house.settings as Rows[Name]] : tables[name].all();
-  await inBatches(rows, 10 * ROWS_A_TURN, (batch) => {
+  await inBatches(rows, ROWS_A_TURN, (batch) => {
     for (const row of batch) {
       const broken = LINKS[name]?.(row).find(([table, id]) => id && !tables[table].get(id));
       const lacksAccount = 'accountNo' in row && house.bookings.count('account', row.accountNo) === 0;
