@@ -32,6 +32,13 @@ describe('the generated Android project', () => {
     expect(android().manifest.manifest.application[0].$['android:allowBackup']).toBe('false');
   });
 
+  it('keeps its activity when a keyboard is attached', () => {
+    const [{ $ }] = android().manifest.manifest.application[0].activity;
+    expect($['android:configChanges'].split('|')).toEqual(
+      expect.arrayContaining(['keyboard', 'keyboardHidden', 'navigation', 'orientation']),
+    );
+  });
+
   it('asks for the network alone, and removes what libraries would add', () => {
     const named = (removed) =>
       android()
@@ -56,6 +63,15 @@ describe('the generated iOS project', () => {
   it('runs on an iPad, either way up', () => {
     expect(config.ios.supportsTablet).toBe(true);
     expect(infoPlist()['UISupportedInterfaceOrientations~ipad']).toHaveLength(4);
+  });
+
+  it('has the scene life cycle, with one window', () => {
+    expect(infoPlist().UIApplicationSceneManifest).toMatchObject({
+      UIApplicationSupportsMultipleScenes: false,
+      UISceneConfigurations: {
+        UIWindowSceneSessionRoleApplication: [{ UISceneDelegateClassName: 'EXExpoAppSceneDelegate' }],
+      },
+    });
   });
 
   it('keeps the store out of device backups, and asks for neither camera nor microphone', () => {
