@@ -34,6 +34,10 @@ type FieldShapes = Record<TextField, z.ZodMiniType<string>> & {
 
 /** A field's error says what it should be. */
 export function fieldShapes(): FieldShapes {
+  // Ten years of rows name the same few thousand days again and again.
+  const days = new Set<unknown>();
+  const isKnownDay = (value: unknown): boolean =>
+    days.has(value) || (typeof value === 'string' && isDay(value) && Boolean(days.add(value)));
   return {
     id: matching(/^.{1,200}$/, 'an id'),
     name: textUpTo(MAX_NAME_LENGTH),
@@ -41,7 +45,7 @@ export function fieldShapes(): FieldShapes {
     flag: z.boolean('true or false'),
     decimal: matching(/^\d{1,12}(\.\d{1,30})?$/, 'a number in quotes, such as "89.50"'),
     signed: matching(/^-?\d{1,12}(\.\d{1,30})?$/, 'a number in quotes, such as "-89.50"'),
-    day: z.custom<Day>((value) => typeof value === 'string' && isDay(value), 'a date such as 2027-06-30'),
+    day: z.custom<Day>(isKnownDay, 'a date such as 2027-06-30'),
     timestamp: z.custom<Timestamp>(isTimestamp, 'a time such as 2027-06-30T12:00:00Z'),
     currency: matching(/^[A-Z]{3}$/, 'a currency code'),
     counter: wholeNumber(1),
