@@ -157,6 +157,15 @@ if (onIos)
     await act(async () => answer());
   });
 
+test('the preview starts anew when the system has ended its process', async () => {
+  await openConfirmation();
+  const ended = screen.getByTestId('paper');
+  const { html } = ended.props.source;
+  fireEvent(ended, onIos ? 'contentProcessDidTerminate' : 'renderProcessGone');
+  expect(screen.getByTestId('paper') === ended).toBe(false);
+  expect(screen.getByTestId('paper').props.source.html).toBe(html);
+});
+
 test('the page leaves the root view in the window on iOS, where the print popover is anchored to it', async () => {
   await openConfirmation();
   const presentations = screen.UNSAFE_root.findAll(({ props }) => props.stackPresentation);

@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { type ReactNode, useReducer } from 'react';
 import { View } from 'react-native';
 import { WebView } from 'react-native-webview';
 
@@ -11,10 +11,13 @@ const CLEAR = { backgroundColor: 'transparent' };
 
 /** The document's viewport tag fits it to the width, and two fingers zoom in. */
 export function PaperFrame({ html, label, onTap }: PaperFrameProps): ReactNode {
+  // The system may end the web view's process, which leaves the view blank for good.
+  const [life, remount] = useReducer((count: number) => count + 1, 0);
   const tap = useTapThrough(onTap);
   return (
     <View style={FILL} {...tap}>
       <WebView
+        key={life}
         testID="paper"
         aria-label={label}
         source={{ html }}
@@ -27,6 +30,8 @@ export function PaperFrame({ html, label, onTap }: PaperFrameProps): ReactNode {
         minimumFontSize={1}
         setDisplayZoomControls={false}
         nestedScrollEnabled
+        onContentProcessDidTerminate={remount}
+        onRenderProcessGone={remount}
       />
     </View>
   );
