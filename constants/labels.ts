@@ -25,3 +25,6 @@ export const PAYMENT_LABELS: Record<PaymentMethod, string> = {
   card: 'Card',
   transfer: 'Transfer',
 };
+
+/** What stands for the name of a guest who asked to be erased. */
+export const FORGOTTEN_NAME = 'Forgotten guest';

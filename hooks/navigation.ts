@@ -19,10 +19,10 @@ export function startBooking({ moves, ...seed }: BookingSeed = {}): void {
 
 /** The editor's side of `startBooking` and `openBooking`. */
 export function useBookingParams(): { id: Id | undefined; seed: BookingSeed } {
-  const { id, moves, persons, ...seed } =
+  const { id, moves, persons, children, ...seed } =
     useLocalSearchParams<Partial<Record<keyof BookingSeed | 'id', string>>>();
   const steps = moves?.split(',').map((move) => ({ from: move.slice(0, 10), roomId: move.slice(11) }));
-  return { id, seed: { ...seed, moves: steps, persons: Number(persons) } };
+  return { id, seed: { ...seed, moves: steps, persons: Number(persons), children: Number(children) } };
 }
 
 export const openBooking = (id: Id): void => router.navigate({ pathname: '/booking', params: { id } });

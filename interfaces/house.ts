@@ -39,7 +39,7 @@ export interface House {
   blocks: Table<Block, 'week'>;
   bookings: Table<
     Booking,
-    'week' | 'cancelledWeek' | 'dealtWithOn' | 'guest' | 'status' | 'number' | 'account'
+    'week' | 'cancelledWeek' | 'term' | 'dealtWithOn' | 'guest' | 'status' | 'number' | 'account'
   >;
   guests: Table<Guest, 'term'>;
   invoices: Table<Invoice, 'account' | 'status' | 'number' | 'cashMonth' | 'billTo'>;

@@ -45,6 +45,7 @@ export function emptyHouse(settings: Settings): House {
       cancelledWeek: ({ status, arrival, departure }) =>
         status === 'cancelled' ? weeksOf(arrival, departure) : [],
       dealtWithOn: ({ dealtWithOn }) => (dealtWithOn ? [dealtWithOn] : []),
+      term: (booking) => (booking.occupant ? searchKeys(booking) : []),
       guest: (booking) => [booking.guestId],
       status: (booking) => [booking.status],
       number: (booking) => [booking.number],

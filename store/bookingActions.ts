@@ -9,6 +9,7 @@ import {
   planUndo,
 } from '@/rules/booking/changes';
 import type { StatusStep } from '@/rules/booking/status';
+import { planForgetGuest } from '@/rules/guest/forgetting';
 
 import type { DeskCore } from './core';
 
@@ -19,6 +20,7 @@ export interface BookingActions {
   stepBooking(id: Id, step: StatusStep): Promise<BookingChange>;
   undoBookingChange(change: BookingChange): Promise<BookingChange>;
   keepRoomPrice(change: BookingChange): Promise<BookingChange>;
+  forgetGuest(guestId: Id): Promise<void>;
   saveBlock(block: Block): Promise<Block>;
   removeBlock(id: Id): Promise<Block>;
 }
@@ -29,6 +31,7 @@ export const bookingActions = ({ transact }: DeskCore): BookingActions => ({
   stepBooking: (id, step) => transact((house, moment) => planStatusStep(house, moment, id, step)),
   undoBookingChange: (change) => transact((house, moment) => planUndo(house, moment, change)),
   keepRoomPrice: (change) => transact((house, moment) => planKeepRoomPrice(house, moment, change)),
+  forgetGuest: (guestId) => transact((house) => planForgetGuest(house, guestId)),
   saveBlock: (block) => transact((house) => planSaveBlock(house, block)),
   removeBlock: (id) =>
     transact((house) => ({ changes: { blocks: { remove: [id] } }, result: house.blocks.need(id) })),

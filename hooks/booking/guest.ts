@@ -1,6 +1,8 @@
-import { decide } from '@/hooks/decisions';
+import { confirmAction, decide } from '@/hooks/decisions';
 import { desk } from '@/hooks/desk';
+import { notify } from '@/hooks/messages';
 import type { Guest, GuestEntry, House, Id } from '@/interfaces';
+import { forgetFault } from '@/rules/guest/forgetting';
 import { asAnotherGuest, guestInDoubt, otherStays } from '@/rules/guest/identity';
 import { countOf } from '@/utils/text';
 
@@ -25,9 +27,11 @@ export function answerName(form: BookingFormApi, answer: NameAnswer): void {
 export function nameQuestion(house: House, guest: Guest, bookingId: Id): { title: string; text: string } {
   const others = otherStays(house, guest.id, bookingId);
   const reach = others > 0 ? `, and renames ${countOf(others, 'other booking')}` : '';
+  const rooms = house.bookings.count('account', house.bookings.get(bookingId)?.accountNo ?? 0);
+  const group = rooms > 1 ? `, and takes over all ${rooms} rooms of the group` : '';
   return {
     title: `Is this still ${guest.name}?`,
-    text: `A correction keeps the contact details and notes${reach}. Another guest keeps only what you typed.`,
+    text: `A correction keeps the contact details and notes${reach}. Another guest keeps only what you typed${group}.`,
   };
 }
 
@@ -43,4 +47,21 @@ export async function settleGuest(form: BookingFormApi, bookingId: Id): Promise<
   });
   if (answer) answerName(form, answer);
   return answer !== null;
+}
+
+export async function forgetGuest({ id, name }: Guest): Promise<void> {
+  const { house } = desk.store.getState();
+  const fault = forgetFault(house, id);
+  if (fault) throw fault;
+  const stays = countOf(house.bookings.count('guest', id), 'stay');
+  const goAhead = await confirmAction({
+    title: `Forget ${name}?`,
+    text: `The name, contact details and notes go from the guest list and from ${stays}, for good. Issued invoices keep their name and address, and so do earlier backups and snapshots.`,
+    label: 'Forget for good',
+    danger: true,
+    dismissLabel: 'Keep guest',
+  });
+  if (!goAhead) return;
+  await desk.forgetGuest(id);
+  notify('The guest’s details are erased');
 }

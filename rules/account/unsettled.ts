@@ -1,7 +1,7 @@
 import Big from 'big.js';
 
 import type { Account, Booking, Changes, House, Progress, Tables, Unsettled } from '@/interfaces';
-import { hasArrived } from '@/rules/booking/stay';
+import { hasArrived, isOver } from '@/rules/booking/stay';
 import { draftSums, linesInScope } from '@/rules/invoice/draftLines';
 import { inBatches } from '@/utils/batches';
 import { distinct, groupsOf } from '@/utils/groups';
@@ -11,8 +11,6 @@ import { type Balance, balanceOf } from './balance';
 import { extentOf, type OpenLine } from './openLines';
 
 const ACCOUNTS_A_TURN = 250;
-
-const isOver = ({ status }: Booking): boolean => status === 'checkedOut' || status === 'cancelled';
 
 /** A stay that is still ahead need not be invoiced yet. */
 const isDue = ({ booking }: OpenLine): boolean => hasArrived(booking) || isOver(booking);

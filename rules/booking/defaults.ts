@@ -10,7 +10,7 @@ import { nightsFault } from './stayChecks';
 
 /** What is known of a new booking when its editor opens. */
 export type BookingSeed = Partial<
-  Pick<StayRequest, 'roomId' | 'arrival' | 'departure' | 'moves' | 'persons'>
+  Pick<StayRequest, 'roomId' | 'arrival' | 'departure' | 'moves' | 'persons' | 'children'>
 >;
 
 type Extras = StayRequest['extras'];
@@ -55,8 +55,14 @@ export function startingRequest(house: House, today: Day, seed: BookingSeed): St
     (count) => count <= room.maxPersons && category[PRICE_FIELDS[accommodationFor(count)]] !== null,
   );
   const persons = seed.persons || smallestPriced || 1;
+  const children = Math.min(seed.children || 0, persons - 1);
   const moves = (seed.moves ?? []).filter((move) => isDay(move.from) && house.rooms.get(move.roomId));
-  return plainRequest(house, tidyStay({ roomId: room.id, arrival: from, departure: to, moves }), persons);
+  return plainRequest(
+    house,
+    tidyStay({ roomId: room.id, arrival: from, departure: to, moves }),
+    persons,
+    children,
+  );
 }
 
 /** Persons follow the accommodation, but never fall below a number that the clerk set. */

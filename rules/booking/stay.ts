@@ -9,6 +9,9 @@ export const accommodationFor = (persons: number): Accommodation =>
 export const hasArrived = ({ status }: Pick<Booking, 'status'>): boolean =>
   status === 'checkedIn' || status === 'checkedOut';
 
+export const isOver = ({ status }: Pick<Booking, 'status'>): boolean =>
+  status === 'checkedOut' || status === 'cancelled';
+
 export const nightsOf = (stay: Pick<Stay, 'arrival' | 'departure'>): number =>
   nightsBetween(stay.arrival, stay.departure);
 

@@ -1,11 +1,11 @@
-import type { Category, Day, Decimal, House, Leg, Nights, Room, Stay } from '@/interfaces';
+import type { Category, Day, Decimal, House, Leg, Nights, Room, Stay, StayRequest } from '@/interfaces';
 import { holdsIn, type Occupancy, vacancies } from '@/rules/booking/availability';
 import { plainRequest } from '@/rules/booking/defaults';
 import { overdueGuestIn } from '@/rules/booking/overdue';
 import { accommodationFor } from '@/rules/booking/stay';
 import { activeRooms } from '@/rules/house';
 import { agreeStay } from '@/rules/price/rates';
-import { PRICE_FIELDS } from '@/rules/price/seasons';
+import { listedNights } from '@/rules/price/seasons';
 import { priceStay } from '@/rules/price/stayPrice';
 import { earlierDay, laterDay, monthStart, nightsBetween, shiftDay } from '@/utils/days';
 
@@ -13,6 +13,9 @@ import { splitStay } from './splitStay';
 
 /** How far earlier or later other dates are looked for. */
 const OTHER_DATES_DAYS = 14;
+
+/** Children are counted among the persons. */
+export type FinderParty = Pick<StayRequest, 'persons' | 'children'>;
 
 /** The free rooms of one category, which all cost the same. The total is null without a list price. */
 export interface CategoryOffer {
@@ -39,17 +42,17 @@ function freeUntilWithin(house: Occupancy, span: Nights): FreeUntil {
     );
 }
 
-function quote(house: House, stay: Stay, persons: number): Decimal | null {
-  const { total, lacksPrice } = priceStay(agreeStay(house, plainRequest(house, stay, persons)));
+function quote(house: House, stay: Stay, { persons, children }: FinderParty): Decimal | null {
+  const { total, lacksPrice } = priceStay(agreeStay(house, plainRequest(house, stay, persons, children)));
   return lacksPrice ? null : total;
 }
 
-function offersFor(house: House, free: Room[], { from, to }: Nights, persons: number): CategoryOffer[] {
+function offersFor(house: House, free: Room[], { from, to }: Nights, party: FinderParty): CategoryOffer[] {
   const amount = ({ total }: CategoryOffer): number => (total === null ? Number.MAX_VALUE : Number(total));
   return Array.from(new Set(free.map((room) => room.categoryId)), (categoryId) => {
     const rooms = free.filter((room) => room.categoryId === categoryId);
     const stay = { roomId: rooms[0].id, arrival: from, departure: to, moves: [] };
-    return { category: house.categories.need(categoryId), rooms, total: quote(house, stay, persons) };
+    return { category: house.categories.need(categoryId), rooms, total: quote(house, stay, party) };
   }).sort((a, b) => amount(a) - amount(b));
 }
 
@@ -67,25 +70,26 @@ function otherDatesFor(house: House, rooms: Room[], { from, to }: Nights, today:
 }
 
 /** The answer to "anything free?". The nights must be a valid stay. */
-export function findRooms(house: House, nights: Nights, persons: number, today: Day): Finding {
-  const rooms = activeRooms(house.rooms).filter((room) => room.maxPersons >= persons);
+export function findRooms(house: House, nights: Nights, party: FinderParty, today: Day): Finding {
+  const rooms = activeRooms(house.rooms).filter((room) => room.maxPersons >= party.persons);
   const freeUntil = freeUntilWithin(house, nights);
   const hasOverdueGuest = (room: Room, span: Nights): boolean =>
     overdueGuestIn(house, { roomId: room.id, ...span }, today) !== undefined;
   const free = rooms
     .filter((room) => freeUntil(room, nights) === nights.to)
     .sort((a, b) => Number(hasOverdueGuest(a, nights)) - Number(hasOverdueGuest(b, nights)));
-  if (free.length > 0) return { kind: 'rooms', offers: offersFor(house, free, nights, persons) };
+  if (free.length > 0) return { kind: 'rooms', offers: offersFor(house, free, nights, party) };
 
   const otherDates = otherDatesFor(house, rooms, nights, today);
-  const priceField = PRICE_FIELDS[accommodationFor(persons)];
+  const accommodation = accommodationFor(party.persons);
+  const lists = new Map(rooms.map((room) => [room, listedNights(house, room.categoryId, accommodation)]));
   const stay = splitStay(rooms, nights, {
     isFree: (room, night) => freeUntil(room, { from: night, to: nights.to }) > night,
-    price: (room) => house.categories.need(room.categoryId)[priceField],
+    price: (room, night) => lists.get(room)?.(night).price ?? null,
     hasOverdueGuest: (room, night) => hasOverdueGuest(room, { from: night, to: shiftDay(night, 1) }),
   });
   if ('fullNight' in stay) return { kind: 'full', firstFullNight: stay.fullNight, otherDates };
-  return { kind: 'moves', stay, total: quote(house, stay, persons), otherDates };
+  return { kind: 'moves', stay, total: quote(house, stay, party), otherDates };
 }
 
 /** The most persons that an active room sleeps; 0 without one. */

@@ -100,3 +100,32 @@ describe('another name over a guest', () => {
     expect(guestNames()).toEqual(['Hans Bär']);
   });
 });
+
+describe('in a group', () => {
+  const addRoom = (roomId, guest) => desk.book({ roomId, guest, accountNo: first.accountNo });
+
+  it('another guest takes over every room, and the first guest goes', async () => {
+    await addRoom('102', hans);
+    const { guestId } = await desk.book({ id: first.id, name: 'Omar Haddad' });
+    expect(desk.house().bookings.all()).toMatchObject([{ guestId }, { guestId }]);
+    expect([guestNames(), barNames()]).toEqual([['Omar Haddad'], ['Omar Haddad', 'Omar Haddad']]);
+  });
+
+  it('the first guest keeps the stays outside the group', async () => {
+    await desk.book({ roomId: '103', guest: hans });
+    await addRoom('102', { name: 'Omar Haddad' });
+    expect(barNames()).toEqual(['Omar Haddad', 'Hans Bär', 'Omar Haddad']);
+    expect(guestNames()).toEqual(['Hans Bär', 'Omar Haddad']);
+  });
+});
+
+it('keeps a guest’s language through a correction, and hands it to no other guest', async () => {
+  await desk.setGuestLanguage(hans.id, 'de');
+  await desk.book({ id: first.id, guest: { ...hans, name: 'Hans Baer', correctsName: true } });
+  expect(desk.house().guests.need(hans.id).language).toBe('de');
+  const { guestId } = await desk.book({
+    id: first.id,
+    guest: { ...hans, language: 'de', name: 'Omar Haddad' },
+  });
+  expect(desk.house().guests.need(guestId).language).toBeUndefined();
+});

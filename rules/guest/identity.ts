@@ -2,7 +2,7 @@ import type { Guest, GuestEntry, House, Id } from '@/interfaces';
 import { digitsOf, phoneDigits } from '@/rules/search/words';
 import { foldText, visibleText } from '@/utils/text';
 
-type Details = Omit<Guest, 'id'>;
+type Details = Omit<Guest, 'id' | 'language' | 'billTo'>;
 
 export const BLANK_DETAILS: Details = { name: '', phone: '', email: '', address: '', note: '' };
 
@@ -10,7 +10,7 @@ const DETAIL_KEYS = Object.keys(BLANK_DETAILS) as (keyof Details)[];
 
 const CONTACT_KEYS = ['phone', 'email', 'address'] as const;
 
-export type ContactKey = (typeof CONTACT_KEYS)[number];
+type ContactKey = (typeof CONTACT_KEYS)[number];
 
 /** Case and spacing make no other name, but an accent may: Bar is not Bär. */
 export function isSameName(a: string, b: string): boolean {
@@ -26,7 +26,7 @@ export const otherStays = ({ bookings }: House, guestId: Id, bookingId: Id): num
 export function guestInDoubt(house: House, entry: GuestEntry, bookingId: Id): Guest | undefined {
   const guest = house.guests.get(entry.id ?? '');
   if (!guest || entry.correctsName || isSameName(guest.name, entry.name)) return undefined;
-  const hasDetails = DETAIL_KEYS.some((key) => key !== 'name' && guest[key] !== BLANK_DETAILS[key]);
+  const hasDetails = Object.entries(guest).some(([key, value]) => key !== 'id' && key !== 'name' && value);
   return hasDetails || otherStays(house, guest.id, bookingId) > 0 ? guest : undefined;
 }
 

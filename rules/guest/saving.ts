@@ -1,6 +1,7 @@
 import type { Booking, BookingDraft, Changes, Guest, House, Moment } from '@/interfaces';
+import { distinct } from '@/utils/groups';
 
-import { isSameName, otherStays } from './identity';
+import { isSameName } from './identity';
 
 export interface GuestSaving {
   guest: Guest;
@@ -11,7 +12,8 @@ export interface GuestSaving {
 
 /**
  * What saving a draft does to the guest list. `details` are the draft's, cleaned. Another name is
- * another guest unless the draft says that it is a correction, and a guest left without bookings goes.
+ * another guest unless the draft says that it is a correction. The rooms of an account share their
+ * guest, and a guest left without bookings goes.
  */
 export function guestSaving(
   house: House,
@@ -22,11 +24,15 @@ export function guestSaving(
   const known = house.guests.get(draft.guest.id ?? '');
   const isKnown = known && (draft.guest.correctsName || isSameName(known.name, details.name));
   const guest = { ...(isKnown ? known : { id: moment.newId() }), ...details };
-  const otherBookings = house.bookings
-    .where('guest', guest.id)
-    .filter((other) => other.id !== draft.id && other.guestName !== guest.name)
-    .map((other) => ({ ...other, guestName: guest.name }));
-  const formerId = house.bookings.get(draft.id)?.guestId ?? guest.id;
-  const remove = formerId !== guest.id && otherStays(house, formerId, draft.id) === 0 ? [formerId] : [];
+  const accountNo = house.bookings.get(draft.id)?.accountNo ?? draft.accountNo ?? 0;
+  const group = house.bookings.where('account', accountNo);
+  const otherBookings = distinct([...group, ...house.bookings.where('guest', guest.id)])
+    .filter(
+      (other) => other.id !== draft.id && (other.guestId !== guest.id || other.guestName !== guest.name),
+    )
+    .map((other) => ({ ...other, guestId: guest.id, guestName: guest.name }));
+  const formerId = group.at(0)?.guestId ?? guest.id;
+  const staysOn = formerId === guest.id || house.bookings.count('guest', formerId) > group.length;
+  const remove = staysOn ? [] : [formerId];
   return { guest, guests: { put: [guest], remove }, otherBookings };
 }

@@ -1,3 +1,4 @@
+import { FORGOTTEN_NAME } from '@/constants/labels';
 import type { Account, IssuedInvoice } from '@/interfaces';
 import { leadOf } from '@/rules/account/account';
 import { balanceOf } from '@/rules/account/balance';
@@ -23,6 +24,8 @@ export function driftOf(account: Account, invoice: IssuedInvoice): Drift {
   return {
     changed: differs || invoice.outdated === true,
     overbilled: differs && overbilled,
-    otherGuest: foldText(invoice.frozen.guestName) !== foldText(leadOf(account).guestName),
+    otherGuest: ![FORGOTTEN_NAME, invoice.frozen.guestName]
+      .map(foldText)
+      .includes(foldText(leadOf(account).guestName)),
   };
 }

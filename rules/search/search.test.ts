@@ -158,6 +158,15 @@ describe('searching bookings', () => {
     expect(found(desk, ' #2')).toEqual([byNumber]);
   });
 
+  it('finds a room by its occupant, who is not suggested as a guest', async () => {
+    const desk = await openTestDesk();
+    await desk.book(nightOn(1));
+    const occupied = await desk.book({ occupant: 'Jörg Ortega', ...nightOn(5) });
+    expect(found(desk, 'joerg tega')).toEqual([occupied]);
+    expect(matchingBookings(desk.house(), 'ortega')).toEqual([occupied]);
+    expect(suggested(desk, 'ortega')).toEqual([]);
+  });
+
   it('follows a corrected name', async () => {
     const desk = await openTestDesk();
     const { id } = await desk.book({ name: 'Lena Foss' });

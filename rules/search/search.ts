@@ -4,8 +4,10 @@ import { dayNumber } from '@/utils/days';
 import { foldText } from '@/utils/text';
 
 import { queriesFor, type Query } from './query';
-import { termsOf } from './terms';
+import { type Person, termsOf } from './terms';
 import { isCjk } from './words';
+
+type Filed<Row> = Pick<Table<Row, 'term'>, 'count' | 'where'>;
 
 type Searched = Pick<House, 'guests' | 'bookings'>;
 
@@ -24,14 +26,14 @@ const distance = (booking: Booking, today: number): number =>
   1 / (booking.number + 1);
 
 /** The rows under the query's rarest key, among which are all that match. */
-function candidates<Row>(
-  table: Pick<Table<Row, 'term'>, 'count' | 'where'>,
-  { keys }: Query,
-): readonly Row[] {
+function candidates<Row>(table: Filed<Row>, { keys }: Query): readonly Row[] {
   if (keys.length === 0) return [];
   const rarest = keys.reduce((a, b) => (table.count('term', b) < table.count('term', a) ? b : a));
   return table.where('term', rarest);
 }
+
+const matching = <Row extends Person>(table: Filed<Row>, query: Query): Row[] =>
+  candidates(table, query).filter((row) => query.matches(termsOf(row)));
 
 /**
  * Where thousands match, enough of them stay close to today: so this looks outwards week by week. It
@@ -64,16 +66,15 @@ function rankAroundToday(
 
 /** The matching guests whose stays are nearest to today. */
 function nearestGuests(house: Searched, query: Query, limit: number, today: Day): Guest[] {
-  const filed = candidates(house.guests, query);
-  const near = rankAroundToday(house, query, { limit, today, budget: filed.length - limit });
+  const budget = candidates(house.guests, query).length - limit;
+  const near = rankAroundToday(house, query, { limit, today, budget });
   if (near) return best(near, limit);
   const now = dayNumber(today);
   const nearestStay = (guest: Guest): number =>
     house.bookings
       .where('guest', guest.id)
       .reduce((least, booking) => Math.min(least, distance(booking, now)), Number.MAX_SAFE_INTEGER);
-  const matching = filed.filter((guest) => query.matches(termsOf(guest)));
-  return best(new Map(matching.map((guest) => [guest, nearestStay(guest)])), limit);
+  return best(new Map(matching(house.guests, query).map((guest) => [guest, nearestStay(guest)])), limit);
 }
 
 /** Adds what each reading of the typed text finds, until there is enough. */
@@ -102,7 +103,7 @@ export function suggestGuests(house: Searched, typed: string, limit: number, tod
 }
 
 /**
- * Cancelled bookings included. A booking with the typed number leads; then come beginnings of words
+ * By guest or occupant, cancelled bookings included. A booking with the typed number leads; then come beginnings of words
  * before other parts, and among those the nearest to today.
  */
 export function searchBookings(house: Searched, typed: string, limit: number, today: Day): Booking[] {
@@ -111,7 +112,8 @@ export function searchBookings(house: Searched, typed: string, limit: number, to
     const stays = nearestGuests(house, query, limit, today).flatMap(({ id }) =>
       house.bookings.where('guest', id),
     );
-    return best(new Map(stays.map((booking) => [booking, distance(booking, now)])), limit);
+    const occupied = matching(house.bookings, query);
+    return best(new Map(stays.concat(occupied).map((booking) => [booking, distance(booking, now)])), limit);
   }
   return gather(typed, limit, nearestBookings, bookingsNumbered(house, typed));
 }
@@ -119,9 +121,9 @@ export function searchBookings(house: Searched, typed: string, limit: number, to
 /** All that `searchBookings` can find, with the newest first in place of the nearest. */
 export function matchingBookings(house: Searched, typed: string): Booking[] {
   const newestBookings = (query: Query): Booking[] =>
-    candidates(house.guests, query)
-      .filter((guest) => query.matches(termsOf(guest)))
+    matching(house.guests, query)
       .flatMap(({ id }) => house.bookings.where('guest', id))
+      .concat(matching(house.bookings, query))
       .reverse();
   return gather(typed, Infinity, newestBookings, bookingsNumbered(house, typed));
 }

@@ -1,4 +1,5 @@
-import type { Guest } from '@/interfaces';
+import { FORGOTTEN_NAME } from '@/constants/labels';
+import type { Booking, Guest } from '@/interfaces';
 
 import { digitsOf, isCjk, searchForm, spellingsOf, wordsOf } from './words';
 
@@ -14,7 +15,8 @@ export interface Terms {
   email: string;
 }
 
-type Person = Pick<Guest, 'name' | 'phone' | 'email'>;
+/** A booking stands for its occupant. */
+export type Person = Guest | Booking;
 
 /** From how many letters the inside of a word counts. */
 export const partLength = (word: string): number => (word > '~' && isCjk(word) ? 2 : 3);
@@ -37,10 +39,12 @@ export const domainKeys = (address: string): string[] => address.match(/@../) ??
 
 const spaced = (words: string[]): string => ['', ...new Set(words)].join(' ');
 
-function readTerms(person: Person): Terms {
+function readTerms(row: Person): Terms {
+  const person = 'occupant' in row ? { name: row.occupant, phone: '', email: '' } : row;
+  const name = person.name === FORGOTTEN_NAME ? '' : person.name;
   const email = searchForm(person.email);
   const [mailbox, domain = ''] = email.split('@');
-  const words = spaced(wordsOf(`${spellingsOf(person.name)} ${mailbox}`));
+  const words = spaced(wordsOf(`${spellingsOf(name)} ${mailbox}`));
   return {
     words,
     domain: spaced(wordsOf(domain).slice(0, -1)),

@@ -1,6 +1,6 @@
 import { tablesOf } from '@/rules/house';
 
-import { openTestDesk } from '../support/testHouse';
+import { openTestDesk, testTables } from '../support/testHouse';
 import { june, sheetNamed } from './support/controls';
 import { openHouse } from './support/house';
 import { expect, test } from './support/test';
@@ -179,6 +179,25 @@ test('the finder keeps its dates through the editor and a turn of the tablet, an
   await button(page, 'Close').tap();
   await button(page, 'Find a room').tap();
   await expect(asked).toBeVisible();
+});
+
+test('the finder asks for children where a price depends on them, and the editor opens at its quote', async ({
+  page,
+}) => {
+  const touristTax = {
+    name: 'Tourist tax',
+    adultPrice: '2.5',
+    childPrice: null,
+    mostNights: null,
+    taxRateId: 'zero',
+  };
+  await page.setViewportSize({ width: 390, height: 844 });
+  await openHouse(page, testTables({}, { touristTax, defaultBoardPlanId: 'breakfast' }), { today: TODAY });
+  await button(page, 'Find a room').tap();
+  await expect(button(page, 'Book 101, Standard, €115.00')).toBeInViewport({ ratio: 1 });
+  await page.getByRole('radiogroup', { name: 'Of them children' }).getByRole('radio', { name: '1' }).tap();
+  await button(page, 'Book 101, Standard, €112.50').tap();
+  await expect(page.getByTestId('booking-total')).toHaveText('€112.50');
 });
 
 test('on a phone the finder’s first Book buttons need no scrolling', async ({ page }) => {

@@ -1,7 +1,8 @@
 import { tablesOf } from '@/rules/house';
 
+import { openInvoiceDesk, STAYED } from '../support/invoiceDesk';
 import { openTestDesk } from '../support/testHouse';
-import { button, field, june, sheetNamed, tapButton } from './support/controls';
+import { button, field, june, message, sheetNamed, tapButton } from './support/controls';
 import { leaveEditor } from './support/editor';
 import { openHouse } from './support/house';
 import { expect, test } from './support/test';
@@ -67,4 +68,30 @@ test('a dropped accent renames no other stay unasked', async ({ page }) => {
   await tapButton(sheetNamed(page, 'Is this still Hans Bär?'), 'Another guest');
   await expect(bar(page, 'Hans Bar')).toHaveCount(1);
   await expect(bar(page, 'Hans Bär')).toHaveCount(1);
+});
+
+test('a guest who owes nothing can be forgotten, and one who does is told why not', async ({ page }) => {
+  const desk = await openInvoiceDesk();
+  const stay = await desk.book({ guest: HANS, note: 'Needs a cot' }, STAYED);
+  await desk.takePayment(stay.id, { date: june(12), method: 'cash', amount: '120' });
+  await desk.book({ roomId: '102', name: 'Omar Haddad' }, STAYED);
+  await openHouse(page, tablesOf(desk.house()), { today: june(12) });
+
+  await bar(page, 'Omar Haddad').tap();
+  await tapButton(page, 'Forget this guest');
+  await expect(message(page)).toContainText(
+    'Omar Haddad cannot be forgotten yet: booking 2 is not paid in full.',
+  );
+  await leaveEditor(page, 'Close');
+
+  await bar(page, 'Hans Bär').tap();
+  await tapButton(page, 'Forget this guest');
+  const question = sheetNamed(page, 'Forget Hans Bär?');
+  await expect(question).toContainText('Issued invoices keep their name and address');
+  await tapButton(question, 'Forget for good');
+  await expectFields(page, { 'Guest name': 'Forgotten guest', Phone: '', Address: '', 'Booking note': '' });
+  await leaveEditor(page);
+  await page.reload();
+  await expect(bar(page, 'Forgotten guest')).toBeVisible();
+  await expect(bar(page, 'Hans Bär')).toHaveCount(0);
 });

@@ -142,6 +142,7 @@ export function everyAction(desk, pick, past) {
       const list = pick(LISTS);
       return desk.deleteRow(list, row(list).id);
     },
+    forgetGuest: () => desk.forgetGuest(row('guests').id),
     setGuestLanguage: () => desk.setGuestLanguage(row('guests').id, pick(LANGUAGES)),
     saveLayout: () =>
       desk.saveLayout({

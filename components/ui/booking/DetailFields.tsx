@@ -4,6 +4,8 @@ import { FormInput } from '@/components/input/FormInput';
 import { Section } from '@/components/layout';
 import type { BookingFormApi } from '@/hooks/booking/useBookingForm';
 
+import { ForgetGuest } from './ForgetGuest';
+
 /** What can wait until the guest is off the phone. */
 export function DetailFields({ control }: Pick<BookingFormApi, 'control'>): ReactNode {
   return (
@@ -17,6 +19,7 @@ export function DetailFields({ control }: Pick<BookingFormApi, 'control'>): Reac
         hint="Never printed. Shown at the next booking."
         multiline
       />
+      <ForgetGuest control={control} />
     </Section>
   );
 }

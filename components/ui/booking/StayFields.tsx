@@ -9,7 +9,7 @@ import type { BookingForm } from '@/hooks/booking/useBookingForm';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import type { Day, Stay } from '@/interfaces';
 import { isNightTaken } from '@/rules/booking/availability';
-import { legsOf, likelyMoveDay, nightsOf, roomOn, tidyStay } from '@/rules/booking/stay';
+import { isOver, legsOf, likelyMoveDay, nightsOf, roomOn, tidyStay } from '@/rules/booking/stay';
 import { numberAndCategory } from '@/rules/settings/roomWords';
 import { formatDay } from '@/utils/formatDay';
 import type { Refusal } from '@/utils/refusal';
@@ -90,7 +90,7 @@ export function StayFields(booking: Omit<BookingForm, 'form'>): ReactNode {
           }))}
         />
       ))}
-      {enquiry.saved?.status !== 'checkedOut' && enquiry.saved?.status !== 'cancelled' && (
+      {!(enquiry.saved && isOver(enquiry.saved)) && (
         <OverdueNotices legs={legsOf(stay)} ownId={enquiry.saved?.id} />
       )}
       <RoomPriceNotice {...booking} />

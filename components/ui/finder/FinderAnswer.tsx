@@ -9,7 +9,7 @@ import { Text } from '@/components/text';
 import { useHistoryRead, useHouse, useToday } from '@/hooks/data/useDesk';
 import type { Nights, Stay } from '@/interfaces';
 import { nightsFault } from '@/rules/booking/stayChecks';
-import { type Finding, findRooms } from '@/rules/finder/finder';
+import { type FinderParty, type Finding, findRooms } from '@/rules/finder/finder';
 import { nightsBetween } from '@/utils/days';
 import { formatDay, formatDayRange } from '@/utils/formatDay';
 import { countOf } from '@/utils/text';
@@ -18,7 +18,7 @@ import { CategoryOfferCard, MovesOfferCard } from './OfferCards';
 
 type FinderAnswerProps = {
   nights: Nights;
-  persons: number;
+  party: FinderParty;
   onOtherDates: (nights: Nights) => void;
   onBook: (stay: Stay) => void;
 };
@@ -29,7 +29,7 @@ function headline(finding: Finding): string {
   return `${countOf(finding.offers.flatMap((offer) => offer.rooms).length, 'room')} free`;
 }
 
-export function FinderAnswer({ nights, persons, onOtherDates, onBook }: FinderAnswerProps): ReactNode {
+export function FinderAnswer({ nights, party, onOtherDates, onBook }: FinderAnswerProps): ReactNode {
   const house = useHouse();
   const today = useToday();
   const historyRead = useHistoryRead();
@@ -38,8 +38,10 @@ export function FinderAnswer({ nights, persons, onOtherDates, onBook }: FinderAn
   if (fault) return <Notice tone="red" text={fault.message} />;
   if (from < today && !historyRead) return <Waiting label="Reading earlier bookings" />;
 
-  const finding = findRooms(house, nights, persons, today);
-  const party = countOf(persons, 'person');
+  const finding = findRooms(house, nights, party, today);
+  const persons = countOf(party.persons, 'person');
+  const who =
+    party.children > 0 ? `${persons}, of them ${countOf(party.children, 'child', 'children')}` : persons;
   return (
     <Column gap={12}>
       <Column gap={2} aria-live="polite">
@@ -47,7 +49,7 @@ export function FinderAnswer({ nights, persons, onOtherDates, onBook }: FinderAn
           {headline(finding)}
         </Text>
         <Text kind="detail" color="muted">
-          {[formatDayRange(from, to), countOf(nightsBetween(from, to), 'night'), party].join(' · ')}
+          {[formatDayRange(from, to), countOf(nightsBetween(from, to), 'night'), who].join(' · ')}
         </Text>
       </Column>
       {from < today && (
@@ -71,7 +73,7 @@ export function FinderAnswer({ nights, persons, onOtherDates, onBook }: FinderAn
       {finding.kind === 'full' && (
         <Notice
           tone="orange"
-          text={`Every room for ${party} is taken on ${formatDay(finding.firstFullNight, 'weekday')}.`}
+          text={`Every room for ${persons} is taken on ${formatDay(finding.firstFullNight, 'weekday')}.`}
         />
       )}
       {finding.kind !== 'rooms' && finding.otherDates.length > 0 && (

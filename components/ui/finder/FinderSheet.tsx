@@ -14,9 +14,32 @@ import { useLayoutClass } from '@/hooks/useLayoutClass';
 import { useRangePicking } from '@/hooks/useRangePicking';
 import type { Nights } from '@/interfaces';
 import { fullNightTeller, largestParty } from '@/rules/finder/finder';
+import { childrenMatter } from '@/rules/price/children';
 import { formatDay } from '@/utils/formatDay';
 
 import { FinderAnswer } from './FinderAnswer';
+
+type CountChipsProps = {
+  label: string;
+  from: number;
+  to: number;
+  value: number;
+  onChange: (count: number) => void;
+};
+
+function CountChips({ label, from, to, value, onChange }: CountChipsProps): ReactNode {
+  const counts = Array.from({ length: to - from + 1 }, (_, index) => String(from + index));
+  return (
+    <Field label={label}>
+      <ChipGroup
+        label={label}
+        value={String(value)}
+        choices={counts.map((count) => ({ value: count, label: count }))}
+        onChange={(count) => onChange(Number(count))}
+      />
+    </Field>
+  );
+}
 
 type FinderSheetProps = {
   question: FinderQuestion;
@@ -30,6 +53,8 @@ export function FinderSheet({ question, onChange, onClose }: FinderSheetProps): 
   const most = largestParty(house.rooms);
   const { nights } = question;
   const persons = Math.min(question.persons, most);
+  const asksChildren = childrenMatter(house);
+  const children = asksChildren ? Math.min(question.children, persons - 1) : 0;
   const setNights = (other: Nights): void => onChange({ ...question, nights: other });
   const { end, setEnd, pick } = useRangePicking(nights, setNights);
 
@@ -49,7 +74,6 @@ export function FinderSheet({ question, onChange, onClose }: FinderSheetProps): 
     { value: 'from', label: `Arrival ${formatDay(nights.from, 'short')}` },
     { value: 'to', label: `Departure ${formatDay(nights.to, 'short')}` },
   ] as const;
-  const parties = Array.from({ length: most }, (_, index) => String(index + 1));
   const isFull = fullNightTeller(house);
   const fields = (
     <Column gap={12}>
@@ -62,28 +86,36 @@ export function FinderSheet({ question, onChange, onClose }: FinderSheetProps): 
           <DatePicker marksPast {...nights} onPick={pick} isTaken={isFull} />
         </>
       )}
-      <Field label="Persons">
-        <ChipGroup
-          label="Persons"
-          value={String(persons)}
-          choices={parties.map((value) => ({ value, label: value }))}
-          onChange={(value) => onChange({ ...question, persons: Number(value) })}
+      <CountChips
+        label="Persons"
+        from={1}
+        to={most}
+        value={persons}
+        onChange={(count) => onChange({ ...question, persons: count, children })}
+      />
+      {asksChildren && persons > 1 && (
+        <CountChips
+          label="Of them children"
+          from={0}
+          to={persons - 1}
+          value={children}
+          onChange={(count) => onChange({ ...question, children: count })}
         />
-      </Field>
+      )}
     </Column>
   );
   return (
     <Sheet tall title="Find a room" aside={fields} onClose={onClose}>
       <FinderAnswer
         nights={nights}
-        persons={persons}
+        party={{ persons, children }}
         onOtherDates={(other) => {
           setNights(other);
           setEnd('from');
         }}
         onBook={(stay) => {
           onClose();
-          startBooking({ ...stay, persons });
+          startBooking({ ...stay, persons, children });
         }}
       />
     </Sheet>

@@ -20,7 +20,8 @@ const NO_PRICE = 'No list price';
 type OfferHeadProps = { icon: Glyph; title: string; total: string };
 
 function OfferHead({ icon, title, total }: OfferHeadProps): ReactNode {
-  const [board] = useHouse().boardPlans.all();
+  const { boardPlans, settings } = useHouse();
+  const included = [boardPlans.need(settings.defaultBoardPlanId), settings.touristTax];
   return (
     <Row>
       <IconTile name={icon} tone="green" size={44} />
@@ -29,7 +30,7 @@ function OfferHead({ icon, title, total }: OfferHeadProps): ReactNode {
           {title}
         </Text>
         <Text kind="caption" color="muted" numberOfLines={1}>
-          {board.name}
+          {included.flatMap((part) => part?.name ?? []).join(' · ')}
         </Text>
       </Column>
       <Text kind="heading" tabular>

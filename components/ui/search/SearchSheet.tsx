@@ -30,7 +30,7 @@ function Result({ booking, onClose }: { booking: Booking; onClose: () => void })
     <ListCard
       icon={statusGlyphs[status]}
       tone={statusTones[status]}
-      title={booking.guestName}
+      title={[booking.occupant, booking.guestName].filter(Boolean).join(' · ')}
       subtitle={[formatDayRange(arrival, departure), `Room\u00a0${roomNumbers.join(', ')}`, phone || email]
         .filter(Boolean)
         .join(' · ')}

@@ -1,0 +1,51 @@
+import Big from 'big.js';
+
+import { FORGOTTEN_NAME } from '@/constants/labels';
+import type { Account, House, Id, Plan } from '@/interfaces';
+import { accountNumbered, draftOf, leadOf } from '@/rules/account/account';
+import { balanceOf } from '@/rules/account/balance';
+import { statusLabel } from '@/rules/booking/status';
+import { isOver } from '@/rules/booking/stay';
+import { distinct } from '@/utils/groups';
+import { Refusal } from '@/utils/refusal';
+
+import { BLANK_DETAILS } from './identity';
+
+const accountsOf = (house: House, guestId: Id): Account[] =>
+  distinct(house.bookings.where('guest', guestId).map(({ accountNo }) => accountNo)).map((no) =>
+    accountNumbered(house, no),
+  );
+
+function unfinished(account: Account): string | undefined {
+  const ahead = account.bookings.find((booking) => !isOver(booking));
+  if (ahead) return `booking ${ahead.number} is still ${statusLabel(ahead).toLowerCase()}`;
+  const balance = Big(balanceOf(account).balance);
+  if (balance.eq(0)) return undefined;
+  return `booking ${leadOf(account).number} ${balance.gt(0) ? 'is not paid in full' : 'still holds credit'}`;
+}
+
+/** Why the house still needs to know this guest: a stay ahead, or money owed either way. */
+export function forgetFault(house: House, guestId: Id): Refusal | undefined {
+  const reason = accountsOf(house, guestId).map(unfinished).find(Boolean);
+  const { name } = house.guests.need(guestId);
+  return reason ? new Refusal('guest', `${name} cannot be forgotten yet: ${reason}.`) : undefined;
+}
+
+/** Erases who the guest was. The stays and their money remain, and issued invoices are left as they are. */
+export function planForgetGuest(house: House, guestId: Id): Plan {
+  const fault = forgetFault(house, guestId);
+  if (fault) throw fault;
+  const accounts = accountsOf(house, guestId);
+  const erased = { guestName: FORGOTTEN_NAME, occupant: '', note: '', message: '', billTo: null };
+  const drafts = accounts.flatMap((account) => draftOf(account) ?? []);
+  return {
+    changes: {
+      guests: { put: [{ ...BLANK_DETAILS, id: guestId, name: FORGOTTEN_NAME }] },
+      bookings: {
+        put: accounts.flatMap(({ bookings }) => bookings.map((booking) => ({ ...booking, ...erased }))),
+      },
+      invoices: { put: drafts.map((draft) => ({ ...draft, billTo: null })) },
+    },
+    result: undefined,
+  };
+}
