@@ -39,6 +39,10 @@ it('shows every kind of booking and invoice, in order of creation and with no ni
   expect(distinct(invoices.map(({ status }) => status))).toEqual(['cancelled', 'draft', 'open', 'paid']);
   expect(bookings.some(({ noShow }) => noShow)).toBe(true);
   expect(bookings.some(({ moves }) => moves.length > 0)).toBe(true);
+  expect(bookings.some(({ rates }) => rates.rooms.some(({ season }) => season))).toBe(true);
+  expect(bookings.some(({ posted }) => posted.length > 0)).toBe(true);
+  expect(bookings.some(({ accountNo, number }) => accountNo !== number)).toBe(true);
+  expect(invoices.some(({ payments }) => payments?.length > 1)).toBe(true);
   expect(blocks.length).toBeGreaterThan(0);
   expect(guests.length).toBeLessThan(bookings.length);
   const created = bookings.map(({ createdAt }) => createdAt);

@@ -24,7 +24,7 @@ export function sampleTables({ size, seed, today, years = USUAL_YEARS[size] }: S
   const firstDay = -Math.round(years * 365.25);
   const diary = createDiary(dice, today, firstDay, (moment) => setUpTables(size, moment));
   const { visits, closures } = layOut(dice, diary.rooms, firstDay);
-  const cast = { dice, diary, formerGuests: [] };
+  const cast = { dice, diary, formerGuests: [], lastBooked: new Map() };
   for (const visit of visits) scheduleVisit(cast, visit);
   for (const { room, from, to } of closures) {
     const nights = { from: diary.dayOf(from), to: diary.dayOf(to) };

@@ -1,6 +1,6 @@
 import { UPGRADE_PRODUCT_ID } from '@/constants/billing';
 import { BASE_ROOM_LIMIT, UPGRADED_ROOM_LIMIT } from '@/constants/limits';
-import type { Moment, Tables } from '@/interfaces';
+import type { Category, Decimal, Moment, Season, Tables } from '@/interfaces';
 import { freshTables } from '@/rules/house';
 
 export type SampleSize = 'small' | 'large';
@@ -16,7 +16,30 @@ const FLOOR = { small: [0, 0, 1, 1, 0, 0, 1, 2], large: [0, 0, 0, 1, 1, 0, 0, 1,
 const ROOMS_A_FLOOR = { small: 4, large: 9 };
 const ROOM_COUNT = { small: BASE_ROOM_LIMIT, large: UPGRADED_ROOM_LIMIT };
 const HOUSE_NAME = { small: 'The Linden House', large: 'Hotel Lindenhof' };
+const CHILD_PRICES = [null, '6', '17', '24'];
 const BOARD_PRICES = ['0', '12.5', '34', '49'];
+
+const EVERY_NIGHT = [1, 2, 3, 4, 5, 6, 7];
+
+/** Each with what it adds to a category's prices. */
+const SEASONS = [
+  { name: 'Christmas', first: '12-22', last: '01-02', weekdays: EVERY_NIGHT, surcharge: 30 },
+  { name: 'Summer', first: '06-20', last: '09-05', weekdays: EVERY_NIGHT, surcharge: 18 },
+  { name: 'Weekend', first: null, last: null, weekdays: [5, 6], surcharge: 10 },
+];
+
+function seasonsFor(categories: Category[], { newId }: Moment): Season[] {
+  return SEASONS.map(({ surcharge, ...season }, sortOrder) => {
+    const raised = (price: Decimal | null): Decimal | null => price && String(Number(price) + surcharge);
+    const prices = categories.map(({ id, priceSingle, priceDouble, priceTriple }) => ({
+      categoryId: id,
+      priceSingle: raised(priceSingle),
+      priceDouble: raised(priceDouble),
+      priceTriple: raised(priceTriple),
+    }));
+    return { id: newId(), ...season, prices, sortOrder };
+  });
+}
 
 /** A house as its owner leaves it after going through Settings, before the first booking. */
 export function setUpTables(size: SampleSize, moment: Moment): Tables {
@@ -51,6 +74,13 @@ export function setUpTables(size: SampleSize, moment: Moment): Tables {
         ...fresh.settings[0],
         roomTaxRateId: lodging.id,
         pricesIncludeTax: true,
+        touristTax: {
+          name: 'Tourist tax',
+          adultPrice: '2',
+          childPrice: null,
+          mostNights: null,
+          taxRateId: lodging.id,
+        },
         // Counters never go back, so trying a sample must not use up numbers of the house's own series.
         invoicePrefix: 'DEMO-',
         creditNotePrefix: 'DEMO-CN-',
@@ -59,10 +89,12 @@ export function setUpTables(size: SampleSize, moment: Moment): Tables {
     ],
     rooms,
     categories,
+    seasons: seasonsFor(categories, moment),
     taxRates: [lodging, standard],
     boardPlans: fresh.boardPlans.map((plan, index) => ({
       ...plan,
       pricePerPersonDay: BOARD_PRICES[index],
+      childPrice: CHILD_PRICES[index],
       taxRateId: standard.id,
     })),
     extraItems: extras.map((extra) => ({ id: newId(), ...extra, taxRateId: standard.id, active: true })),

@@ -1,9 +1,9 @@
-import type { BookingDraft, Guest, House, Id } from '@/interfaces';
+import type { Booking, BookingDraft, Guest, House, Id } from '@/interfaces';
 import { planSaveBooking, planStatusStep } from '@/rules/booking/changes';
 import type { StatusStep } from '@/rules/booking/status';
 import { accommodationFor } from '@/rules/booking/stay';
 
-import { billStay } from './billing';
+import { billStay, postBarBill, takeDeposit } from './billing';
 import type { Diary } from './diary';
 import type { Dice } from './dice';
 import type { Visit } from './occupancy';
@@ -18,17 +18,31 @@ export interface Cast {
   diary: Diary;
   /** Those who have stayed and may come again. */
   formerGuests: Guest['id'][];
+  /** The last booking that was made for each pair of dates, which another room may join. */
+  lastBooked: Map<string, Id>;
 }
 
-function draftFor({ dice, diary, formerGuests }: Cast, house: House, visit: Visit): BookingDraft {
+const datesOf = ({ from, to }: Visit): string => `${from} ${to}`;
+
+function companionsOf({ dice, lastBooked }: Cast, house: House, visit: Visit): Booking | undefined {
+  const other = house.bookings.get(lastBooked.get(datesOf(visit)) ?? '');
+  const isAhead = other?.status === 'reserved' || other?.status === 'confirmed';
+  return isAhead && !visit.part && dice.chance(0.12) ? other : undefined;
+}
+
+function draftFor(cast: Cast, house: House, visit: Visit): BookingDraft {
+  const { dice, diary, formerGuests } = cast;
+  const group = companionsOf(cast, house, visit);
   const { room, move } = visit;
   const persons = Math.min(dice.oneOf(PERSONS), room.maxPersons, (move ?? visit).room.maxPersons);
   const [, parking, extraBed, transfer] = house.extraItems.all();
   const extras = [dice.chance(0.25) && parking, persons > 3 && extraBed, dice.chance(0.05) && transfer];
-  const returns = formerGuests.length > 0 && dice.chance(0.14);
+  const guestId =
+    group?.guestId ?? (formerGuests.length > 0 && dice.chance(0.14) && dice.oneOf(formerGuests));
   return {
     id: dice.newId(),
-    guest: returns ? house.guests.need(dice.oneOf(formerGuests)) : inventGuest(dice),
+    accountNo: group?.accountNo,
+    guest: guestId ? house.guests.need(guestId) : inventGuest(dice),
     roomId: room.id,
     arrival: diary.dayOf(visit.from),
     departure: diary.dayOf(visit.to),
@@ -41,10 +55,10 @@ function draftFor({ dice, diary, formerGuests }: Cast, house: House, visit: Visi
     extras: extras.flatMap((item) => (item ? [{ extraItemId: item.id, quantity: 1 }] : [])),
     manualTotal: dice.chance(0.03) ? String((visit.to - visit.from) * (45 + 25 * persons)) : null,
     note: dice.chance(0.12) ? dice.oneOf(BOOKING_NOTES) : '',
-    children: 0,
+    children: persons > 2 && dice.chance(0.6) ? persons - 2 : 0,
     touristTaxExempt: false,
     manualNightPrice: null,
-    occupant: '',
+    occupant: group ? inventGuest(dice).name : '',
     message: '',
     ratePolicy: 'agreed',
   };
@@ -69,8 +83,10 @@ function playOut(cast: Cast, visit: Visit, bookedOn: number, id: Id, guestId: Id
       if (dice.chance(0.6)) billStay(dice, diary, id, visit.from);
     });
   }
+  if (dice.chance(0.15)) takeDeposit(diary, id);
   const leavesOn = mishap(0.02) ? dice.between(visit.from + 1, visit.to) : visit.to;
   diary.on(visit.from, () => take({ kind: 'checkIn' }));
+  if (dice.chance(0.2)) diary.on(dice.between(visit.from, leavesOn - 1), () => postBarBill(dice, diary, id));
   diary.on(leavesOn, () => {
     take({ kind: 'checkOut', billing: 'nightsStayed' });
     cast.formerGuests.push(guestId);
@@ -84,6 +100,7 @@ function bookVisit(cast: Cast, visit: Visit, bookedOn: number): void {
     const { after } = cast.diary.act((house, moment) =>
       planSaveBooking(house, moment, draftFor(cast, house, visit), steps),
     );
+    if (!visit.part) cast.lastBooked.set(datesOf(visit), after.id);
     playOut(cast, visit, bookedOn, after.id, after.guestId);
   });
 }
