@@ -1,7 +1,7 @@
 import Big from 'big.js';
 import fc from 'fast-check';
 
-import { numberForInput, readNumber } from './typedNumber';
+import { moneyForInput, moneyLimits, numberForInput, readNumber } from './typedNumber';
 
 test.each([
   ['89,50', '89.5'],
@@ -33,10 +33,31 @@ test.each([
   ['', /Enter a number/],
   ['-5', /negative/],
   ['0.125', /at most 2 decimals/],
-  ['100000000', /highest/],
+  ['1000000000000', /highest/],
+  ['10%', /is a percentage/],
+  ['-10 ％', /is a percentage/],
   ['9'.repeat(1_000_000), /too long/],
 ])('refusal %# names its cause', (typed, reason) => {
   expect(readNumber(typed).error).toMatch(reason);
+});
+
+test.each([
+  ['8,500', 'JPY', '8500'],
+  ['8.500', 'JPY', '8500'],
+  ['8,500', 'KWD', '8.5'],
+  ['8.500', 'KWD', '8.5'],
+  ['1,234.675', 'KWD', '1234.675'],
+  ['450.000.000', 'IDR', '450000000'],
+  ['999,999,999,999', 'VND', '999999999999'],
+])('%p in %s reads as %p', (typed, currency, value) => {
+  expect(readNumber(typed, moneyLimits(currency))).toEqual({ value });
+  expect(readNumber(moneyForInput(value, currency), moneyLimits(currency))).toEqual({ value });
+});
+
+test('an amount has no more decimals than its currency', () => {
+  expect(readNumber('85.5', moneyLimits('JPY')).error).toMatch(/whole number/);
+  expect(readNumber('0.6755', moneyLimits('KWD')).error).toMatch(/at most 3/);
+  expect(readNumber('8,500', moneyLimits('EUR')).error).toMatch(/two ways/);
 });
 
 test('three decimals are not in doubt in a percentage', () => {

@@ -91,7 +91,7 @@ it.each([
   ['booking 2 has no rate for its room', () => edited((all) => (all.bookings[1].roomId = '104'))],
   [
     'booking 1 and booking 2 both take room 101 on 11 Jun 2027',
-    () => edited((all) => (all.bookings[1].arrival = '2027-06-11')),
+    () => edited((all) => (all.bookings[1].arrival = all.bookings[1].rates.rooms[0].from = '2027-06-11')),
   ],
   [
     'a block and booking 3 both take room 102 on 10 Jun 2027',

@@ -58,10 +58,12 @@ describe('utilization', () => {
 });
 
 describe('revenue', () => {
-  it('counts on the day of payment, and a refund on its own day', async () => {
+  it('counts on the day of payment, and a cancellation on the day of its credit note', async () => {
     const desk = await openDesk();
     await desk.issued({ roomId: '102' });
-    await desk.cancelInvoice((await pay(desk, {}, '2027-07-31')).id, '2027-08-01');
+    const { id } = await pay(desk, {}, '2027-07-31');
+    desk.setToday('2027-08-01');
+    await desk.cancelInvoice(id);
     const totals = ['06', '07', '08'].map(
       (month) => inMonth(desk.house(), `2027-${month}`).revenues[0].total,
     );
@@ -74,6 +76,21 @@ describe('revenue', () => {
     await pay(desk, { moves: [{ from: '2027-06-11', roomId: '201' }] }, '2027-06-12');
     expect(inMonth(desk.house(), '2027-06').revenues[0].byCategory).toEqual([
       { category: 'Standard', amount: '160.00' },
+    ]);
+  });
+
+  it('shows a renamed category once, by its present name', async () => {
+    const desk = await openDesk();
+    await pay(desk, {}, '2027-06-12');
+    await desk.saveCategory('standard', {
+      name: 'Classic',
+      priceSingle: '60',
+      priceDouble: '',
+      priceTriple: '',
+    });
+    await pay(desk, { roomId: '102' }, '2027-06-12');
+    expect(inMonth(desk.house(), '2027-06').revenues[0].byCategory).toEqual([
+      { category: 'Classic', amount: '240.00' },
     ]);
   });
 
@@ -111,16 +128,19 @@ it('equals a plain count, night by night and day by day', async () => {
     move: fc.option(fc.tuple(between(1, 10), room), { freq: 2 }),
     cancelled: fc.boolean(),
     paid: fc.option(between(0, 100)),
-    refundedAfter: fc.option(between(0, 40), { freq: 2 }),
+    cancelledAfter: fc.option(between(0, 40), { freq: 2 }),
   });
 
-  async function live(desk, { roomId, start, nights, move, cancelled, paid, refundedAfter }) {
+  async function live(desk, { roomId, start, nights, move, cancelled, paid, cancelledAfter }) {
     const moves = move ? [{ from: day(start + move[0]), roomId: move[1] }] : [];
     const invoice = await desk.issued({ roomId, arrival: day(start), departure: day(start + nights), moves });
-    if (cancelled) await desk.stepBooking(invoice.bookingId, { kind: 'cancel' });
+    if (cancelled) await desk.stepBooking(desk.house().bookings.all().at(-1).id, { kind: 'cancel' });
     if (paid === null) return;
     await desk.markPaid(invoice.id, { date: day(paid), method: 'cash' });
-    if (refundedAfter !== null) await desk.cancelInvoice(invoice.id, day(paid + refundedAfter));
+    if (cancelledAfter === null) return;
+    desk.setToday(day(paid + cancelledAfter));
+    await desk.cancelInvoice(invoice.id);
+    desk.setToday('2028-12-31');
   }
 
   const sample = [
@@ -146,7 +166,7 @@ it('equals a plain count, night by night and day by day', async () => {
           if (sleeps) add(sold, roomOn(stay, date), 1);
         }
         for (const { total, paidDate, creditNote, frozen } of house.invoices.all()) {
-          const amount = Math.round(total * 100) * ((paidDate === date) - (creditNote?.refundDate === date));
+          const amount = Math.round(total * 100) * ((paidDate === date) - (creditNote?.issueDate === date));
           for (const key of ['total', date.slice(0, 7), frozen.categoryName]) add(cents, key, amount);
         }
       }
