@@ -135,6 +135,16 @@ it('opens recovery, and writes nothing, when the older data is damaged', async (
   expect(disk).toEqual(harmed);
 });
 
+it('opens recovery, and writes nothing, when the older rows do not fit together', async () => {
+  const disk = new Map(released).set(JSON.parse(released.get(ROOT_KEY)).tables.bookings, '[]');
+  const harmed = new Map(disk);
+  expect((await launchOn(disk)).state()).toMatchObject({
+    failure: expect.stringContaining('missing booking'),
+    migration: null,
+  });
+  expect(disk).toEqual(harmed);
+});
+
 it('gives two tabs that start together the same house', async () => {
   const disk = new Map(released);
   const tabs = await Promise.all([launch(createMapStore(disk)), launch(createMapStore(disk))]);

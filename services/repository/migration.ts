@@ -10,6 +10,8 @@ import type { Contents, Root } from './root';
 import { createSliceReader } from './sliceReader';
 import { keysOf, SLICES_A_TRIP } from './slices';
 
+const NOT_UPDATED = 'The records could not be updated for this version.';
+
 interface Storage {
   store: KeyValueStore;
   root: Root;
@@ -48,9 +50,15 @@ export async function migrate(
     (share) =>
       onProgress?.((done + share) / 3);
   onProgress?.(0);
-  const { rows, sliceKeys } = await readOlder(store, contents, third(0));
+  // In one step, so that the older rows leave the memory before the writing begins.
+  const { tables, sliceKeys } = await readOlder(store, contents, third(0)).then(async (older) => ({
+    sliceKeys: older.sliceKeys,
+    tables: await newestTables(contents.format, older.rows, third(1)).catch((cause: unknown) => {
+      // Neither room nor another try would help here, so it is a case for recovery.
+      throw new Error(`${NOT_UPDATED} ${messageOf(cause)}`, { cause });
+    }),
+  }));
   try {
-    const tables = await newestTables(contents.format, rows, third(1));
     await replace(tables, third(2)).catch(async (error: unknown) => {
       // What an interrupted attempt left behind may be all that is in the way. Clearing it only now
       // keeps two tabs that start together from undoing each other's work.
@@ -60,7 +68,7 @@ export async function migrate(
   } catch (cause) {
     throw cause instanceof Outdated
       ? cause
-      : new MigrationFailure(`The records could not be updated for this version. ${messageOf(cause)}`, {
+      : new MigrationFailure(`${NOT_UPDATED} ${messageOf(cause)}`, {
           cause,
         });
   }
