@@ -15,7 +15,7 @@ import { activeRooms } from '@/rules/house';
 import { type DeskState, RECENT_DAYS } from '@/store/core';
 import { dayFromNumber, dayNumber, shiftDay } from '@/utils/days';
 
-import { createViewport, type Viewport, type ViewportState } from './viewport';
+import { createViewport, type Viewport } from './viewport';
 
 export interface Rows {
   rooms: Room[];
@@ -32,7 +32,7 @@ const leftEdgeFor = (day: Day): number => dayNumber(day) - DAYS_BEFORE_TODAY;
 export const showDay = (viewport: Viewport, day: Day): void => viewport.jumpTo(leftEdgeFor(day));
 
 // One row's height is kept for inactive rooms, so that the rows do not breathe as those come and go.
-function rowHeightOf(house: House, { fullHeight }: ViewportState): number {
+function rowHeightOf(house: House, fullHeight: number): number {
   const active = activeRooms(house.rooms).length;
   return rowHeightFor(fullHeight - MESSAGE_HEIGHT, Math.min(house.rooms.size, active + 1));
 }
@@ -40,7 +40,7 @@ function rowHeightOf(house: House, { fullHeight }: ViewportState): number {
 export function currentRows(viewport: Viewport): Rows {
   const { house } = desk.store.getState();
   const state = viewport.store.getState();
-  return { rooms: roomRows(house, state.seen), height: rowHeightOf(house, state) };
+  return { rooms: roomRows(house, state.seen), height: rowHeightOf(house, state.fullHeight) };
 }
 
 export function useRows(viewport: Viewport): Rows {
@@ -49,7 +49,8 @@ export function useRows(viewport: Viewport): Rows {
     viewport.store,
     useShallow((state) => roomRows(house, state.seen)),
   );
-  const height = useStore(viewport.store, (state) => rowHeightOf(house, state));
+  const fullHeight = useStore(viewport.store, (state) => state.fullHeight);
+  const height = rowHeightOf(house, fullHeight);
   return { rooms, height };
 }
 

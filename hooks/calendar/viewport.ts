@@ -11,6 +11,7 @@ import {
   seenDays,
   STRIP_DAYS,
 } from '@/rules/calendar/grid';
+import { restartable } from '@/utils/restartable';
 
 export interface Size {
   width: number;
@@ -56,6 +57,7 @@ export interface Viewport {
 }
 
 const REST_MS = 140;
+/** Rows out of view catch up three at a time, above and below, until the tallest house is covered. */
 const CATCH_UP = { everyMs: 30, points: 132, until: 1320 };
 /** Resting this near an end of the strip lays it anew. */
 const END_DAYS = 600;
@@ -69,7 +71,6 @@ export function createViewport(startDay: number, startSize: Size): Viewport {
   let steered = false;
   let days: ScrollView | null = null;
   let rooms: ScrollView | null = null;
-  let resting: ReturnType<typeof setTimeout> | undefined;
   const startSeen = seenDays(left, startSize.width);
   const store = createStore<ViewportState>(() => ({
     origin: originAround(left),
@@ -91,33 +92,25 @@ export function createViewport(startDay: number, startSize: Size): Viewport {
     return left - origin < END_DAYS || left - origin > STRIP_DAYS - END_DAYS ? originAround(left) : origin;
   }
 
-  function after(ms: number, step: () => void): void {
-    clearTimeout(resting);
-    resting = setTimeout(step, ms);
-  }
-
-  function catchUp(reach: number): void {
-    const { size, drawn, nameEdge, parked } = store.getState();
-    const done = reach >= CATCH_UP.until;
-    store.setState({
-      live: { top: top - reach, height: size.height + 2 * reach },
-      parked: done ? { days: drawn, nameEdge } : parked,
-    });
-    if (!done) after(CATCH_UP.everyMs, () => catchUp(reach + CATCH_UP.points));
-  }
-
-  // Moving the strip would stop a fling, so that waits for the rest too.
-  function rest(): void {
+  // What would slow a movement down waits until the view rests. Each movement starts it over.
+  const finishDrawing = restartable(function* () {
+    yield REST_MS;
     steered = false;
-    const { drawn, seen } = store.getState();
-    store.setState({ origin: safeOrigin(), drawn: drawnDays(drawn, seen, 0), nameEdge: left });
-    after(CATCH_UP.everyMs, () => catchUp(CATCH_UP.points));
-  }
+    const { drawn: wasDrawn, seen, size } = store.getState();
+    const [drawn, nameEdge] = [drawnDays(wasDrawn, seen, 0), left];
+    // Laying the strip anew would stop a fling.
+    store.setState({ origin: safeOrigin(), drawn, nameEdge });
+    for (let reach = CATCH_UP.points; reach <= CATCH_UP.until; reach += CATCH_UP.points) {
+      yield CATCH_UP.everyMs;
+      store.setState({ live: { top: top - reach, height: size.height + 2 * reach } });
+    }
+    store.setState({ parked: { days: drawn, nameEdge } });
+  });
 
   function draw(seen: Span, drawn: Span): void {
     const { size, ...was } = store.getState();
     store.setState(drawn === was.drawn ? { seen } : { seen, drawn, live: { top, height: size.height } });
-    after(REST_MS, rest);
+    finishDrawing.restart();
   }
 
   function moveTo(day: number): void {
@@ -134,8 +127,8 @@ export function createViewport(startDay: number, startSize: Size): Viewport {
     align,
     attachDays(scroller) {
       days = scroller;
-      if (scroller) after(REST_MS, rest);
-      else clearTimeout(resting);
+      if (scroller) finishDrawing.restart();
+      else finishDrawing.stop();
     },
     attachRooms(scroller) {
       rooms = scroller;

@@ -2,11 +2,11 @@ import fc from 'fast-check';
 
 import {
   barBox,
-  createSeating,
   DAY_WIDTH,
   drawnDays,
   drawnPart,
   edgeSpeed,
+  reseat,
   rowHeightFor,
   seenDays,
   seenRows,
@@ -69,10 +69,10 @@ test('the view scrolls only for a finger near an edge, and faster the nearer it 
 test('seating holds each item once, keeps its seat, and grows only when it must', () => {
   fc.assert(
     fc.property(fc.array(fc.uniqueArray(fc.nat(12))), (calls) => {
-      const seat = createSeating();
       let before = [];
       for (const items of calls) {
-        const seats = seat(items);
+        const seats = reseat(Object.freeze(before), items);
+        expect(reseat(seats, items)).toBe(seats);
         expect(seats.filter((item) => item !== undefined).sort()).toEqual([...items].sort());
         for (const item of items.filter((each) => before.includes(each))) {
           expect(seats.indexOf(item)).toBe(before.indexOf(item));

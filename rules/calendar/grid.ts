@@ -13,7 +13,7 @@ export const STRIP_DAYS = 3600;
 const ROW_HEIGHTS = { least: 44, most: 76 };
 const BAR_GAP = 1.5;
 const SPARE_DAYS = 3;
-const DAYS_A_REDRAW = 2;
+const DAYS_A_REDRAW = 4;
 const MOST_DAYS_AHEAD = 20;
 const LONGEST_WHOLE_BAR = 30;
 const EDGE_ZONE = 48;
@@ -77,18 +77,19 @@ export const seenRows = (top: number, height: number, rowHeight: number, rows: n
   last: Math.min(Math.ceil((top + height) / rowHeight), rows) - 1,
 });
 
+/** An empty seat is undefined. */
+export type Seats<Item> = readonly (Item | undefined)[];
+
 /**
- * Gives each item the seat that it had at the last call, and a newcomer the seat of one that has
- * left. With seats as keys, views are redrawn instead of made, which costs far less.
+ * Gives each item the seat that it had, and a newcomer the seat of one that has left. With seats as
+ * keys, views are redrawn instead of made, which costs far less. It gives `seats` back if no one moves.
  */
-export function createSeating<Item>(): (items: readonly Item[]) => (Item | undefined)[] {
-  let seats: (Item | undefined)[] = [];
-  return (items) => {
-    const newcomers = items.filter((item) => !seats.includes(item));
-    const kept = seats.map((item) => (item !== undefined && items.includes(item) ? item : newcomers.shift()));
-    seats = [...kept, ...newcomers];
-    return seats;
-  };
+export function reseat<Item>(seats: Seats<Item>, items: readonly Item[]): Seats<Item> {
+  const newcomers = items.filter((item) => !seats.includes(item));
+  const kept = seats.map((item) => (item !== undefined && items.includes(item) ? item : newcomers.shift()));
+  return newcomers.length === 0 && kept.every((item, seat) => item === seats[seat])
+    ? seats
+    : [...kept, ...newcomers];
 }
 
 /** Bars run from midday to midday, so a morning belongs to the night before. */

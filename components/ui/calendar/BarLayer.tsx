@@ -1,14 +1,15 @@
-import { memo, type ReactNode, useState } from 'react';
+import { memo, type ReactNode } from 'react';
 import { Platform, StyleSheet } from 'react-native';
 import { useStore } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
 
 import type { GridTouch } from '@/hooks/calendar/touch';
+import { useSeats } from '@/hooks/calendar/useSeats';
 import type { Rows } from '@/hooks/calendar/useViewport';
 import type { Viewport } from '@/hooks/calendar/viewport';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { type Bar, barsByRoom } from '@/rules/calendar/bars';
-import { createSeating, drawnPart, seenRows, type Span } from '@/rules/calendar/grid';
+import { drawnPart, seenRows, type Span } from '@/rules/calendar/grid';
 
 import { BarView, type BarViewProps } from './BarView';
 import { MoveLink } from './MoveLink';
@@ -30,12 +31,12 @@ const BarRow = memo(function BarRow({
   nameEdge,
   ...shared
 }: BarRowProps): ReactNode {
-  const [seat] = useState(createSeating<Bar>);
   // A browser drops the touch when the element under the finger goes, so a dragged bar is always drawn.
   const gone = carried && !bars.includes(carried);
+  const seats = useSeats(gone ? [...bars, carried] : bars);
   return (
     <View style={[styles.row, { top: row * shared.rowHeight, height: shared.rowHeight }]}>
-      {seat(gone ? [...bars, carried] : bars).map((bar, place) => {
+      {seats.map((bar, place) => {
         if (!bar) return null;
         const { from, to } = drawnPart(bar, days);
         const hiddenDays = from + 0.5 < nameEdge && nameEdge < to + 0.5 ? nameEdge - from - 0.5 : 0;

@@ -1,13 +1,14 @@
-import { memo, type ReactNode, useState } from 'react';
+import { memo, type ReactNode } from 'react';
 import type { TextStyle } from 'react-native';
 import { useStore } from 'zustand';
 
+import { useSeats } from '@/hooks/calendar/useSeats';
 import { useFirstKnownNight } from '@/hooks/calendar/useViewport';
 import type { Viewport } from '@/hooks/calendar/viewport';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { openDaySheet } from '@/hooks/navigation';
 import { vacancies } from '@/rules/booking/availability';
-import { createSeating, DAY_WIDTH, HEADER_HEIGHT } from '@/rules/calendar/grid';
+import { DAY_WIDTH, HEADER_HEIGHT } from '@/rules/calendar/grid';
 import { theme } from '@/theme';
 import { dayFromNumber, dayNumber, isWeekend } from '@/utils/days';
 import { formatDay } from '@/utils/formatDay';
@@ -68,9 +69,8 @@ export function DayColumns({ viewport }: { viewport: Viewport }): ReactNode {
   const firstKnown = useFirstKnownNight();
   const origin = useStore(viewport.store, (state) => state.origin);
   const { first, last } = useStore(viewport.store, (state) => state.drawn);
-  const [seat] = useState(createSeating<number>);
   const free = vacancies(house, { from: dayFromNumber(first), to: dayFromNumber(last + 1) });
-  return seat(free.map((_, index) => first + index)).map(
+  return useSeats(free.map((_, index) => first + index)).map(
     (number, place) =>
       number !== undefined && (
         <DayColumn
