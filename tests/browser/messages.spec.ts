@@ -65,11 +65,11 @@ for (const [size, viewport] of Object.entries(SIZES)) {
     }
 
     test('in Invoices and in Settings', async ({ page }) => {
-      const prepare = (desk) => desk.draft({ name: 'Omar Haddad', roomId: '105' }, STAYED);
+      const prepare = (desk) => desk.issued({ name: 'Omar Haddad', roomId: '105' }, STAYED);
       await open(page, { leaving: 0, path: '/invoices', prepare });
       await invoiceCards(page).first().tap();
-      await tapButton(page, 'Reset lines');
-      await expectMessageOutOfTheWay(page, 'The lines match the booking');
+      await tapButton(page, 'Share PDF');
+      await expectMessageOutOfTheWay(page, 'Save as PDF');
       await page.getByRole('link', { name: 'Settings' }).tap();
       await rowNamed(page, 'Backup').tap();
       await tapButton(page, 'Export backup');

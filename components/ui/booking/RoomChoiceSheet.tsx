@@ -37,6 +37,7 @@ function MoveDay({ stay, day, onChange }: MoveDayProps): ReactNode {
     <Row spread>
       <IconButton
         icon="chevron-back"
+        repeats
         label="Move a day earlier"
         disabled={earlier <= stay.arrival}
         onPress={() => onChange(earlier)}
@@ -46,6 +47,7 @@ function MoveDay({ stay, day, onChange }: MoveDayProps): ReactNode {
       </Text>
       <IconButton
         icon="chevron-forward"
+        repeats
         label="Move a day later"
         disabled={later >= stay.departure}
         onPress={() => onChange(later)}

@@ -35,12 +35,15 @@ const places = (controls) => controls.map(({ name, place }) => `${name} at ${pla
 /** The message with this text is wholly in view and over no control, and none moves as it is dismissed. */
 export async function expectMessageOutOfTheWay(page, text) {
   await expect(message(page)).toContainText(text);
+  // A message does not go by itself while a key or a finger is down.
+  await page.keyboard.down('Shift');
   await expect(message(page)).toBeInViewport({ ratio: 1 });
   await message(page).tap({ trial: true });
   const controls = await survey(page);
   expect(controls.length).toBeGreaterThan(1);
   expect(controls.filter(({ covered }) => covered)).toEqual([]);
   await tapButton(message(page), 'Dismiss');
+  await page.keyboard.up('Shift');
   await expect(message(page)).toHaveCount(0);
   await page.evaluate(
     () => new Promise((drawn) => requestAnimationFrame(() => requestAnimationFrame(drawn))),
