@@ -18,7 +18,11 @@ const TOUR = [
   [`/booking?id=${stay.id}`, `Booking ${stay.number}`, []],
   [`/confirmation?id=${stay.id}`, 'Confirmation', []],
   ['/day?day=2027-06-01', 'Day sheet', []],
-  [`/invoices?invoiceId=${tables.invoices.at(-1).id}`, 'Invoices', ['Cancel invoice']],
+  [
+    `/invoices?invoiceId=${tables.invoices.findLast(({ status }) => status === 'open').id}`,
+    'Invoices',
+    ['Cancel invoice'],
+  ],
   ['/statistics', 'Statistics', []],
   ['/settings', 'Settings', [/^Upgrade/]],
   ['/settings/backup', 'Backup', []],
