@@ -4,7 +4,7 @@ import type { Bill, Decimal, TaxGroup } from '@/interfaces';
 import { formatMoney } from '@/utils/money';
 import type { Words } from '@/utils/words';
 
-import { beside, type Column, keptWithNext, type Part, stack } from './flow';
+import { beside, type Column, heightOf, keptWithNext, type Part, stack } from './flow';
 import { widthOf } from './measure';
 import { amounts, type Fact, grid, sumLine } from './parts';
 import { CELL_GAP, FACES } from './styles';
@@ -31,6 +31,8 @@ interface BillExtras {
   /** At the left of the totals. The tax for each rate stands there unless this is given. */
   aside?: Part;
   settlement?: Settlement;
+  /** They follow the sums, or stand under the aside where long sums leave room there. */
+  closing?: Part[];
 }
 
 /** One sum, unless a rate has named parts: then each tax stands by itself. */
@@ -74,7 +76,11 @@ const taxTable = ({ taxGroups }: Bill, { say, money, percent }: PricedWords): Om
   );
 
 /** The lines, and what they come to. */
-export function bill(figures: Bill, words: PricedWords, { aside, settlement }: BillExtras = {}): Part {
+export function bill(
+  figures: Bill,
+  words: PricedWords,
+  { aside, settlement, closing = [] }: BillExtras = {},
+): Part {
   const { say, money, number, percent } = words;
   const table = grid(
     [say('description'), say('quantity'), say('unitPrice'), say('taxColumn'), say('amount')],
@@ -86,14 +92,19 @@ export function bill(figures: Bill, words: PricedWords, { aside, settlement }: B
       money(line.amount),
     ]),
   );
+  const right = { ...sums(figures, words, settlement), share: 0.45 };
+  const left = { ...(aside ? { part: aside } : taxTable(figures, words)), share: 0.55 };
   // The sums come first, so that they follow the last line where the two do not fit side by side.
-  const summary = beside(
-    [
-      { ...sums(figures, words, settlement), share: 0.45 },
-      { ...(aside ? { part: aside } : taxTable(figures, words)), share: 0.55 },
-    ],
-    { className: 'reversed', inset: 0 },
-  );
-  // The last line goes with them, so that the totals never stand alone on a page.
-  return stack(14, keptWithNext(table.part), summary);
+  const summary = (taken: number): Part =>
+    beside([right, { ...left, part: stack(12, left.part, ...closing.slice(0, taken)) }], {
+      className: 'reversed',
+      inset: 0,
+    });
+  return (width) => {
+    const room = heightOf(summary(0)(width));
+    let taken = 0;
+    while (taken < closing.length && heightOf(summary(taken + 1)(width)) <= room) taken += 1;
+    // The last line goes with the totals, so that they never stand alone on a page.
+    return stack(14, keptWithNext(table.part), summary(taken), ...closing.slice(taken))(width);
+  };
 }

@@ -98,6 +98,10 @@ export function confirmationCopy(
   const { confirmationTerms } = letterheadIn(layout, words.wording.language);
   const notes = [...stay.remarks, say('confirmationNote')].map((note) => text(note, 'small'));
   const aside = stack(4, facts(rates), ...notes);
+  const closing = [
+    labelled(say('message'), text(stay.message)),
+    labelled(say('terms'), text(confirmationTerms, 'small')),
+  ];
   return {
     heading: say('confirmation'),
     title: say('confirmationTitle', { number: stay.number }),
@@ -105,9 +109,7 @@ export function confirmationCopy(
     body: stack(
       16,
       opening(stay, words, layout.checkInTime, layout.checkOutTime),
-      bill(statement, words, { aside, settlement: settlementOf(statement, words) }),
-      labelled(say('message'), text(stay.message)),
-      labelled(say('terms'), text(confirmationTerms, 'small')),
+      bill(statement, words, { aside, settlement: settlementOf(statement, words), closing }),
     ),
   };
 }

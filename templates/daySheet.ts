@@ -7,7 +7,7 @@ import { withCurrency } from './bill';
 import { beside, keptWithNext, type Part, stack } from './flow';
 import { labelled, listing, text } from './parts';
 import { paperDocument } from './sheets';
-import { boardOf } from './stayFacts';
+import { boardOf, partyOf } from './stayFacts';
 import { PANEL } from './styles';
 
 /** The staff need no letterhead. */
@@ -30,9 +30,6 @@ function guestCell({ booking, movesFrom }: DaySheetEntry, list: DaySheetList, { 
   return [booking.occupant || booking.guestName, dates, ...move].join(' · ');
 }
 
-const partyCell = ({ booking: { persons, children } }: DaySheetEntry, { count }: Words): string =>
-  children > 0 ? `${persons} (${count('children', children)})` : String(persons);
-
 const balanceCell = ({ balance }: DaySheetEntry, words: Words): string =>
   'withRoom' in balance
     ? words.say('seeRoom', { room: balance.withRoom.number })
@@ -51,7 +48,7 @@ function listPart(house: House, list: DaySheetList, entries: DaySheetEntry[], wo
     entries.map((entry) => [
       entry.room.number,
       guestCell(entry, list, words),
-      partyCell(entry, words),
+      partyOf(entry.booking, words),
       boardOf(house, entry.booking, words),
       balanceCell(entry, words),
     ]),

@@ -10,9 +10,9 @@ import type { PricedWords } from './bill';
 import type { Part } from './flow';
 import { type Fact, listing } from './parts';
 
-/** `2`, or `2 adults, 1 child`. */
+/** `2`, or `3 (1 child)`. */
 export const partyOf = ({ persons, children }: Booking, { count }: Words): string =>
-  children === 0 ? String(persons) : `${count('adults', persons - children)}, ${count('children', children)}`;
+  children === 0 ? String(persons) : `${persons} (${count('children', children)})`;
 
 export const boardOf = (house: House, { boardPlanId }: Booking, words: Words): string =>
   words.name(house.boardPlans.need(boardPlanId).name);
@@ -50,11 +50,11 @@ export function roomsTable(house: House, stays: readonly Booking[], words: Words
   const categoryOf = (stay: Booking): string =>
     house.categories.need(house.rooms.need(stay.roomId).categoryId).name;
   const columns: [string, number, (stay: Booking) => string][] = [
-    [count('roomLabel', 1), 20, (stay) => `${roomOf(stay)} ${categoryOf(stay)}`],
-    [say('occupant'), named ? 22 : 0, (stay) => stay.occupant],
-    [say('stayLabel'), 22, (stay) => dayRange(stay.arrival, stay.departure)],
-    [say('personsLabel'), 17, (stay) => partyOf(stay, words)],
-    [say('board'), 19, (stay) => boardOf(house, stay, words)],
+    [count('roomLabel', 1), 20, (stay) => `${roomOf(stay)}, ${categoryOf(stay)}`],
+    [say('occupant'), named ? 21 : 0, (stay) => stay.occupant || stay.guestName],
+    [say('stayLabel'), 21, (stay) => dayRange(stay.arrival, stay.departure)],
+    [say('personsLabel'), 16, (stay) => partyOf(stay, words)],
+    [say('board'), 22, (stay) => boardOf(house, stay, words)],
   ];
   const shown = columns.filter(([, weight]) => weight > 0);
   const whole = shown.reduce((sum, [, weight]) => sum + weight, 0);

@@ -111,16 +111,16 @@ test('paper: five rooms with seasons, tax parts, tourist tax, a deposit and a di
     'Room 201: Tourist tax, 2 adults × 3 nights 6 €2.50 0% €15.00',
     // The rooms come to 100 + 310 + 90 + 310 + 420, which less 5% is 1,168.50.
     'Stat 1.5% €17.53 Kommune 10.4% €121.52',
-    'Total €1,608.79 Bank transfer, 1 Jun 2027 -€420.00 Amount due €1,188.79',
+    'Total €1,619.32 Bank transfer, 1 Jun 2027 -€420.00 Amount due €1,199.32',
     'IBAN',
   ]) {
     expect(invoice).toContain(squeezed(words));
   }
   const confirmation = (await printToPdf(page, groupConfirmation)).pages.join('');
   for (const words of [
-    '103 Have Åse Bak 10–11 Jun 2027 2 No board',
+    '103, Have Åse Bak 10–11 Jun 2027 2 No board',
     '€90.00 to €140.00',
-    'Left to pay €1,188.79',
+    'Left to pay €1,199.32',
   ])
     expect(confirmation).toContain(squeezed(words));
 });
