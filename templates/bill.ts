@@ -4,10 +4,13 @@ import type { Bill, Decimal, TaxGroup } from '@/interfaces';
 import { formatMoney } from '@/utils/money';
 import type { Words } from '@/utils/words';
 
-import { beside, type Column, heightOf, keptWithNext, type Part, stack } from './flow';
+import { beside, type Column, COLUMN_GAP, heightOf, keptWithNext, type Part, stack } from './flow';
 import { widthOf } from './measure';
 import { amounts, type Fact, grid, sumLine } from './parts';
 import { CELL_GAP, FACES } from './styles';
+
+/** Of the width, unless the tax table needs more. */
+const ASIDE_SHARE = 0.55;
 
 /** The words of a paper, with the currency of its amounts. */
 export interface PricedWords extends Words {
@@ -92,15 +95,19 @@ export function bill(
       money(line.amount),
     ]),
   );
-  const right = { ...sums(figures, words, settlement), share: 0.45 };
-  const left = { ...(aside ? { part: aside } : taxTable(figures, words)), share: 0.55 };
-  // The sums come first, so that they follow the last line where the two do not fit side by side.
-  const summary = (taken: number): Part =>
-    beside([right, { ...left, part: stack(12, left.part, ...closing.slice(0, taken)) }], {
-      className: 'reversed',
-      inset: 0,
-    });
+  const right = sums(figures, words, settlement);
+  const left = aside ? { part: aside, least: 0 } : taxTable(figures, words);
   return (width) => {
+    const share = Math.max(ASIDE_SHARE, ((left.least ?? 0) + 1) / (width - COLUMN_GAP));
+    // The sums come first, so that they follow the last line where the two do not fit side by side.
+    const summary = (taken: number): Part =>
+      beside(
+        [
+          { ...right, share: 1 - share },
+          { ...left, share, part: stack(12, left.part, ...closing.slice(0, taken)) },
+        ],
+        { className: 'reversed', inset: 0 },
+      );
     const room = heightOf(summary(0)(width));
     let taken = 0;
     while (taken < closing.length && heightOf(summary(taken + 1)(width)) <= room) taken += 1;

@@ -89,12 +89,12 @@ export const beside =
   (width) => {
     const insets = 2 * (panel?.inset ?? 0);
     const room = width - insets - COLUMN_GAP * (columns.length - 1);
+    const stacked = stack(12, ...columns.map(({ part }) => part));
+    if (columns.some(({ share, least = 0 }) => least > room * share)) return stacked(width);
     const set = columns.map(({ part, share }) => part(room * share));
     const height = Math.max(...set.map(heightOf));
     if (height === 0) return [];
-    if (height > TALLEST_UNSPLIT || columns.some(({ share, least = 0 }) => least > room * share)) {
-      return stack(12, ...columns.map(({ part }) => part))(width);
-    }
+    if (height > TALLEST_UNSPLIT) return stacked(width);
     const cells = set.map((blocks, index) =>
       div('column', htmlOf(blocks), `flex:${columns[index].share * 100}`),
     );

@@ -1,3 +1,5 @@
+import { freshTables } from '@/rules/house';
+import { nextId, TEST_REGION } from '@/tests/support/testHouse';
 import { openPaperDesk, svgLogo } from '@/tests/support/testPapers';
 
 import { layoutEntry, letterheadOf, withValidFields } from './layout';
@@ -46,4 +48,10 @@ test('the preview follows the good fields while another is at fault', async () =
     ...last,
     header: 'New',
   });
+});
+
+test('a fresh house’s papers start in the device’s language, if there is a catalogue for it', () => {
+  const languageIn = (locale) =>
+    freshTables({ newId: nextId, region: { ...TEST_REGION, locale } }).settings[0].language;
+  expect(['de-AT', 'fr-CA', 'nl-NL'].map(languageIn)).toEqual(['de', 'fr', 'en']);
 });

@@ -83,6 +83,9 @@ for (const [size, viewport] of Object.entries(SIZES)) {
       await field(page, 'Guest name').fill('Lena Voss');
       await button(page, 'Print confirmation').tap();
       await expectAccessible(page, button(page, 'Share PDF'));
+      await expectAccessibleSheets(page, 'Show on the whole screen');
+      await page.goto('/day');
+      await expectAccessible(page, button(page, 'Share PDF'));
     });
 
     test('in the invoices and the statistics', async ({ page }) => {

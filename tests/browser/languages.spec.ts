@@ -14,7 +14,7 @@ const TYPED =
 /** English words that are the language's own too. */
 const SHARED = {
   de: ['check', 'out', 'extras', 'person'],
-  fr: ['date', 'total', 'page', 'double', 'confirmation', 'occupant', 'message', 'net'],
+  fr: ['date', 'total', 'page', 'double', 'confirmation', 'occupant', 'message', 'net', 'plus', 'unit'],
   es: ['total', 'extras', 'jun'],
   it: ['check', 'out'],
 };

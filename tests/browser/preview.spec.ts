@@ -1,9 +1,11 @@
 import { tablesOf } from '@/rules/house';
 import { FULL_STAY, openPaperDesk, svgLogo } from '@/tests/support/testPapers';
 
-import { button, sheet } from './support/controls';
+import { dayHeader } from './support/calendar';
+import { button, field, sheet } from './support/controls';
 import { openHouse } from './support/house';
-import { invoiceCards, invoicePaper } from './support/invoices';
+import { invoiceCards, invoiceHeading, invoicePaper, issueInvoice } from './support/invoices';
+import { watchPrintDialog } from './support/pdf';
 import { expect, test } from './support/test';
 
 const radio = (page, name) => page.getByRole('radio', { name, exact: true });
@@ -17,6 +19,7 @@ async function fiveLineHouse() {
     unit: 'perStay',
     taxRateId: 'full',
     isPet: false,
+    active: true,
   });
   const stay = { ...FULL_STAY, extras: [...FULL_STAY.extras, { extraItemId: 'sauna', quantity: 2 }] };
   return { desk, stay };
@@ -68,4 +71,69 @@ test('preview: a tap gives the whole screen, and each invoice opens on the guest
   await expect(invoicePaper(page)).toContainText('Invoice R-1');
   await expect(invoicePaper(page)).not.toContainText('Copy for the records');
   await expect(radio(page, 'Guest’s copy')).toBeChecked();
+});
+
+test('the language is one tap away, stays with the guest, and brings the owner’s own texts', async ({
+  page,
+}) => {
+  const desk = await openPaperDesk();
+  const draft = await desk.draft();
+  await openHouse(page, tablesOf(desk.house()), { path: '/settings/layout' });
+  await page.getByRole('radiogroup', { name: 'Your texts in' }).getByRole('radio', { name: 'German' }).tap();
+  await field(page, 'Payment details in German').fill('Bitte überweisen Sie an die Fjordbank.');
+  await field(page, 'Terms in German').fill('Kostenlos stornierbar.');
+  await expect(invoicePaper(page)).toContainText(/Buchungsbestätigung.*Kostenlos stornierbar/);
+  await field(page, 'Payment term in days').fill('two weeks');
+  await button(page, 'Save layout').tap();
+  await expect(page.getByRole('alert')).toBeVisible();
+  await field(page, 'Payment term in days').fill('14');
+  await button(page, 'Save layout').tap();
+  await expect(page.getByText('Invoice layout saved')).toBeVisible();
+
+  await page.goto(`/confirmation?id=${desk.house().bookings.all()[0].id}`);
+  await expect(invoicePaper(page)).toContainText('Booking confirmation');
+  await radio(page, 'German').tap();
+  await expect(invoicePaper(page)).toContainText(/Frühstück, 2 Personen × 7 Nächte.*Kostenlos stornierbar/);
+  await page.goto(`/invoices?invoiceId=${draft.id}`);
+  await expect(radio(page, 'German')).toBeChecked();
+  await issueInvoice(page);
+  await expect(invoicePaper(page)).toContainText(/Fällig am15\. Juni 2027.*Bitte überweisen Sie/s);
+  await expect(radio(page, 'German')).toHaveCount(0);
+});
+
+test('an open invoice past its due date is marked overdue', async ({ page }) => {
+  const desk = await openPaperDesk({ paymentTermDays: '14' });
+  const { id } = await desk.issue();
+  await openHouse(page, tablesOf(desk.house()), { today: '2027-06-16', path: `/invoices?invoiceId=${id}` });
+  await expect(invoiceHeading(page)).toContainText(/Overdue.*15 Jun 2027/s);
+  await expect(invoiceCards(page)).toContainText(['Overdue']);
+});
+
+test.describe('in the United States', () => {
+  test.use({ locale: 'en-US' });
+
+  test('dates start with the month and weeks with Sunday, and a date opens its day sheet', async ({
+    page,
+  }) => {
+    const desk = await openPaperDesk();
+    await desk.book({ arrival: '2027-06-02', departure: '2027-06-04', boardPlanId: 'breakfast' });
+    await openHouse(page, tablesOf(desk.house()));
+    await expect(dayHeader(page, '2027-06-03')).toHaveAccessibleName('Thu, Jun 3, 2027: 4 free');
+    await expect(dayHeader(page, '2027-06-03')).toHaveText('Thu34 free');
+    await dayHeader(page, '2027-06-03').tap();
+    await expect(invoicePaper(page)).toContainText(
+      /Breakfasts1.*101Lena Voss · until Jun 41Breakfast€152.20/s,
+    );
+    const printJobs = await watchPrintDialog(page);
+    await button(page, 'Print').tap();
+    await expect.poll(printJobs).toMatchObject([{ fileName: 'Day-sheet-2027-06-03' }]);
+    await button(page, 'Close').tap();
+
+    await button(page, /^Go to date/).tap();
+    const rowOf = async (day) => (await sheet(page).getByTestId(`day-${day}`).boundingBox()).y;
+    await expect
+      .poll(async () => (await rowOf('2027-06-06')) - (await rowOf('2027-06-05')))
+      .toBeGreaterThan(30);
+    await expect.poll(async () => (await rowOf('2027-06-07')) - (await rowOf('2027-06-06'))).toBe(0);
+  });
 });

@@ -29,6 +29,22 @@ const WAYS = {
     await press('German', 'radio');
     return ['Buchungsbestaetigung-1.pdf', '2 Nächte'];
   },
+  async 'the confirmation of a group'(desk) {
+    const { id, guestId, accountNo } = await desk.book();
+    await desk.book({ guest: { id: guestId }, accountNo, roomId: '102', occupant: 'Omar Haddad' });
+    await open(desk, `/confirmation?id=${id}`);
+    return ['Booking-confirmation-1.pdf', 'Omar Haddad'];
+  },
+  async 'a draft in French'(desk) {
+    await open(desk, `/invoices?invoiceId=${(await desk.draft()).id}`);
+    await press('French', 'radio');
+    return ['Projet-de-facture-reservation-1.pdf', '7 nuits'];
+  },
+  async 'a credit note in Spanish'(desk) {
+    await desk.setLayout({ language: 'es' });
+    await open(desk, `/invoices?invoiceId=${(await desk.cancelInvoice((await desk.issue()).id)).id}`);
+    return ['Factura-rectificativa-CN-1.pdf', '7 noches'];
+  },
   async 'a test page in Italian'(desk) {
     await desk.setLayout({ language: 'it' });
     await open(desk, '/settings/layout');
@@ -38,7 +54,7 @@ const WAYS = {
 
 beforeEach(resetPrintDevice);
 
-// A row of the outcome table each, in an order in which every one needs a new render or none.
+// The rows of the outcome table in docs/printing.md. Only the first two need a render.
 test.each(Object.entries(WAYS))('%s meets every outcome', async (_, reach) => {
   const [name, words] = await reach(await openPaperDesk());
   const file = { name, html: expect.stringContaining(words) };
