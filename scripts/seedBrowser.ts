@@ -56,7 +56,8 @@ export async function seedBrowser(page: Page, entries: Entry[], origin = ''): Pr
 export async function pauseBetweenTaps(context: BrowserContext): Promise<void> {
   await context.addInitScript(`{
     let paused = 0;
-    addEventListener('mousedown', (event) => {
+    // A paper's frame allows no script.
+    if (self === top) addEventListener('mousedown', (event) => {
       if (!globalThis.hurried) paused += 1000;
       Object.defineProperty(event, 'timeStamp', { value: event.timeStamp + paused });
     }, true);

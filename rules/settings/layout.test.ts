@@ -2,7 +2,7 @@ import { freshTables } from '@/rules/house';
 import { nextId, TEST_REGION } from '@/tests/support/testHouse';
 import { openPaperDesk, svgLogo } from '@/tests/support/testPapers';
 
-import { layoutEntry, letterheadOf, withValidFields } from './layout';
+import { layoutEntry, letterheadOf, typedLetterhead, withValidFields } from './layout';
 
 const versions = (desk) => [desk.house().layouts.size, desk.house().logos.size];
 
@@ -54,4 +54,14 @@ test('a fresh house’s papers start in the device’s language, if there is a c
   const languageIn = (locale) =>
     freshTables({ newId: nextId, region: { ...TEST_REGION, locale } }).settings[0].language;
   expect(['de-AT', 'fr-CA', 'nl-NL'].map(languageIn)).toEqual(['de', 'fr', 'en']);
+});
+
+test('the sample keeps a translation’s last good text while the form holds one that is too long', async () => {
+  const entry = layoutEntry((await openPaperDesk()).house(), '2027-06-01');
+  entry.translations.de.footer = 'Willkommen';
+  const good = withValidFields(entry, entry);
+  entry.translations.de.footer = 'x'.repeat(5001);
+  expect(typedLetterhead(withValidFields(good, entry)).translations).toEqual({
+    de: { footer: 'Willkommen', paymentDetails: '', confirmationTerms: '' },
+  });
 });

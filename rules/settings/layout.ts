@@ -82,7 +82,9 @@ export const typedLetterhead = (entry: LayoutEntry): Letterhead => accept(letter
 export function withValidFields(last: LayoutEntry, typed: LayoutEntry): LayoutEntry {
   const faulty =
     layoutSchema.safeParse(typed).error?.issues.map(({ path }) => path[0] as keyof LayoutEntry) ?? [];
-  return { ...typed, ...Object.fromEntries(faulty.map((field) => [field, last[field]])) };
+  // A form changes these in place, which would spoil the last good ones.
+  const translations = JSON.parse(JSON.stringify(typed.translations)) as LayoutEntry['translations'];
+  return { ...typed, translations, ...Object.fromEntries(faulty.map((field) => [field, last[field]])) };
 }
 
 const idsOf = (rows: readonly { id: Id }[]): Id[] => rows.map(({ id }) => id);

@@ -16,7 +16,7 @@ const SHARED = {
   de: ['check', 'out', 'extras', 'person'],
   fr: ['date', 'total', 'page', 'double', 'confirmation', 'occupant', 'message', 'net', 'plus', 'unit'],
   es: ['total', 'extras', 'jun'],
-  it: ['check', 'out'],
+  it: ['check', 'out', 'per'],
 };
 
 const EXPECTED = {

@@ -82,7 +82,7 @@ test('the language is one tap away, stays with the guest, and brings the owner�
   await page.getByRole('radiogroup', { name: 'Your texts in' }).getByRole('radio', { name: 'German' }).tap();
   await field(page, 'Payment details in German').fill('Bitte überweisen Sie an die Fjordbank.');
   await field(page, 'Terms in German').fill('Kostenlos stornierbar.');
-  await expect(invoicePaper(page)).toContainText(/Buchungsbestätigung.*Kostenlos stornierbar/);
+  await expect(invoicePaper(page)).toContainText(/Buchungsbestätigung.*Kostenlos stornierbar/s);
   await field(page, 'Payment term in days').fill('two weeks');
   await button(page, 'Save layout').tap();
   await expect(page.getByRole('alert')).toBeVisible();
@@ -93,7 +93,7 @@ test('the language is one tap away, stays with the guest, and brings the owner�
   await page.goto(`/confirmation?id=${desk.house().bookings.all()[0].id}`);
   await expect(invoicePaper(page)).toContainText('Booking confirmation');
   await radio(page, 'German').tap();
-  await expect(invoicePaper(page)).toContainText(/Frühstück, 2 Personen × 7 Nächte.*Kostenlos stornierbar/);
+  await expect(invoicePaper(page)).toContainText(/Frühstück, 2 Personen × 7 Nächte.*Kostenlos stornierbar/s);
   await page.goto(`/invoices?invoiceId=${draft.id}`);
   await expect(radio(page, 'German')).toBeChecked();
   await issueInvoice(page);
