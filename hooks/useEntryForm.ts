@@ -1,6 +1,7 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import {
   type DefaultValues,
+  type FieldErrors,
   type FieldValues,
   type Path,
   useForm,
@@ -24,6 +25,7 @@ export const useEntryForm = <Entry extends FieldValues>(
 export const submitEntry = <Entry extends FieldValues>(
   form: UseFormReturn<Entry>,
   save: (entry: Entry) => Promise<unknown>,
+  onInvalid?: (errors: FieldErrors<Entry>) => void,
 ): Promise<unknown> =>
   form.handleSubmit(async (entry) => {
     try {
@@ -32,4 +34,4 @@ export const submitEntry = <Entry extends FieldValues>(
       if (!(error instanceof Refusal && error.field in entry)) throw error;
       form.setError(error.field as Path<Entry>, { message: error.message }, { shouldFocus: true });
     }
-  })();
+  }, onInvalid)();

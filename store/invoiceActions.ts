@@ -1,17 +1,12 @@
-import type { Adjustments, BillTo, Discount, DraftInvoice, Id, Invoice, IssuedInvoice } from '@/interfaces';
+import type { BillTo, Discount, DraftInvoice, Id, Invoice, IssuedInvoice } from '@/interfaces';
 import type { PaymentEntry } from '@/rules/account/payments';
-import {
-  type EditChoice,
-  planSaveBillTo,
-  planSaveDiscount,
-  planSaveLines,
-  planSaveScope,
-  planSettleEdits,
-} from '@/rules/invoice/adjusting';
+import { planSaveBillTo, planSaveDiscount, planSaveScope, type Scope } from '@/rules/invoice/adjusting';
 import { planCancelInvoice } from '@/rules/invoice/cancelling';
 import { planCorrectInvoice, planCreateInvoice, planDeleteDraft } from '@/rules/invoice/draft';
+import { planSaveLines } from '@/rules/invoice/editing';
 import type { LineEntry } from '@/rules/invoice/entry';
 import { type IssueOptions, planIssue } from '@/rules/invoice/issuing';
+import { type EditChoice, planSettleEdits } from '@/rules/invoice/staleEdits';
 
 import type { DeskCore } from './core';
 
@@ -19,7 +14,7 @@ export interface InvoiceActions {
   /** The account's draft, else a new one of what is left to bill, else its latest invoice. */
   createInvoice(bookingId: Id): Promise<Invoice>;
   saveInvoiceLines(id: Id, lines: readonly LineEntry[]): Promise<DraftInvoice>;
-  saveInvoiceScope(id: Id, scope: Pick<Adjustments, 'before' | 'later'>): Promise<DraftInvoice>;
+  saveInvoiceScope(id: Id, scope: Scope): Promise<DraftInvoice>;
   /** The value is as typed. */
   saveDiscount(id: Id, discount: Discount | null): Promise<DraftInvoice>;
   saveBillTo(id: Id, billTo: BillTo | null): Promise<DraftInvoice>;

@@ -69,7 +69,7 @@ export function ListCard({
               <Text kind="caption" color="muted" numberOfLines={2}>
                 {subtitle}
               </Text>
-              <Text kind="caption" color={disabled ? 'muted' : tone} style={styles.end}>
+              <Text kind="caption" color={disabled ? 'muted' : tone} align="right" style={styles.end}>
                 {caption}
               </Text>
             </View>

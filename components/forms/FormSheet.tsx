@@ -1,5 +1,5 @@
 import { type ReactNode, useState } from 'react';
-import { type FieldValues, type UseFormReturn, useFormState } from 'react-hook-form';
+import { type FieldErrors, type FieldValues, type UseFormReturn, useFormState } from 'react-hook-form';
 
 import { Button } from '@/components/button';
 import { Notice } from '@/components/notice';
@@ -22,6 +22,8 @@ type FormSheetProps<Entry extends FieldValues> = Omit<RowSheetProps, 'id'> & {
   canSave?: boolean;
   /** The sheet closes after this, or after `onDelete`, unless it resolves to false. */
   onSave: (entry: Entry) => Promise<boolean | void>;
+  /** For a form that has to bring a faulty field into view. */
+  onInvalid?: (errors: FieldErrors<Entry>) => void;
   /** Stays in view above the fields. */
   header?: ReactNode;
   /** Stands beside the fields, as in `Sheet`. */
@@ -39,6 +41,7 @@ export function FormSheet<Entry extends FieldValues>({
   deleteLabel = 'Delete',
   canSave = true,
   onSave,
+  onInvalid,
   onDelete,
   onClose,
   header,
@@ -86,7 +89,7 @@ export function FormSheet<Entry extends FieldValues>({
             label={saveLabel}
             grow
             disabled={!canSave}
-            onPress={attempt(() => submitEntry(form, (entry) => closeAfter(onSave(entry))))}
+            onPress={attempt(() => submitEntry(form, (entry) => closeAfter(onSave(entry)), onInvalid))}
           />
         </>
       }

@@ -1,5 +1,5 @@
-import type { ReactNode } from 'react';
-import { type Control, useFieldArray, useFormState, useWatch } from 'react-hook-form';
+import { type ReactNode, useState } from 'react';
+import { type Control, type FieldErrors, useFieldArray, useFormState, useWatch } from 'react-hook-form';
 
 import { Button, IconButton } from '@/components/button';
 import { Card } from '@/components/card';
@@ -7,54 +7,40 @@ import { FieldNote } from '@/components/input/Field';
 import { FormInput } from '@/components/input/FormInput';
 import { Cell, Column, Row } from '@/components/layout';
 import type { Choice } from '@/components/select/types';
-import { Text } from '@/components/text';
+import { type DraftSheetProps, DraftTotal } from '@/components/ui/invoices/DraftTotal';
+import { LinePages, linesOn, pageOf } from '@/components/ui/invoices/LinePages';
 import { MAX_INVOICE_LINES } from '@/constants/limits';
 import { useHouse } from '@/hooks/data/useDesk';
-import { useMoney } from '@/hooks/data/useMoney';
 import { desk } from '@/hooks/desk';
 import { useEntryForm } from '@/hooks/useEntryForm';
-import type { Decimal, Invoice } from '@/interfaces';
+import type { Decimal, Tax } from '@/interfaces';
 import { currencyOf } from '@/rules/account/account';
-import { withEntries } from '@/rules/invoice/adjusting';
-import { needDraft } from '@/rules/invoice/draft';
-import { draftSums } from '@/rules/invoice/draftLines';
-import {
-  invoiceLinesSchema,
-  type LineEntry,
-  lineEntries,
-  taxChoices,
-  TOO_MANY_LINES,
-} from '@/rules/invoice/entry';
+import { lineEntries, runningTotal, taxChoices, typedWithTax } from '@/rules/invoice/editing';
+import { invoiceLinesSchema, type LineEntries, TOO_MANY_LINES } from '@/rules/invoice/entry';
 import { formatPercent } from '@/utils/money';
 
 import { FormSelect } from './boundControls';
 import { FormSheet } from './FormSheet';
 
-type Lines = { control: Control<{ lines: LineEntry[] }>; invoice: Invoice };
+type Lines = { control: Control<LineEntries> };
 
-function RunningTotal({ control, invoice }: Lines): ReactNode {
+function RunningTotal({ control, account, draft }: Lines & Omit<DraftSheetProps, 'onClose'>): ReactNode {
   const house = useHouse();
-  const money = useMoney();
-  const { account, draft } = needDraft(house, invoice.id);
-  const lines = useWatch({ control, name: 'lines' });
-  const readable = invoiceLinesSchema(currencyOf(account)).safeParse({ lines }).success;
-  const totals = readable ? draftSums(account, withEntries(house, account, draft, lines)) : undefined;
-  const { pricesIncludeTax } = draftSums(account, draft);
+  const [totalOf] = useState(() => runningTotal(house, account, draft));
+  const total = useWatch({ control, name: 'lines', compute: totalOf });
   const { errors } = useFormState({ control, name: 'lines' });
+  const terms = typedWithTax(account, draft) ? 'Prices include tax.' : 'Tax is added to the prices.';
   return (
-    <Column gap={4}>
-      <Row spread>
-        <Text kind="detail" color="muted">
-          {pricesIncludeTax ? 'Prices include tax.' : 'Tax is added to the prices.'}
-        </Text>
-        <Text kind="heading" tabular>{`Total ${totals ? money(totals.total) : '…'}`}</Text>
-      </Row>
-      <FieldNote error={errors.lines?.message ?? errors.lines?.root?.message} />
-    </Column>
+    <DraftTotal
+      account={account}
+      note={draft.adjustments.discount ? `${terms} The total is after the discount.` : terms}
+      total={total}
+      error={errors.lines?.message ?? errors.lines?.root?.message}
+    />
   );
 }
 
-type LineFieldsProps = Pick<Lines, 'control'> & {
+type LineFieldsProps = Lines & {
   index: number;
   rates: Choice<Decimal>[];
   onRemove?: () => void;
@@ -92,37 +78,50 @@ function LineFields({ control, index, rates, onRemove }: LineFieldsProps): React
   );
 }
 
-export function InvoiceLinesSheet({
-  invoice,
-  onClose,
-}: {
-  invoice: Invoice;
-  onClose: () => void;
-}): ReactNode {
+const taxLabel = ({ taxPercent, taxParts = [] }: Tax): string =>
+  [formatPercent(taxPercent, desk.region.locale), taxParts.map(({ name }) => name).join(' + ')]
+    .join(' ')
+    .trim();
+
+export function InvoiceLinesSheet({ account, draft, onClose }: DraftSheetProps): ReactNode {
   const house = useHouse();
-  const { account, draft } = needDraft(house, invoice.id);
-  const entries = lineEntries(house, account, draft);
+  const [entries] = useState(() => lineEntries(house, account, draft));
   const form = useEntryForm(invoiceLinesSchema(currencyOf(account)), { lines: entries });
   const { control } = form;
   const { fields, append, remove } = useFieldArray({ control, name: 'lines' });
-  const rates = Array.from(taxChoices(house, account, draft), ([value, { taxPercent }]) => ({
+  const [page, setPage] = useState(0);
+  const rates = Array.from(taxChoices(house, account, draft), ([value, tax]) => ({
     value,
-    label: formatPercent(taxPercent, desk.region.locale),
+    label: taxLabel(tax),
   }));
-  const blank = { text: '', quantity: '1', unitPrice: '', tax: entries.at(0)?.tax ?? rates[0].value };
   const full = fields.length >= MAX_INVOICE_LINES;
+
+  function addLine(): void {
+    const blank = { text: '', quantity: '1', unitPrice: '', tax: entries.at(0)?.tax ?? rates[0].value };
+    setPage(pageOf(fields.length));
+    append(blank, { focusName: `lines.${fields.length}.text` });
+  }
+  function showFirstFault({ lines }: FieldErrors<LineEntries>): void {
+    if (Array.isArray(lines)) setPage(pageOf(lines.findIndex(Boolean)));
+  }
   return (
     <FormSheet
       title="Edit lines"
       form={form}
-      header={<RunningTotal control={control} invoice={invoice} />}
+      header={
+        <>
+          <RunningTotal control={control} account={account} draft={draft} />
+          <LinePages count={fields.length} page={page} onChange={setPage} />
+        </>
+      }
       saveLabel="Save lines"
-      onSave={async ({ lines }) => void (await desk.saveInvoiceLines(invoice.id, lines))}
+      onSave={async ({ lines }) => void (await desk.saveInvoiceLines(draft.id, lines))}
+      onInvalid={showFirstFault}
       onClose={onClose}
     >
-      {fields.map(({ id }, index) => (
+      {linesOn(page, fields).map(({ line, index }) => (
         <LineFields
-          key={id}
+          key={line.id}
           control={control}
           index={index}
           rates={rates}
@@ -130,14 +129,8 @@ export function InvoiceLinesSheet({
         />
       ))}
       <Column gap={6}>
-        <Button
-          look="tinted"
-          icon="add"
-          label="Add line"
-          disabled={full}
-          onPress={() => append(blank, { focusName: `lines.${fields.length}.text` })}
-        />
-        <FieldNote hint={full ? TOO_MANY_LINES : 'For a discount, add a line with a negative price.'} />
+        <Button look="tinted" icon="add" label="Add line" disabled={full} onPress={addLine} />
+        <FieldNote hint={full ? TOO_MANY_LINES : undefined} />
       </Column>
     </FormSheet>
   );

@@ -89,3 +89,9 @@ export const basisOf = (line: OpenLine): string =>
     line.includesTax,
     taxKey(line),
   ].join('|');
+
+/** The quantity and price in a basis. One from an older format has none. */
+export function figuresInBasis(basis: string): Pick<ChargeLine, 'quantity' | 'unitPrice'> | undefined {
+  const found = /\|([\d.e+-]+)\|([\d.e+-]+)\|(?:true|false)\|/.exec(basis);
+  return found ? { quantity: found[1], unitPrice: found[2] } : undefined;
+}

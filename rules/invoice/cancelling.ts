@@ -1,5 +1,7 @@
-import type { Account, Changes, House, Id, IssuedInvoice, Moment, Plan } from '@/interfaces';
-import { accountAfter, currencyOf, draftOf, leadOf } from '@/rules/account/account';
+import Big from 'big.js';
+
+import type { Account, Changes, Decimal, House, Id, IssuedInvoice, Moment, Plan } from '@/interfaces';
+import { accountAfter, currencyOf, draftOf } from '@/rules/account/account';
 import { creditsOf } from '@/rules/account/credit';
 import { type PaymentEntry, planRefund } from '@/rules/account/payments';
 import { mergeChanges } from '@/rules/changes';
@@ -7,7 +9,7 @@ import { moneyForInput } from '@/rules/typedNumber';
 import { sumOf } from '@/utils/money';
 import { Refusal } from '@/utils/refusal';
 
-import { hasAdjustments, planPut } from './draft';
+import { holdsClerksWork, planPut } from './draft';
 import { needIssued } from './issuing';
 import { drawNumber } from './numbers';
 
@@ -15,12 +17,12 @@ import { drawNumber } from './numbers';
 function makeWay(account: Account): Changes {
   const draft = draftOf(account);
   if (!draft) return {};
-  const hasOwnRecipient = JSON.stringify(draft.billTo) !== JSON.stringify(leadOf(account).billTo);
-  const { edits, added, discount } = draft.adjustments;
-  const isEdited = hasAdjustments({ edits, added, discount, before: null, later: [] });
-  if (!isEdited && !hasOwnRecipient) return { invoices: { remove: [draft.id] } };
+  if (!holdsClerksWork(account, draft)) return { invoices: { remove: [draft.id] } };
   throw new Refusal('draft', 'This stay has a draft that you have edited. Issue or delete it first.');
 }
+
+export const paidOn = ({ payments }: IssuedInvoice): Decimal =>
+  sumOf(payments.map(({ amount }) => amount)).toFixed();
 
 /** Frees its charges, and makes its payments credit. With `refund`, they are paid back in the same commit. */
 export function planCancelInvoice(
@@ -33,8 +35,8 @@ export function planCancelInvoice(
     throw new Refusal('status', 'A draft needs no credit note: delete it.');
   const { invoice, account } = needIssued(house, id);
   if (invoice.status === 'cancelled') return { changes: {}, result: invoice };
-  const paid = sumOf(invoice.payments.map(({ amount }) => amount));
-  const refunding = paid.gt(0) ? refund : undefined;
+  const paid = paidOn(invoice);
+  const refunding = Big(paid).gt(0) ? refund : undefined;
   const { number, changes: numbering } = drawNumber(house, 'creditNote', moment.today);
   const creditNote = {
     number,
@@ -50,7 +52,7 @@ export function planCancelInvoice(
   const credits = creditsOf(freed).filter(({ payment }) =>
     invoice.payments.some(({ paymentId }) => paymentId === payment.id),
   );
-  const amount = moneyForInput(paid.toFixed(), currencyOf(account));
+  const amount = moneyForInput(paid, currencyOf(account));
   return {
     changes: mergeChanges(changes, planRefund(freed, moment, { ...refunding, amount }, credits, id).changes),
     result,

@@ -6,6 +6,7 @@ import type {
   Id,
   Invoice,
   IssuedInvoice,
+  LineEdit,
   Moment,
   Plan,
 } from '@/interfaces';
@@ -30,8 +31,19 @@ export const planPut = <Each extends Invoice>(invoice: Each): Plan<Each> => ({
   result: invoice,
 });
 
+export const adjusted = (draft: DraftInvoice, change: Partial<Adjustments>): DraftInvoice => ({
+  ...draft,
+  adjustments: { ...draft.adjustments, ...change },
+});
+
 export const hasAdjustments = ({ edits, added, discount, before, later }: Adjustments): boolean =>
   edits.length + added.length + later.length > 0 || discount !== null || before !== null;
+
+/** It has something that a new draft of the account would lack: edits, added lines, a discount or a recipient. */
+export function holdsClerksWork(account: Account, { adjustments, billTo }: DraftInvoice): boolean {
+  const hasOwnRecipient = JSON.stringify(billTo) !== JSON.stringify(leadOf(account).billTo);
+  return hasOwnRecipient || hasAdjustments({ ...adjustments, before: null, later: [] });
+}
 
 /** The cancelled invoices that no other has taken the place of. */
 export function awaitingCorrection({ invoices }: Account): IssuedInvoice[] {
@@ -52,20 +64,25 @@ function carriedOver(
 ): Pick<DraftInvoice, 'adjustments' | 'droppedEdits'> {
   const all = cancelled.flatMap(({ adjustments }) => adjustments ?? []);
   const edits = all.flatMap((each) => each.edits);
-  // An edit to some of a stay's nights fits only a draft that is for the same nights.
-  const before = all.length === 1 && edits.length > 0 ? all[0].before : null;
-  const kept = matchEdits(openLines(account, before), edits).filter(({ stale }) => !stale);
+  const discount = all.flatMap((each) => each.discount ?? []).at(-1) ?? null;
+  // An edit or a discount for some of a stay's nights fits only a draft that is for the same nights.
+  const isForSameNights =
+    all.length === 1 && (edits.length > 0 || discount) && openLines(account, all[0].before).length > 0;
+  const before = isForSameNights ? all[0].before : null;
+  const matched = matchEdits(openLines(account, before), edits);
+  const kept = matched.filter(({ stale }) => !stale);
+  // A removed line whose charge has gone too is as the clerk wanted it.
+  const isLost = (edit: LineEdit): boolean =>
+    matched.find((match) => match.edit === edit)?.stale ?? !edit.removed;
   return {
     adjustments: {
       edits: kept.map(({ edit, line }) => ({ ...edit, key: line.key })),
       added: all.flatMap((each) => each.added),
-      discount: all.flatMap((each) => each.discount ?? []).at(-1) ?? null,
+      discount,
       before,
       later: [],
     },
-    droppedEdits: edits
-      .filter((edit) => !kept.some((match) => match.edit === edit))
-      .map(({ label }) => label),
+    droppedEdits: edits.filter(isLost).map(({ label }) => label),
   };
 }
 

@@ -8,7 +8,9 @@ import { isTouristTax, pricedOf } from '@/rules/price/lines';
 import { restate, taxKey, taxOf } from '@/rules/price/tax';
 import { exactAmount, exactTotal, inSameTerms, spread, type Sums, totalUp } from '@/rules/price/totals';
 import { groupsOf } from '@/utils/groups';
-import { roundToCents, sumOf } from '@/utils/money';
+import { roundToCents, smallerOf, sumOf, toCents } from '@/utils/money';
+
+import { remembering } from './remembering';
 
 export const UNADJUSTED: Adjustments = { edits: [], added: [], discount: null, before: null, later: [] };
 
@@ -43,7 +45,7 @@ export function matchEdits(lines: readonly OpenLine[], edits: readonly LineEdit[
   });
 }
 
-export const figuresOf = (line: Priced): Priced => ({
+const figuresOf = (line: Priced): Priced => ({
   quantity: line.quantity,
   unitPrice: line.unitPrice,
   includesTax: line.includesTax,
@@ -71,9 +73,14 @@ export function discountBases(lines: readonly DraftLine[]): { line: DraftLine; a
 function discountLines(lines: readonly DraftLine[], discount: Discount, decimals: number): DraftLine[] {
   const bases = discountBases(lines);
   const weights = bases.map(({ amount }) => amount);
-  const whole =
-    discount.kind === 'amount' ? Big(discount.value) : sumOf(weights).times(discount.value).times('0.01');
-  return spread(roundToCents(whole, decimals), weights, decimals).flatMap((share, at) =>
+  const all = sumOf(weights);
+  const asked = discount.kind === 'amount' ? Big(discount.value) : all.times(discount.value).times('0.01');
+  const whole = roundToCents(asked, decimals);
+  // Charges may end in a fraction of a cent, and a free stay must come to exactly 0.
+  const shares = whole.gte(roundToCents(all, decimals))
+    ? weights
+    : spread(whole, weights, decimals).map((share, at) => smallerOf(share, weights[at]));
+  return shares.flatMap((share, at) =>
     share.eq(0)
       ? []
       : {
@@ -88,7 +95,7 @@ function discountLines(lines: readonly DraftLine[], discount: Discount, decimals
 }
 
 /** The lines in scope with the clerk's edits, then the added ones. An edit stands until the clerk drops it. */
-export function editedLines(scope: readonly OpenLine[], { edits, added }: Adjustments): readonly DraftLine[] {
+function editedLines(scope: readonly OpenLine[], { edits, added }: Adjustments): readonly DraftLine[] {
   const editOf = new Map(matchEdits(scope, edits).map(({ line, edit }) => [line, edit]));
   return inSameTerms([
     ...scope.flatMap((source): DraftLine | [] => {
@@ -102,21 +109,51 @@ export function editedLines(scope: readonly OpenLine[], { edits, added }: Adjust
 export interface DraftSums extends Sums<DraftLine> {
   /** Every line that it covers, removed ones too. */
   scope: OpenLine[];
+  /** It leaves nothing to bill. */
+  closes: boolean;
   exactTotal: Decimal;
 }
 
+type Adjusted = Pick<DraftInvoice, 'adjustments'>;
+
+const coversAll = (account: Account, { before, later }: Adjustments, scope: readonly OpenLine[]): boolean =>
+  (before === null && later.length === 0) || extentOf(scope) === extentOf(openLines(account));
+
+const withDiscountLines = (
+  account: Account,
+  { discount }: Adjustments,
+  lines: readonly DraftLine[],
+): readonly DraftLine[] =>
+  discount ? [...lines, ...discountLines(inSameTerms(lines), discount, decimalsFor(account))] : lines;
+
+function totalOf(account: Account, lines: readonly DraftLine[], closes: boolean): Big {
+  if (closes && lines.length > 0) {
+    const closing = closingTotal(account, lines);
+    // What the earlier invoices rounded up must not make a free one negative.
+    return closing.lt(0) && exactTotal(lines).gte(0) ? Big(0) : closing;
+  }
+  return roundToCents(exactTotal(lines), decimalsFor(account));
+}
+
 /** What a draft comes to now. */
-export function draftSums(account: Account, { adjustments }: Pick<DraftInvoice, 'adjustments'>): DraftSums {
-  const { before, later, discount } = adjustments;
-  const decimals = decimalsFor(account);
+export const draftSums = remembering((account, { adjustments }: Adjusted): DraftSums => {
   const scope = linesInScope(account, adjustments);
-  const edited = editedLines(scope, adjustments);
-  const lines = [...edited, ...(discount ? discountLines(edited, discount, decimals) : [])];
-  const closes = (before === null && later.length === 0) || extentOf(scope) === extentOf(openLines(account));
-  const sums = totalUp(
-    lines,
-    decimals,
-    closes && lines.length > 0 ? closingTotal(account, lines) : undefined,
-  );
-  return { ...sums, scope, exactTotal: exactTotal(lines).toFixed() };
+  const lines = withDiscountLines(account, adjustments, editedLines(scope, adjustments));
+  const closes = coversAll(account, adjustments, scope);
+  const sums = totalUp(lines, decimalsFor(account), totalOf(account, lines, closes));
+  return { ...sums, scope, closes, exactTotal: exactTotal(lines).toFixed() };
+});
+
+/** What it would come to with these lines in place of its own. Its discount stays. */
+export function totalWith(account: Account, draft: Adjusted, lines: readonly DraftLine[]): Decimal {
+  const { closes } = draftSums(account, draft);
+  return totalOf(account, withDiscountLines(account, draft.adjustments, lines), closes).toFixed();
+}
+
+/** What a draft leaves for another invoice. Null if it covers every charge. */
+export function leftBy(account: Account, draft: Adjusted): Decimal | null {
+  const { scope, closes } = draftSums(account, draft);
+  return closes
+    ? null
+    : toCents(exactTotal(openLines(account)).minus(exactTotal(scope)), decimalsFor(account));
 }

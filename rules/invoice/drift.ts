@@ -1,7 +1,9 @@
 import { FORGOTTEN_NAME } from '@/constants/labels';
-import type { Account, IssuedInvoice } from '@/interfaces';
-import { leadOf } from '@/rules/account/account';
-import { balanceOf } from '@/rules/account/balance';
+import type { Account, Cover, IssuedInvoice } from '@/interfaces';
+import { leadOf, standingInvoices } from '@/rules/account/account';
+import { isOverbilled, type OpenLine, openLines } from '@/rules/account/openLines';
+import { exactAmount } from '@/rules/price/totals';
+import { shiftDay } from '@/utils/days';
 import { foldText } from '@/utils/text';
 
 /** How the account has moved away from an issued invoice. */
@@ -14,18 +16,37 @@ export interface Drift {
   otherGuest: boolean;
 }
 
-export function driftOf(account: Account, invoice: IssuedInvoice): Drift {
-  const { open, overbilled } = balanceOf(account);
-  const isOnInvoice = (bookingNo: number): boolean =>
-    invoice.covers.some((cover) => cover.bookingNo === bookingNo);
-  const differs = open.some(
-    ({ subject, booking }) => subject.kind === 'difference' && isOnInvoice(booking.number),
+const overlap = (a: Cover, b: Cover): boolean =>
+  a.bookingNo === b.bookingNo &&
+  a.item === b.item &&
+  (a.nights === 0 || (a.day < shiftDay(b.day, b.nights) && b.day < shiftDay(a.day, a.nights)));
+
+/** Whether one of these differences is about a night, or a charge, that the invoice billed. */
+const concerns = (open: readonly OpenLine[], invoice: IssuedInvoice): boolean =>
+  open.some(
+    ({ subject, covers }) =>
+      subject.kind === 'difference' &&
+      covers.some((changed) => invoice.covers.some((billed) => overlap(changed, billed))),
   );
+
+export function driftOf(account: Account, invoice: IssuedInvoice): Drift {
+  const open = openLines(account);
+  const differs = concerns(open, invoice);
   return {
     changed: differs || invoice.outdated === true,
-    overbilled: differs && overbilled,
+    overbilled: differs && isOverbilled(open),
     otherGuest: ![FORGOTTEN_NAME, invoice.frozen.guestName]
       .map(foldText)
       .includes(foldText(leadOf(account).guestName)),
   };
+}
+
+/** Where less is owed than is billed: the latest invoice that billed too much. */
+export function invoiceToCorrect(account: Account): IssuedInvoice | undefined {
+  const open = openLines(account);
+  if (!isOverbilled(open)) return undefined;
+  const lowered = open.filter((line) => exactAmount(line).lt(0));
+  return standingInvoices(account)
+    .filter((invoice) => concerns(lowered, invoice))
+    .at(-1);
 }

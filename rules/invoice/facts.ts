@@ -36,6 +36,21 @@ function staysOn(account: Account, { scope }: DraftSums): Booking[] {
   return billed.length > 0 ? billed : [leadOf(account)];
 }
 
+export type StayFacts = Pick<
+  InvoiceFacts,
+  'guestName' | 'bookingNumber' | 'arrival' | 'departure' | 'roomNumbers' | 'currency' | 'decimals'
+>;
+
+export const stayFacts = (house: House, account: Account, stays: readonly Booking[]): StayFacts => ({
+  guestName: house.guests.need(stays[0].guestId).name,
+  bookingNumber: stays[0].number,
+  arrival: stays.map(({ arrival }) => arrival).reduce(earlierDay),
+  departure: stays.map(({ departure }) => departure).reduce(laterDay),
+  roomNumbers: distinct(stays.flatMap((stay) => roomNumbersOf(house.rooms, stay))),
+  currency: currencyOf(account),
+  decimals: decimalsFor(account),
+});
+
 export function draftFacts(
   house: House,
   account: Account,
@@ -52,15 +67,9 @@ export function draftFacts(
   );
   return {
     billTo: billToFor(draft.billTo, guest),
-    guestName: guest.name,
-    bookingNumber: stays[0].number,
-    arrival: stays.map(({ arrival }) => arrival).reduce(earlierDay),
-    departure: stays.map(({ departure }) => departure).reduce(laterDay),
-    roomNumbers: distinct(stays.flatMap((stay) => roomNumbersOf(house.rooms, stay))),
+    ...stayFacts(house, account, stays),
     categoryId: category.id,
     categoryName: category.name,
-    currency: currencyOf(account),
-    decimals: decimalsFor(account),
     locale: region.locale,
     layoutId: house.settings.layoutId,
     taxNotes: taxNotesOf(house, sums.lines),

@@ -3,6 +3,7 @@ import Big from 'big.js';
 import type {
   Account,
   Changes,
+  Decimal,
   DraftInvoice,
   House,
   Id,
@@ -12,20 +13,23 @@ import type {
   Plan,
 } from '@/interfaces';
 import { accountNumbered, isIssued, leadOf, nextOrdinal } from '@/rules/account/account';
-import { type Credit, creditsOf, drawOn, withPayments } from '@/rules/account/credit';
-import { isOverbilled } from '@/rules/account/openLines';
+import { type Credit, creditsOf, drawOn, dueOn, withPayments } from '@/rules/account/credit';
+import { isOverbilled, openLines } from '@/rules/account/openLines';
 import { mergeChanges } from '@/rules/changes';
 import { guestWords, planKeepWording } from '@/rules/paper/wording';
+import { sumOf } from '@/utils/money';
 import { Refusal } from '@/utils/refusal';
 
-import { discountFault, refuseBeyondLimits, staleEdits } from './adjusting';
+import { discountFault, NEGATIVE } from './adjusting';
 import { draftBill } from './bill';
 import { hasAdjustments, planPut } from './draft';
-import { type DraftSums, draftSums } from './draftLines';
+import { type DraftSums, draftSums, matchEdits } from './draftLines';
 import { dueDateOf } from './dueDate';
+import { refuseBeyondLimits } from './editing';
 import { draftFacts } from './facts';
 import { drawNumber } from './numbers';
 import { isForGuest } from './recipient';
+import { staleEdits } from './staleEdits';
 
 export interface IssueOptions {
   /** Unless said, the guest's invoice takes all credit, and another's only what the invoices that it replaces had. */
@@ -52,25 +56,42 @@ export function creditFor(
   return drawOn(account, [...credits.filter(wasFreed), ...others], total);
 }
 
+const sumDrawn = (drawn: readonly InvoicePayment[]): Big => sumOf(drawn.map(({ amount }) => amount));
+
+/** What issuing takes of the credit unless told otherwise, what is due then, and what more it takes only if told to. */
+export function creditOffer(
+  account: Account,
+  draft: DraftInvoice,
+): Record<'taken' | 'due' | 'withheld', Decimal> {
+  const total = Big(draftSums(account, draft).total);
+  const taken = sumDrawn(creditFor(account, draft, total));
+  const most = sumDrawn(creditFor(account, draft, total, { takeCredit: true }));
+  return { taken: taken.toFixed(), due: total.minus(taken).toFixed(), withheld: most.minus(taken).toFixed() };
+}
+
+/** What an issued invoice could still take of the account's credit. */
+export const usableCredit = (account: Account, invoice: IssuedInvoice): Decimal =>
+  sumDrawn(drawOn(account, creditsOf(account), Big(dueOn(invoice)))).toFixed();
+
 /** Why a draft cannot be issued as it stands. */
 export function issueFault(account: Account, draft: DraftInvoice, sums: DraftSums): Refusal | undefined {
-  if (sums.lines.length === 0)
-    return new Refusal('lines', 'There is nothing left to bill. Delete this draft.');
   if (staleEdits(account, draft).length > 0) {
     return new Refusal(
       'edits',
       'The booking has changed under a line that you edited. Choose which to keep first.',
     );
   }
+  if (sums.lines.length === 0) return new Refusal('empty', 'There is nothing to bill on this draft.');
+  const isNegative = Big(sums.total).lt(0);
+  if (isNegative && isOverbilled(openLines(account))) {
+    return new Refusal(
+      'overbilled',
+      'Less is owed than has been invoiced. Cancel and correct the earlier invoice instead.',
+    );
+  }
   const tooLarge = discountFault(account, draft);
   if (tooLarge) return new Refusal('discount', tooLarge);
-  if (Big(sums.total).gte(0)) return undefined;
-  return isOverbilled(sums.scope)
-    ? new Refusal(
-        'overbilled',
-        'Less is owed than has been invoiced. Cancel and correct the earlier invoice instead.',
-      )
-    : new Refusal('lines', 'These lines come to less than 0, and no invoice is negative.');
+  return isNegative ? new Refusal('lines', NEGATIVE) : undefined;
 }
 
 /** The company that pays is offered again at the guest's next visit. */
@@ -92,7 +113,10 @@ export function planIssueDraft(
   refuseBeyondLimits(sums);
   const fault = issueFault(account, draft, sums);
   if (fault) throw fault;
-  const { id, accountNo, billTo, replaces, createdAt, adjustments } = draft;
+  const { id, accountNo, billTo, replaces, createdAt } = draft;
+  // An edit to a line that is left for later is not this invoice's, so no correction inherits it.
+  const edits = matchEdits(sums.scope, draft.adjustments.edits).map(({ edit }) => edit);
+  const adjustments = { ...draft.adjustments, edits };
   const { number, changes } = drawNumber(house, 'invoice', moment.today);
   const wording = planKeepWording(
     house,

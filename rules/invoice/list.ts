@@ -3,8 +3,8 @@ import { accountNumbered, accountOf, draftOf, leadOf, standingInvoices } from '@
 import { matchingBookings } from '@/rules/search/search';
 import { foldText } from '@/utils/text';
 
-import { nextDraft } from './draft';
 import { invoicesNumbered } from './numberSearch';
+import { waitingIn } from './waiting';
 
 /** A row of the Invoices screen: an invoice, or the first booking of an account that needs one. */
 export type Billable = Invoice | Booking;
@@ -29,11 +29,11 @@ export const isNotInvoiced = ({ unsettled }: Pick<House, 'unsettled'>, { account
 
 const leadNumbered = (house: House, accountNo: number): Booking => leadOf(accountNumbered(house, accountNo));
 
-/** A stay shows as the draft that it would get. */
-export function invoiceOf(house: House, row: Billable): Invoice {
+/** A stay shows as the draft that it would get. One that waits for something else has no paper. */
+export function invoiceOf(house: House, row: Billable): Invoice | undefined {
   if (isInvoice(row)) return row;
-  const account = accountOf(house, row.id);
-  return draftOf(account) ?? nextDraft(account, row.id, row.updatedAt);
+  const waiting = waitingIn(accountNumbered(house, row.accountNo));
+  return waiting.kind === 'charges' ? waiting.draft : undefined;
 }
 
 /** By the id of an invoice or of a booking. A booking that needs no invoice stands for its draft, or its latest. */
@@ -43,7 +43,7 @@ export function findBillable(house: House, id: Id): Billable | undefined {
   const account = accountOf(house, id);
   return isNotInvoiced(house, booking)
     ? leadOf(account)
-    : (draftOf(account) ?? standingInvoices(account).at(-1));
+    : (draftOf(account) ?? standingInvoices(account).at(-1) ?? account.invoices.at(-1));
 }
 
 /** Stays to invoice lead, with the earliest departure first; invoices follow, the latest first. */

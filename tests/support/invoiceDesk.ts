@@ -1,5 +1,5 @@
 import { needDraft } from '@/rules/invoice/draft';
-import { lineEntries } from '@/rules/invoice/entry';
+import { lineEntries } from '@/rules/invoice/editing';
 
 import { openTestDesk, testTables } from './testHouse';
 

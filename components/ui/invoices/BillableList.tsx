@@ -3,50 +3,20 @@ import { FlatList, useWindowDimensions, View } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
 
 import { Button } from '@/components/button';
-import { ListCard } from '@/components/card';
 import { ChipGroup } from '@/components/chip';
 import { EmptyState } from '@/components/emptyState';
-import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import type { InvoiceBrowsing } from '@/hooks/invoice/useInvoiceBrowsing';
-import type { Id } from '@/interfaces';
-import { billOf } from '@/rules/invoice/bill';
-import { invoiceFacts } from '@/rules/invoice/facts';
-import { type Billable, INVOICE_FILTERS, invoiceOf, stageOf } from '@/rules/invoice/list';
-import { recipientName } from '@/rules/invoice/recipient';
+import { type Billable, INVOICE_FILTERS } from '@/rules/invoice/list';
 import { fontScaleLimits } from '@/theme/textStyles';
-import { formatDayRange } from '@/utils/formatDay';
-import { formatMoney, formatNumber } from '@/utils/money';
+import { formatNumber } from '@/utils/money';
 
-import { lookOf, STAGE_LOOKS } from './stageLooks';
+import { BillableCard } from './BillableCard';
+import { STAGE_LOOKS } from './stageLooks';
 
 /** A card's padding with the gap under it, and its three lines of text. */
 const ROW_FRAME = 40;
 const ROW_TEXT = 60;
-
-type BillableCardProps = { row: Billable; selected: boolean; height: number; onSelect: (id: Id) => void };
-
-function BillableCard({ row, selected, height, onSelect }: BillableCardProps): ReactNode {
-  const house = useHouse();
-  const invoice = invoiceOf(house, row);
-  const facts = invoiceFacts(house, invoice, desk.region);
-  const { label, tone, icon } = lookOf(invoice, stageOf(row), useToday());
-  const heading = [invoice.number, `Room ${facts.roomNumbers.join(', ')}`].filter(Boolean).join(' · ');
-  return (
-    <View style={styles.row(height)}>
-      <ListCard
-        icon={icon}
-        tone={tone}
-        title={recipientName(facts.billTo)}
-        subtitle={`${heading}\n${formatDayRange(facts.arrival, facts.departure)}`}
-        value={formatMoney(billOf(house, invoice).total, facts.currency, desk.region.locale)}
-        caption={label}
-        selected={selected}
-        onPress={() => onSelect(row.id)}
-      />
-    </View>
-  );
-}
 
 function Cards({ rows, selected, select }: Pick<InvoiceBrowsing, 'rows' | 'selected' | 'select'>): ReactNode {
   const { fontScale } = useWindowDimensions();
@@ -83,7 +53,9 @@ function Cards({ rows, selected, select }: Pick<InvoiceBrowsing, 'rows' | 'selec
         view.current.top = nativeEvent.contentOffset.y;
       }}
       renderItem={({ item }) => (
-        <BillableCard row={item} selected={item.id === selected?.id} height={height} onSelect={select} />
+        <View style={styles.row(height)}>
+          <BillableCard row={item} selected={item.id === selected?.id} onSelect={select} />
+        </View>
       )}
     />
   );

@@ -8,16 +8,18 @@ import { PaperPreview } from '@/components/ui/paper/PaperPreview';
 import { PrintButtons } from '@/components/ui/paper/PrintButtons';
 import { useHouse } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
-import type { Id, InvoiceCopies } from '@/interfaces';
+import type { Account, Id, Invoice, InvoiceCopies } from '@/interfaces';
 import { accountNumbered, leadOf } from '@/rules/account/account';
-import { type Billable, invoiceOf, isInvoice, stageOf } from '@/rules/invoice/list';
+import { type Billable, invoiceOf, isInvoice } from '@/rules/invoice/list';
 import { creditNoteDocument, invoiceDocument } from '@/templates/invoice';
 
+import { DraftNotice } from './DraftNotice';
 import { InvoiceHeading } from './InvoiceHeading';
-import { InvoiceNotice } from './InvoiceNotice';
-import { type InvoiceSheetKind, InvoiceSheets } from './InvoiceSheets';
+import { InvoiceSheets, type OpenSheet, type PaneHandlers } from './InvoiceSheets';
 import { InvoiceTools } from './InvoiceTools';
+import { IssuedNotice } from './IssuedNotice';
 import { nextStep } from './nextStep';
+import { WaitingStay } from './WaitingStay';
 
 const COPIES = [
   { value: 'guest', label: 'Guest’s copy' },
@@ -31,71 +33,110 @@ const PAPERS = [
 ] as const;
 
 interface Showing {
-  rowId: Id;
+  /** The invoice, or its credit note, that these choices were made for. */
+  subject: string;
   copies: InvoiceCopies;
   paper: (typeof PAPERS)[number]['value'];
 }
 
-const firstShown = (rowId: Id): Showing => ({ rowId, copies: 'guest', paper: 'creditNote' });
+const firstShown = (subject: string): Showing => ({ subject, copies: 'guest', paper: 'creditNote' });
+
+type InvoicePaperProps = {
+  account: Account;
+  invoice: Invoice;
+  /** False for the draft that a stay would get. */
+  exists: boolean;
+  step: ReturnType<typeof nextStep>;
+  children: ReactNode;
+};
+
+function InvoicePaper({ account, invoice, exists, step, children }: InvoicePaperProps): ReactNode {
+  const house = useHouse();
+  const subject = invoice.creditNote?.number ?? invoice.id;
+  const [showing, setShowing] = useState(firstShown(subject));
+  // A key on the pane would do this too, but would start a new web view for every invoice.
+  if (showing.subject !== subject) setShowing(firstShown(subject));
+
+  const template =
+    invoice.creditNote && showing.paper === 'creditNote' ? creditNoteDocument : invoiceDocument;
+  const document = template(house, invoice, desk.region, showing.copies);
+  const choices =
+    invoice.status === 'draft' ? (
+      <GuestLanguage guestId={leadOf(account).guestId} />
+    ) : (
+      <>
+        {invoice.creditNote && (
+          <ChipGroup
+            label="Paper"
+            value={showing.paper}
+            choices={PAPERS}
+            onChange={(paper) => setShowing({ ...showing, paper })}
+          />
+        )}
+        <ChipGroup
+          label="Copy"
+          value={showing.copies}
+          choices={COPIES}
+          onChange={(copies) => setShowing({ ...showing, copies })}
+        />
+      </>
+    );
+  return (
+    <PaperPane
+      paper={<PaperPreview document={document} above={choices} />}
+      printing={
+        exists && <PrintButtons document={document} secondary={step !== null} small={step !== null} />
+      }
+      nextStep={step && <Button {...step} />}
+    >
+      {children}
+    </PaperPane>
+  );
+}
 
 type InvoicePaneProps = { row: Billable; onSelect: (id: Id | null) => void };
 
 /** The paper, with what can be done to it and its next step. */
 export function InvoicePane({ row, onSelect }: InvoicePaneProps): ReactNode {
   const house = useHouse();
-  const [showing, setShowing] = useState(firstShown(row.id));
-  const [sheet, setSheet] = useState<InvoiceSheetKind | null>(null);
-  // A key on the pane would do this too, but would start a new web view for every invoice.
-  if (showing.rowId !== row.id) setShowing(firstShown(row.id));
-
-  const stage = stageOf(row);
+  const [sheet, setSheet] = useState<OpenSheet | null>(null);
+  const account = accountNumbered(house, row.accountNo);
   const invoice = invoiceOf(house, row);
-  const issued = invoice.number !== null;
-  const template =
-    invoice.creditNote && showing.paper === 'creditNote' ? creditNoteDocument : invoiceDocument;
-  const document = template(house, invoice, desk.region, showing.copies);
-  const steps = { onSelect, onSheet: setSheet };
-  const step = nextStep(house, invoice, stage, steps);
-  const choices = !issued ? (
-    <GuestLanguage guestId={leadOf(accountNumbered(house, invoice.accountNo)).guestId} />
-  ) : (
+  const handlers: PaneHandlers = { onSelect, onSheet: setSheet };
+  const head = (
     <>
-      {invoice.creditNote && (
-        <ChipGroup
-          label="Paper"
-          value={showing.paper}
-          choices={PAPERS}
-          onChange={(paper) => setShowing({ ...showing, paper })}
-        />
-      )}
-      <ChipGroup
-        label="Copy"
-        value={showing.copies}
-        choices={COPIES}
-        onChange={(copies) => setShowing({ ...showing, copies })}
-      />
+      <InvoiceHeading account={account} row={row} />
+      <InvoiceTools account={account} row={row} {...handlers} />
+      {isInvoice(row) &&
+        (row.status === 'draft' ? (
+          <DraftNotice account={account} draft={row} onSheet={setSheet} />
+        ) : (
+          <IssuedNotice account={account} invoice={row} {...handlers} />
+        ))}
     </>
   );
   return (
     <>
-      <PaperPane
-        paper={<PaperPreview document={document} above={choices} />}
-        printing={
-          isInvoice(row) && (
-            <PrintButtons document={document} secondary={step !== null} small={step !== null} />
-          )
-        }
-        nextStep={step && <Button {...step} />}
-      >
-        <InvoiceHeading invoice={invoice} stage={stage} />
-        {isInvoice(row) && <InvoiceTools invoice={row} {...steps} />}
-        {isInvoice(row) && <InvoiceNotice invoice={row} onSheet={setSheet} />}
-      </PaperPane>
-      {sheet && isInvoice(row) && (
+      {invoice ? (
+        <InvoicePaper
+          account={account}
+          invoice={invoice}
+          exists={isInvoice(row)}
+          step={nextStep(account, row, handlers)}
+        >
+          {head}
+        </InvoicePaper>
+      ) : (
+        <WaitingStay account={account} {...handlers}>
+          {head}
+        </WaitingStay>
+      )}
+      {sheet && (
         <InvoiceSheets
-          kind={sheet}
-          invoice={row}
-          onCancelled={() => setShowing(firstShown(row.id))}
+          sheet={sheet}
+          account={account}
+          shownId={row.id}
+          onSelect={onSelect}
           onClose={() => setSheet(null)}
         />
       )}

@@ -1,38 +1,35 @@
 import type { ButtonProps } from '@/components/button';
 import { desk } from '@/hooks/desk';
-import { issueDraft } from '@/hooks/invoice/steps';
-import type { House, Id, Invoice } from '@/interfaces';
-import { accountNumbered, leadOf } from '@/rules/account/account';
+import { issueDraft } from '@/hooks/invoice/questions';
+import type { Account } from '@/interfaces';
+import { leadOf } from '@/rules/account/account';
 import { replacementOf } from '@/rules/invoice/draft';
-import type { BillingStage } from '@/rules/invoice/list';
+import { type Billable, isInvoice } from '@/rules/invoice/list';
 
-import type { InvoiceSheetKind } from './InvoiceSheets';
+import type { PaneHandlers } from './InvoiceSheets';
 
-export type StepHandlers = { onSelect: (id: Id | null) => void; onSheet: (kind: InvoiceSheetKind) => void };
+export const showInvoiceFor = async (account: Account, onSelect: PaneHandlers['onSelect']): Promise<void> =>
+  onSelect((await desk.createInvoice(leadOf(account).id)).id);
 
 /** The main button. A paid invoice has nothing left to do but go to paper. */
 export function nextStep(
-  house: House,
-  invoice: Invoice,
-  stage: BillingStage,
-  { onSelect, onSheet }: StepHandlers,
+  account: Account,
+  row: Billable,
+  { onSelect, onSheet }: PaneHandlers,
 ): Pick<ButtonProps, 'label' | 'icon' | 'onPress'> | null {
-  const show = async (made: Promise<Invoice>): Promise<void> => onSelect((await made).id);
-  switch (stage) {
-    case 'notInvoiced':
-      return {
-        label: 'Create invoice',
-        icon: 'receipt',
-        onPress: () => show(desk.createInvoice(leadOf(accountNumbered(house, invoice.accountNo)).id)),
-      };
+  if (!isInvoice(row)) {
+    return { label: 'Create invoice', icon: 'receipt', onPress: () => showInvoiceFor(account, onSelect) };
+  }
+  const { id } = row;
+  switch (row.status) {
     case 'draft':
-      return { label: 'Issue invoice', icon: 'paper-plane', onPress: () => issueDraft(house, invoice) };
+      return { label: 'Issue invoice', icon: 'paper-plane', onPress: () => issueDraft(id) };
     case 'open':
-      return { label: 'Mark paid', icon: 'cash', onPress: () => onSheet('payment') };
+      return { label: 'Mark paid', icon: 'cash', onPress: () => onSheet({ kind: 'payment', id }) };
     case 'paid':
       return null;
     case 'cancelled': {
-      const successor = replacementOf(accountNumbered(house, invoice.accountNo), invoice.id);
+      const successor = replacementOf(account, id);
       return successor
         ? {
             label: `Show ${successor.number ?? 'the new draft'}`,
@@ -42,7 +39,7 @@ export function nextStep(
         : {
             label: 'Create corrected draft',
             icon: 'create',
-            onPress: () => show(desk.correctInvoice(invoice.id)),
+            onPress: async () => onSelect((await desk.correctInvoice(id)).id),
           };
     }
   }

@@ -1,7 +1,9 @@
 import type { Glyph } from '@/components/icon';
-import type { Day, Invoice } from '@/interfaces';
+import type { Day } from '@/interfaces';
 import { isOverdue } from '@/rules/invoice/dueDate';
-import type { BillingStage } from '@/rules/invoice/list';
+import { type Billable, type BillingStage, isInvoice, stageOf } from '@/rules/invoice/list';
+import type { Summary } from '@/rules/invoice/summary';
+import type { Waiting } from '@/rules/invoice/waiting';
 import type { Tone } from '@/theme';
 
 export const STAGE_LOOKS: Record<BillingStage, { label: string; tone: Tone; icon: Glyph }> = {
@@ -12,10 +14,18 @@ export const STAGE_LOOKS: Record<BillingStage, { label: string; tone: Tone; icon
   cancelled: { label: 'Cancelled', tone: 'red', icon: 'close-circle' },
 };
 
-/** An overdue invoice is still under Open, and only looks different. */
-export const lookOf = (
-  invoice: Invoice,
-  stage: BillingStage,
-  today: Day,
-): (typeof STAGE_LOOKS)[BillingStage] =>
-  isOverdue(invoice, today) ? { label: 'Overdue', tone: 'red', icon: 'alarm' } : STAGE_LOOKS[stage];
+const WAITING_LABELS: Record<Waiting['kind'], string> = {
+  charges: STAGE_LOOKS.notInvoiced.label,
+  leftOver: 'Left for later',
+  overbilled: 'Billed too much',
+  cancelledStay: 'Stay cancelled',
+  credit: 'Credit left',
+};
+
+/** An overdue invoice is still under Open, and a stay with credit under Not invoiced. They only look different. */
+export function lookOf(row: Billable, { waitsFor }: Summary, today: Day): (typeof STAGE_LOOKS)[BillingStage] {
+  if (waitsFor) return { ...STAGE_LOOKS.notInvoiced, label: WAITING_LABELS[waitsFor] };
+  return isInvoice(row) && isOverdue(row, today)
+    ? { label: 'Overdue', tone: 'red', icon: 'alarm' }
+    : STAGE_LOOKS[stageOf(row)];
+}

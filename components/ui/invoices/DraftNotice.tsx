@@ -1,0 +1,76 @@
+import type { ReactNode } from 'react';
+
+import { Notice } from '@/components/notice';
+import { useHouse } from '@/hooks/data/useDesk';
+import { desk } from '@/hooks/desk';
+import { openInvoiceLayout, quoted, settleStaleEdits } from '@/hooks/invoice/questions';
+import type { Account, DraftInvoice } from '@/interfaces';
+import { draftSums } from '@/rules/invoice/draftLines';
+import { invoiceToCorrect } from '@/rules/invoice/drift';
+import { invoiceFacts, missingDetails, missingHouseDetails } from '@/rules/invoice/facts';
+import { issueFault } from '@/rules/invoice/issuing';
+import { isCancelledStay } from '@/rules/invoice/waiting';
+
+import type { OpenSheet, PaneHandlers } from './InvoiceSheets';
+
+/** More would push the paper out of view. The question before issuing names them all. */
+const MOST_NAMED = 2;
+
+type DraftNoticeProps = Pick<PaneHandlers, 'onSheet'> & { account: Account; draft: DraftInvoice };
+
+/** The one thing that most needs saying about a draft, with its way out. */
+export function DraftNotice({ account, draft, onSheet }: DraftNoticeProps): ReactNode {
+  const house = useHouse();
+  const opening = (label: string, sheet: OpenSheet): { label: string; onPress: () => void }[] => [
+    { label, onPress: () => onSheet(sheet) },
+  ];
+  const { adjustments, droppedEdits } = draft;
+  const fault = issueFault(account, draft, draftSums(account, draft));
+  if (fault?.field === 'edits') {
+    const actions = [{ label: 'Review', onPress: () => settleStaleEdits(draft.id) }];
+    return (
+      <Notice tone="orange" text="The charges have changed under a line that you edited." actions={actions} />
+    );
+  }
+  const tooHigh = fault?.field === 'overbilled' && invoiceToCorrect(account);
+  if (tooHigh) {
+    return (
+      <Notice
+        tone="orange"
+        text={`Less is owed than ${tooHigh.number} billed, and no invoice is negative.`}
+        actions={opening('Cancel and correct', { kind: 'cancel', id: tooHigh.id })}
+      />
+    );
+  }
+  if (fault?.field === 'discount') {
+    return (
+      <Notice tone="orange" text={fault.message} actions={opening('Change discount', { kind: 'discount' })} />
+    );
+  }
+  if (fault) return <Notice tone="orange" text={fault.message} />;
+  if (droppedEdits.length > 0) {
+    const more = droppedEdits.length > MOST_NAMED ? ` and ${droppedEdits.length - MOST_NAMED} more` : '';
+    return (
+      <Notice
+        tone="orange"
+        text={`Your edits were dropped where the charges changed: ${quoted(droppedEdits.slice(0, MOST_NAMED))}${more}.`}
+        actions={[{ label: 'Got it', onPress: () => desk.settleEdits(draft.id, 'keep') }]}
+      />
+    );
+  }
+  if (draft.ownFeeId && isCancelledStay(account) && adjustments.edits.length === 0) {
+    return (
+      <Notice
+        text="The booking is cancelled. Check the fee, which starts at one night."
+        actions={opening('Change fee', { kind: 'lines' })}
+      />
+    );
+  }
+  const facts = invoiceFacts(house, draft, desk.region);
+  const missing = missingDetails(house, facts);
+  const actions =
+    missingHouseDetails(house.layouts.need(facts.layoutId)).length > 0
+      ? [{ label: 'Add details', onPress: openInvoiceLayout }]
+      : opening('Add address', { kind: 'billTo' });
+  return missing && <Notice tone="grey" text={missing} actions={actions} />;
+}

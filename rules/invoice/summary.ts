@@ -1,0 +1,39 @@
+import type { Decimal, House, Region } from '@/interfaces';
+import { accountNumbered, isIssued } from '@/rules/account/account';
+import { dueOn } from '@/rules/account/credit';
+
+import { draftSums } from './draftLines';
+import { invoiceFacts, type StayFacts, stayFacts } from './facts';
+import { type Billable, invoiceOf, isInvoice } from './list';
+import { recipientName } from './recipient';
+import { type Waiting, waitingIn } from './waiting';
+
+/** What a row of the list says. The sums of a draft are remembered, and none of its lines is worded. */
+export interface Summary extends StayFacts {
+  number: string | null;
+  recipient: string;
+  amount: Decimal;
+  /** Of an open invoice that is partly paid. */
+  due: Decimal | null;
+  /** Null for an invoice. */
+  waitsFor: Waiting['kind'] | null;
+}
+
+export function summaryOf(house: House, row: Billable, region: Region): Summary {
+  const account = accountNumbered(house, row.accountNo);
+  const invoice = invoiceOf(house, row);
+  const facts = invoice && invoiceFacts(house, invoice, region);
+  const about = facts ?? stayFacts(house, account, account.bookings);
+  const named = { ...about, recipient: facts ? recipientName(facts.billTo) : about.guestName };
+  if (!isInvoice(row)) {
+    const { kind, amount } = waitingIn(account);
+    return { ...named, number: null, amount, due: null, waitsFor: kind };
+  }
+  return {
+    ...named,
+    number: row.number,
+    amount: isIssued(row) ? row.total : draftSums(account, row).total,
+    due: row.status === 'open' && row.payments.length > 0 ? dueOn(row) : null,
+    waitsFor: null,
+  };
+}

@@ -1,0 +1,48 @@
+import Big from 'big.js';
+
+import type { Account, Booking, Decimal, DraftInvoice, IssuedInvoice } from '@/interfaces';
+import { draftOf, leadOf } from '@/rules/account/account';
+import { balanceOf, closingTotal } from '@/rules/account/balance';
+import { openLines } from '@/rules/account/openLines';
+
+import { hasSomethingToBill, nextDraft } from './draft';
+import { draftSums, leftBy } from './draftLines';
+import { invoiceToCorrect } from './drift';
+import { remembering } from './remembering';
+
+/** Why an account is under "Not invoiced", and the amount that this is about. */
+export type Waiting = { amount: Decimal } & (
+  | { kind: 'charges'; /** As it would be made. */ draft: DraftInvoice }
+  | { kind: 'leftOver'; /** The one that leaves the charges for later. */ draft: DraftInvoice }
+  | { kind: 'overbilled' | 'cancelledStay'; invoice: IssuedInvoice }
+  | { kind: 'credit' }
+);
+
+export const isCancelledStay = (account: Account): boolean => leadOf(account).status === 'cancelled';
+
+/** What is on no issued invoice. Below 0, that much too much is billed. */
+export function unbilledTotal(account: Account): Decimal {
+  const open = openLines(account);
+  return open.length > 0 ? closingTotal(account, open).toFixed() : '0';
+}
+
+const waitingFor = remembering((account, lead: Booking): Waiting => {
+  const { credit } = balanceOf(account);
+  const invoice = invoiceToCorrect(account);
+  if (invoice) {
+    const amount = Big(unbilledTotal(account)).neg().toFixed();
+    return { kind: isCancelledStay(account) ? 'cancelledStay' : 'overbilled', invoice, amount };
+  }
+  const draft = draftOf(account);
+  if (draft) {
+    const left = leftBy(account, draft);
+    return left === null
+      ? { kind: 'credit', amount: Big(credit).minus(draftSums(account, draft).total).toFixed() }
+      : { kind: 'leftOver', draft, amount: left };
+  }
+  if (!hasSomethingToBill(account)) return { kind: 'credit', amount: credit };
+  const next = nextDraft(account, lead.id, lead.updatedAt);
+  return { kind: 'charges', draft: next, amount: draftSums(account, next).total };
+});
+
+export const waitingIn = (account: Account): Waiting => waitingFor(account, leadOf(account));
