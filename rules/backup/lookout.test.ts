@@ -69,10 +69,8 @@ describe('a real backup', () => {
   it('reads the same wherever its pieces end, also with its name and format last', async () => {
     const property = fc.asyncProperty(fc.constantFrom(0, 1), fc.nat(MEGABYTE / 2), async (layout, shift) => {
       const backup = await readBackup(fileOf(' '.repeat(shift) + layouts[layout]));
-      expect(JSON.stringify(backup.tables)).toBe(JSON.stringify((await whole).tables));
+      expect(backup.tables).toEqual(tables);
     });
-    const whole = readBackup(fileOf(text));
-    expect((await whole).tables).toEqual(tables);
     await fc.assert(property, { numRuns: 20 });
   });
 
