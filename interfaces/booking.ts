@@ -118,6 +118,8 @@ export interface StayRequest extends Stay, Party {
   petItemId: Id | null;
   /** Without the pet item, whose quantity is `pets`. */
   extras: Pick<BookingExtra, 'extraItemId' | 'quantity'>[];
+  /** The clerk has just set the manual total, so it is not cut anew to corrected dates. */
+  manualTotalStands?: boolean;
 }
 
 /** Everything that the price depends on. */

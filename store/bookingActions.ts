@@ -10,13 +10,14 @@ import {
 } from '@/rules/booking/changes';
 import type { StatusStep } from '@/rules/booking/status';
 import { planForgetGuest } from '@/rules/guest/forgetting';
+import type { ManualTotalAnswer } from '@/rules/price/manualDoubt';
 
 import type { DeskCore } from './core';
 
 export interface BookingActions {
   saveBooking(draft: BookingDraft, steps?: readonly StatusStep[]): Promise<BookingChange>;
   /** Other rooms or dates for a saved booking. */
-  restayBooking(id: Id, stay: Stay): Promise<BookingChange>;
+  restayBooking(id: Id, stay: Stay, manualTotal?: ManualTotalAnswer): Promise<BookingChange>;
   stepBooking(id: Id, step: StatusStep): Promise<BookingChange>;
   undoBookingChange(change: BookingChange): Promise<BookingChange>;
   keepRoomPrice(change: BookingChange): Promise<BookingChange>;
@@ -27,7 +28,8 @@ export interface BookingActions {
 
 export const bookingActions = ({ transact }: DeskCore): BookingActions => ({
   saveBooking: (draft, steps) => transact((house, moment) => planSaveBooking(house, moment, draft, steps)),
-  restayBooking: (id, stay) => transact((house, moment) => planRestay(house, moment, id, stay)),
+  restayBooking: (id, stay, manualTotal) =>
+    transact((house, moment) => planRestay(house, moment, id, stay, manualTotal)),
   stepBooking: (id, step) => transact((house, moment) => planStatusStep(house, moment, id, step)),
   undoBookingChange: (change) => transact((house, moment) => planUndo(house, moment, change)),
   keepRoomPrice: (change) => transact((house, moment) => planKeepRoomPrice(house, moment, change)),

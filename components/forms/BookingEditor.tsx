@@ -1,7 +1,6 @@
 import type { ReactNode } from 'react';
 
 import { Button } from '@/components/button';
-import { FormInput } from '@/components/input/FormInput';
 import { Row } from '@/components/layout';
 import { Page } from '@/components/page';
 import { Text } from '@/components/text';
@@ -9,20 +8,23 @@ import { DetailFields } from '@/components/ui/booking/DetailFields';
 import { EditorFoot, EditorLayout } from '@/components/ui/booking/EditorLayout';
 import { ExtraFields } from '@/components/ui/booking/ExtraFields';
 import { GuestFields } from '@/components/ui/booking/GuestFields';
+import { NoteFields } from '@/components/ui/booking/NoteFields';
 import { PaperActions } from '@/components/ui/booking/PaperActions';
 import { PartyFields } from '@/components/ui/booking/PartyFields';
 import { PricePanel } from '@/components/ui/booking/PricePanel';
+import { SleptNightsNotice } from '@/components/ui/booking/SleptNightsNotice';
 import { StatusPanel } from '@/components/ui/booking/StatusPanel';
 import { StayFields } from '@/components/ui/booking/StayFields';
 import type { BookingValues } from '@/hooks/booking/bookingValues';
 import { useBookingCommands } from '@/hooks/booking/useBookingCommands';
 import { useBookingForm } from '@/hooks/booking/useBookingForm';
 import { useToday } from '@/hooks/data/useDesk';
-import { useMoney } from '@/hooks/data/useMoney';
+import { moneyIn } from '@/hooks/data/useMoney';
 import { goBack } from '@/hooks/navigation';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
 import type { Booking, Id } from '@/interfaces';
 import { legalSteps, statusLabel } from '@/rules/booking/status';
+import { hasManualPrice } from '@/rules/price/rates';
 import { statusTones } from '@/theme';
 import { countOf } from '@/utils/text';
 
@@ -34,7 +36,7 @@ export function BookingEditor({ id, saved, values }: BookingEditorProps): ReactN
   const commands = useBookingCommands(id, booking);
   const { form, choices, choose, enquiry, quote } = booking;
   const today = useToday();
-  const money = useMoney();
+  const money = moneyIn(quote.price.currency);
   const layout = useLayoutClass();
   const phone = layout === 'phone';
   const status = saved?.status ?? 'reserved';
@@ -51,7 +53,7 @@ export function BookingEditor({ id, saved, values }: BookingEditorProps): ReactN
       tone={statusTones[shown.status]}
       onBack={goBack}
       title={saved ? `Booking ${saved.number}` : 'New booking'}
-      subtitle={`${statusLabel(shown)} · ${countOf(quote.price.nights, 'night')}${quote.stay.manualTotal === null ? '' : ' · manual'}`}
+      subtitle={`${statusLabel(shown)} · ${countOf(quote.price.nights, 'night')}${hasManualPrice(quote.stay) ? ' · manual' : ''}`}
       actions={
         <Text
           kind={phone ? 'title' : 'figure'}
@@ -99,22 +101,17 @@ export function BookingEditor({ id, saved, values }: BookingEditorProps): ReactN
           <>
             <GuestFields form={form} bookingId={id} isNew={!saved} />
             <StayFields choices={choices} choose={choose} enquiry={enquiry} quote={quote} />
-            <PartyFields choices={choices} choose={choose} quote={quote} />
-            <ExtraFields choices={choices} choose={choose} quote={quote} />
+            <PartyFields choices={choices} choose={choose} enquiry={enquiry} quote={quote} />
+            <ExtraFields choices={choices} choose={choose} enquiry={enquiry} quote={quote} />
           </>
         }
         side={
           <>
-            <PricePanel form={form} choices={choices} choose={choose} quote={quote} />
+            <SleptNightsNotice {...booking} />
+            <PricePanel {...booking} />
             <StatusPanel choices={choices} choose={choose} saved={saved} steps={steps} commands={commands} />
             {layout !== 'wide' && papers}
-            <FormInput
-              control={form.control}
-              name="note"
-              label="Booking note"
-              hint="Never printed."
-              multiline
-            />
+            <NoteFields control={form.control} />
           </>
         }
         details={<DetailFields control={form.control} />}

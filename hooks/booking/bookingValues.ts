@@ -1,10 +1,10 @@
 import type { Booking, BookingDraft, Decimal, House, Id, RatePolicy, StayRequest } from '@/interfaces';
 import { BLANK_DETAILS } from '@/rules/guest/identity';
 import { requestOf } from '@/rules/price/rates';
-import { moneyForInput } from '@/rules/typedNumber';
+import { moneyForInput, moneyLimits, readNumber } from '@/rules/typedNumber';
 
 /** What the clerk taps, as opposed to types. */
-export type Choices = Omit<StayRequest, 'manualTotal' | 'manualNightPrice'> & {
+export type Choices = Omit<StayRequest, 'manualTotal' | 'manualNightPrice' | 'manualTotalStands'> & {
   ratePolicy: RatePolicy;
   confirm: boolean;
 };
@@ -14,6 +14,8 @@ export interface BookingValues {
   choices: Choices;
   manualTotal: string;
   manualNightPrice: string;
+  /** What the stay held when the clerk last set the manual total. Null while it is as saved. */
+  manualTotalCovers: string | null;
   occupant: string;
   note: string;
   message: string;
@@ -28,6 +30,7 @@ export function newValues(
     choices: { ...request, ratePolicy: 'agreed', confirm: false },
     manualTotal: moneyForInput(manualTotal, currency),
     manualNightPrice: moneyForInput(manualNightPrice, currency),
+    manualTotalCovers: null,
     occupant: '',
     note: '',
     message: '',
@@ -42,19 +45,24 @@ export const savedValues = (house: House, booking: Booking): BookingValues => ({
   message: booking.message,
 });
 
-export function draftOf(
-  id: Id,
-  { guest, choices, occupant, note, message, manualNightPrice }: BookingValues,
-  manualTotal: Decimal | null,
-): BookingDraft {
+export type PricedValues = Pick<
+  BookingValues,
+  'choices' | 'manualTotal' | 'manualNightPrice' | 'manualTotalCovers'
+>;
+
+/** An amount that cannot be read counts as empty here. Its field says why, and stops Save. */
+export function requestFrom(values: PricedValues, currency: string): StayRequest {
+  const amount = (typed: string): Decimal | null => readNumber(typed, moneyLimits(currency)).value ?? null;
   return {
-    ...choices,
-    id,
-    guest,
-    occupant,
-    note,
-    message,
-    manualTotal,
-    manualNightPrice: manualNightPrice || null,
+    ...values.choices,
+    manualTotal: amount(values.manualTotal),
+    manualNightPrice: amount(values.manualNightPrice),
+    manualTotalStands: values.manualTotalCovers !== null,
   };
 }
+
+export const draftOf = (
+  id: Id,
+  { guest, choices, occupant, note, message }: BookingValues,
+  request: StayRequest,
+): BookingDraft => ({ ...request, id, guest, occupant, note, message, ratePolicy: choices.ratePolicy });

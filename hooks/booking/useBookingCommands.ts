@@ -12,6 +12,7 @@ import { statusLabel, type StatusStep } from '@/rules/booking/status';
 
 import { draftOf, savedValues } from './bookingValues';
 import { settleGuest } from './guest';
+import { settlePrice } from './priceQuestions';
 import { announceStep } from './statusSteps';
 import { prepareStep } from './stepQuestions';
 import type { BookingForm } from './useBookingForm';
@@ -24,7 +25,8 @@ export interface BookingCommands {
 }
 
 /** Each command saves what was typed first, so that none acts on a booking other than the one shown. */
-export function useBookingCommands(id: Id, { form, choices, enquiry, quote }: BookingForm): BookingCommands {
+export function useBookingCommands(id: Id, editor: BookingForm): BookingCommands {
+  const { form, choices, enquiry } = editor;
   const { isDirty } = useFormState({ control: form.control });
   const leave = useLeaveGuard(isDirty);
   const unchanged = isDirty ? undefined : enquiry.saved;
@@ -38,9 +40,11 @@ export function useBookingCommands(id: Id, { form, choices, enquiry, quote }: Bo
     [navigation, misaddressed, id],
   );
 
-  /** False when a typed value is at fault, which its field then says, or it is left open who the guest is. */
+  /** False when a typed value is at fault, which its field then says, or a question is left open. */
   const isValid = async (): Promise<boolean> =>
-    (await form.trigger(undefined, { shouldFocus: true })) && settleGuest(form, id);
+    (await form.trigger(undefined, { shouldFocus: true })) &&
+    (await settleGuest(form, id)) &&
+    settlePrice(editor);
 
   async function store(step?: StatusStep): Promise<BookingChange> {
     const confirming = choices.confirm && (enquiry.saved?.status ?? 'reserved') === 'reserved';
@@ -48,7 +52,7 @@ export function useBookingCommands(id: Id, { form, choices, enquiry, quote }: Bo
       ...(confirming ? [{ kind: 'confirm' as const }] : []),
       ...(step ? [step] : []),
     ];
-    const draft = draftOf(id, form.getValues(), enquiry.request.manualTotal);
+    const draft = draftOf(id, form.getValues(), editor.now().enquiry.request);
     const change = await (unchanged && step ? desk.stepBooking(id, step) : desk.saveBooking(draft, steps));
     form.reset(savedValues(desk.store.getState().house, change.after), { keepDirtyValues: false });
     return change;
@@ -75,7 +79,7 @@ export function useBookingCommands(id: Id, { form, choices, enquiry, quote }: Bo
     async step(kind) {
       if (!(await isValid())) return;
       const step = await prepareStep(
-        { ...quote.stay, id, guestName: form.getValues('guest.name').trim() },
+        { ...editor.now().quote.stay, id, guestName: form.getValues('guest.name').trim() },
         kind,
       );
       if (!step) return;

@@ -4,11 +4,15 @@ import { formatMoney } from '@/utils/money';
 
 import { useDesk } from './useDesk';
 
-/** Formats in the house's currency and the device's locale. */
-export function useMoney(): (amount: Decimal) => string {
-  const currency = useDesk((state) => state.house.settings.currency);
-  return (amount) => formatMoney(amount, currency, desk.region.locale);
-}
+/** Formats in the device's locale. A booking has its own currency, which may not be the house's any more. */
+export const moneyIn =
+  (currency: string) =>
+  (amount: Decimal): string =>
+    formatMoney(amount, currency, desk.region.locale);
+
+/** Formats in the house's currency. */
+export const useMoney = (): ((amount: Decimal) => string) =>
+  moneyIn(useDesk((state) => state.house.settings.currency));
 
 /** The same outside a render, for messages and questions. */
 export const houseMoney = (amount: Decimal): string =>

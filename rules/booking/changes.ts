@@ -14,12 +14,14 @@ import type {
 } from '@/interfaces';
 import { accept, countField, lineField, nameField, optionalNumberField, textField } from '@/rules/fields';
 import { guestSaving } from '@/rules/guest/saving';
+import type { ManualTotalAnswer } from '@/rules/price/manualDoubt';
 import { agreeStay, requestOf } from '@/rules/price/rates';
 import { moneyLimits } from '@/rules/typedNumber';
 import { Refusal } from '@/utils/refusal';
 
 import { linksOf } from './links';
 import { type StatusStep, takeStep } from './status';
+import { tidyStay } from './stay';
 import { comebackFault, stayFaults } from './stayChecks';
 
 /** What an action did to a booking, which is all that Undo needs. */
@@ -129,9 +131,15 @@ export const restayed = (house: House, booking: Booking, stay: Stay, policy?: Ra
   ...agreeStay(house, { ...requestOf(booking), ...stay }, booking, policy),
 });
 
-export function planRestay(house: House, moment: Moment, id: Id, stay: Stay): Plan<BookingChange> {
+export function planRestay(
+  house: House,
+  moment: Moment,
+  id: Id,
+  stay: Stay,
+  manualTotal: ManualTotalAnswer = 'keep',
+): Plan<BookingChange> {
   const before = house.bookings.need(id);
-  const after = restayed(house, before, stay);
+  const after = restayed(house, manualTotal === 'keep' ? before : { ...before, manualTotal: null }, stay);
   refuseFirst(stayFaults(house, after, before, moment.today));
   return planChange(before, after, moment);
 }
@@ -155,10 +163,11 @@ export function planUndo(house: House, moment: Moment, change: BookingChange): P
   return planChange(change.after, restored, moment);
 }
 
-/** After a room change that moved the total: the new rooms at the old night price. */
+/** After a change that moved the total: the new rooms and dates at the old night prices. */
+export function atAgreedPrice(house: House, before: Booking, after: Booking): Booking {
+  return { ...after, rates: restayed(house, before, tidyStay(after), 'keepRoomPrice').rates };
+}
+
 export function planKeepRoomPrice(house: House, moment: Moment, change: BookingChange): Plan<BookingChange> {
-  const { roomId, arrival, departure, moves } = change.after;
-  const before = unchangedSince(house, change);
-  const { rates } = restayed(house, before, { roomId, arrival, departure, moves }, 'keepRoomPrice');
-  return planChange(change.after, { ...change.after, rates }, moment);
+  return planChange(change.after, atAgreedPrice(house, unchangedSince(house, change), change.after), moment);
 }

@@ -3,10 +3,10 @@ import Big from 'big.js';
 import type { AgreedStay, Day, Decimal, EarlyDeparture, Stay } from '@/interfaces';
 import { cateringOf, touristTaxTotal } from '@/rules/price/charges';
 import { currencyDecimals } from '@/utils/currency';
-import { laterDay, nightsBetween, shiftDay } from '@/utils/days';
+import { laterDay, shiftDay } from '@/utils/days';
 import { toCents } from '@/utils/money';
 
-import { bookedStay, nightsOf, shiftStay, tidyStay } from './stay';
+import { bookedStay, daysShifted, nightsOf, shiftStay, tidyStay } from './stay';
 
 export type EarlyBilling = 'nightsStayed' | 'agreedAmount';
 
@@ -43,9 +43,7 @@ export function leaveEarly<Agreed extends AgreedStay>(
 /** Correcting the rooms or the dates afterwards keeps what was booked, and how it is billed. */
 export function earlyDepartureAfter(saved: AgreedStay, stay: Stay): EarlyDeparture | null {
   if (!saved.earlyDeparture || !(nightsOf(stay) > 0)) return null;
-  const apart = stay.departure <= saved.arrival || stay.arrival >= saved.departure;
-  const shifted = apart || nightsOf(stay) === nightsOf(saved);
-  const booked = shiftStay(bookedStay(saved), shifted ? nightsBetween(saved.arrival, stay.arrival) : 0);
+  const booked = shiftStay(bookedStay(saved), daysShifted(saved, stay));
   const { departure } = booked;
   if (stay.departure >= departure) return null;
   const moves = [...stay.moves, ...booked.moves.filter((move) => move.from >= stay.departure)];

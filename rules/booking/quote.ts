@@ -23,7 +23,7 @@ import { toCents } from '@/utils/money';
 import type { Refusal } from '@/utils/refusal';
 
 import { firstClash } from './availability';
-import { stayFaults } from './stayChecks';
+import { isTooSmall, stayFaults } from './stayChecks';
 
 /** A request as the editor holds it. */
 export interface Enquiry {
@@ -88,7 +88,7 @@ function obstacleIn(house: House, room: Room, nights: Nights, { request, saved }
       ? `Booked on ${night} by ${clash.hold.booking.guestName}`
       : `Blocked on ${night}: ${clash.hold.block.reason}`;
   }
-  return room.maxPersons < request.persons ? `Too small: sleeps ${room.maxPersons}` : null;
+  return isTooSmall(room, request.persons, saved) ? `Too small: sleeps ${room.maxPersons}` : null;
 }
 
 /** Every active room for these nights. `place` gives the whole stay with that room in it. */

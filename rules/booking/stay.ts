@@ -61,18 +61,17 @@ export const shiftStay = (stay: Stay, days: number): Stay => ({
   moves: stay.moves.map((move) => ({ ...move, from: shiftDay(move.from, days) })),
 });
 
-/** A stay that is put off or brought forward takes its moves along. One that grows or shrinks leaves them on their days. */
-export function withDates(stay: Stay, arrival: Day, departure: Day): Stay {
-  const shifted =
-    nightsOf({ arrival, departure }) === nightsOf(stay) ||
-    arrival >= stay.departure ||
-    departure <= stay.arrival;
-  return tidyStay({
-    ...shiftStay(stay, shifted ? nightsBetween(stay.arrival, arrival) : 0),
-    arrival,
-    departure,
-  });
+type Dates = Pick<Stay, 'arrival' | 'departure'>;
+
+/** How far a stay was put off or brought forward: both ends went the same way. 0 if it only grew or shrank. */
+export function daysShifted(before: Dates, after: Dates): number {
+  const days = nightsBetween(before.arrival, after.arrival);
+  return days * nightsBetween(before.departure, after.departure) > 0 ? days : 0;
 }
+
+/** A stay that is shifted takes its moves along. One that grows or shrinks leaves them on their days. */
+export const withDates = (stay: Stay, arrival: Day, departure: Day): Stay =>
+  tidyStay({ ...shiftStay(stay, daysShifted(stay, { arrival, departure })), arrival, departure });
 
 export const isSameStay = (a: Stay, b: Stay): boolean =>
   JSON.stringify(legsOf(a)) === JSON.stringify(legsOf(b));

@@ -28,16 +28,21 @@ function arrivalFault(stay: Stay, saved: Booking | undefined, today: Day): Refus
   return new Refusal('dates', `This guest is ${status}, so the arrival cannot be after today.`);
 }
 
-function sizeFault(room: Room, persons: number): Refusal | undefined {
-  if (persons <= room.maxPersons) return undefined;
+const isAlreadyIn = (room: Room, saved: Booking): boolean =>
+  legsOf(saved).some((leg) => leg.roomId === room.id);
+
+/** A room that was made smaller after the booking does not lock that booking. */
+export const isTooSmall = (room: Room, persons: number, saved?: Booking): boolean =>
+  persons > room.maxPersons && !(saved && isAlreadyIn(room, saved) && persons <= saved.persons);
+
+function sizeFault(room: Room, persons: number, saved?: Booking): Refusal | undefined {
+  if (!isTooSmall(room, persons, saved)) return undefined;
   return new Refusal('persons', `Room ${room.number} sleeps at most ${countOf(room.maxPersons, 'person')}.`);
 }
 
-/** A room that was made smaller or inactive after the booking does not lock that booking. */
 function roomFault(room: Room, persons: number, saved: Booking | undefined): Refusal | undefined {
-  const alreadyThere = saved !== undefined && legsOf(saved).some((leg) => leg.roomId === room.id);
-  if (!room.active && !alreadyThere) return new Refusal('room', `Room ${room.number} is inactive.`);
-  return alreadyThere && persons <= saved.persons ? undefined : sizeFault(room, persons);
+  if (room.active || (saved && isAlreadyIn(room, saved))) return sizeFault(room, persons, saved);
+  return new Refusal('room', `Room ${room.number} is inactive.`);
 }
 
 function partyFault({ accommodation, persons, children }: AgreedStay): Refusal | undefined {

@@ -5,7 +5,7 @@ import { bookedStay, tidyStay } from '@/rules/booking/stay';
 import { listBoard, listRate, listTouristTax, type PriceList } from './listRates';
 import { agreeRooms } from './roomRates';
 
-type Party = Omit<StayRequest, 'petItemId' | 'extras'>;
+type Party = Omit<StayRequest, 'petItemId' | 'extras' | 'manualTotalStands'>;
 
 /** The stay with a change made to each rate that it has agreed. */
 export function mapRates<Agreed extends AgreedStay>(
@@ -61,12 +61,14 @@ function wantedExtras(
 ): Pick<BookingExtra, 'extraItemId' | 'quantity' | 'isPet'>[] {
   // Pets that were agreed free of charge stay so when a pet item is set up later.
   const agreedFree = saved?.pets === request.pets && !saved.extras.some((extra) => extra.isPet);
-  const petItemId =
-    request.petItemId ??
-    (agreedFree ? undefined : list.extraItems.all().find((item) => item.isPet && item.active)?.id);
+  const petItems = agreedFree ? [] : list.extraItems.all().filter((item) => item.isPet);
+  // An extra that has become a pet item since it was booked is these pets, and is charged once.
+  const petItem =
+    petItems.find(({ id }) => request.extras.some((extra) => extra.extraItemId === id)) ??
+    petItems.find((item) => item.active);
+  const petItemId = request.petItemId ?? petItem?.id;
   const pets =
     petItemId && request.pets > 0 ? [{ extraItemId: petItemId, quantity: request.pets, isPet: true }] : [];
-  // An extra that has become the pet item since it was booked is charged once.
   const others = request.extras.filter(
     (extra) => extra.quantity > 0 && extra.extraItemId !== pets[0]?.extraItemId,
   );
@@ -97,9 +99,11 @@ export function agreeStay(
   currency = (saved?.rates ?? list.settings).currency,
 ): AgreedStay {
   const agreed = policy === 'list' ? undefined : saved;
-  const { pricesIncludeTax, weeklyFactor } = agreed?.rates ?? list.settings;
-  const terms = { currency, pricesIncludeTax };
   const party = partyOf(request);
+  const { weeklyFactor } = agreed?.rates ?? list.settings;
+  // A manual price per night was typed with or without tax, and repricing must not turn it into the other.
+  const { pricesIncludeTax } = (party.manualNightPrice === null ? agreed : saved)?.rates ?? list.settings;
+  const terms = { currency, pricesIncludeTax };
   const earlyDeparture = saved ? earlyDepartureAfter(saved, party) : null;
 
   const rooms = agreeRooms(list, {
@@ -138,7 +142,7 @@ export function agreeStay(
       catering: { ...catering, board: listBoard(list, terms, catering.boardPlanId) },
     };
   }
-  return saved ? { ...stay, manualTotal: manualTotalAfter(saved, stay) } : stay;
+  return saved && !request.manualTotalStands ? { ...stay, manualTotal: manualTotalAfter(saved, stay) } : stay;
 }
 
 /** The choices behind a saved stay, from which `agreeStay` gives the same stay again. */

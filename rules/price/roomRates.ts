@@ -1,7 +1,7 @@
 import { MAX_NIGHTS } from '@/constants/limits';
 import type { Accommodation, Day, RoomRate, Stay } from '@/interfaces';
-import { legsOf, nightsOf } from '@/rules/booking/stay';
-import { nightsBetween, shiftDay } from '@/utils/days';
+import { daysShifted, legsOf, nightsOf } from '@/rules/booking/stay';
+import { shiftDay } from '@/utils/days';
 
 import { listRate, type PriceList, type Terms } from './listRates';
 import { type ListedNight, listedNights } from './seasons';
@@ -25,11 +25,8 @@ const rateOn = (rates: readonly RoomRate[], night: Day): RoomRate | undefined =>
 function replacedRate({ agreed, stay }: RoomWish, night: Day): RoomRate | undefined {
   const [first, last] = [agreed[0], agreed.at(-1)];
   if (!last) return undefined;
-  const shifted = first.from !== stay.arrival && last.to !== stay.departure;
-  const widened = stay.arrival < first.from && stay.departure > last.to;
-  const narrowed = stay.arrival > first.from && stay.departure < last.to;
-  if (!shifted || widened || narrowed) return rateOn(agreed, night);
-  return rateOn(agreed, shiftDay(first.from, nightsBetween(stay.arrival, night))) ?? last;
+  const days = daysShifted({ arrival: first.from, departure: last.to }, stay);
+  return days === 0 ? rateOn(agreed, night) : (rateOn(agreed, shiftDay(night, -days)) ?? last);
 }
 
 function nightRate(
@@ -55,6 +52,9 @@ function nightRate(
     inSeason.find((rate) => rate.roomId === roomId) ??
     inSeason.find((rate) => rate.categoryId === categoryId);
   if (alike) return inRoom(alike);
+  // A night that replaces none still has the price that was agreed for its season, in whichever room.
+  const kept = wish.keepsPrices ? inSeason.at(-1) : undefined;
+  if (kept) return inRoom(kept);
   const rate = listRate(list, wish.terms, listed.price ?? '0', list.settings.roomTaxRateId);
   return { ...rate, price: listed.price && rate.price, roomId, categoryId, season };
 }

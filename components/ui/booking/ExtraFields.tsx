@@ -6,19 +6,17 @@ import { Text } from '@/components/text';
 import { UNIT_LABELS } from '@/constants/labels';
 import type { BookingForm } from '@/hooks/booking/useBookingForm';
 import { useHouse } from '@/hooks/data/useDesk';
-import { useMoney } from '@/hooks/data/useMoney';
-import { withExtraQuantity } from '@/rules/booking/defaults';
+import { moneyIn } from '@/hooks/data/useMoney';
+import { extrasOnOffer, withExtraQuantity } from '@/rules/booking/onOffer';
 
 export function ExtraFields({
   choices,
   choose,
+  enquiry,
   quote,
-}: Pick<BookingForm, 'choices' | 'choose' | 'quote'>): ReactNode {
-  const { extraItems } = useHouse();
-  const money = useMoney();
-  const booked = new Map(quote.stay.extras.map((extra) => [extra.extraItemId, extra]));
-  // An item keeps the role that it was booked in, even if it has been made a pet item since.
-  const items = extraItems.all().filter((item) => !(booked.get(item.id) ?? item).isPet);
+}: Pick<BookingForm, 'choices' | 'choose' | 'enquiry' | 'quote'>): ReactNode {
+  const items = extrasOnOffer(useHouse(), quote.stay, enquiry.saved);
+  const money = moneyIn(quote.price.currency);
 
   return (
     <Section title="Extras">
@@ -27,26 +25,21 @@ export function ExtraFields({
           Parking, an extra bed and the like appear here once they are added in Settings.
         </Text>
       )}
-      {items.map((item) => {
-        const { price, unit } = booked.get(item.id) ?? item;
-        return (
-          <Row key={item.id}>
-            <Column fill gap={0}>
-              <Text numberOfLines={2}>{item.name}</Text>
-              <Text kind="caption" color="muted">
-                {money(price)} {UNIT_LABELS[unit]}
-              </Text>
-            </Column>
-            <Counter
-              label={item.name}
-              value={booked.get(item.id)?.quantity ?? 0}
-              onChange={(quantity) =>
-                choose({ extras: withExtraQuantity(choices.extras, item.id, quantity) })
-              }
-            />
-          </Row>
-        );
-      })}
+      {items.map((item) => (
+        <Row key={item.id}>
+          <Column fill gap={0}>
+            <Text numberOfLines={2}>{item.name}</Text>
+            <Text kind="caption" color="muted">
+              {money(item.price)} {UNIT_LABELS[item.unit]}
+            </Text>
+          </Column>
+          <Counter
+            label={item.name}
+            value={item.quantity}
+            onChange={(quantity) => choose({ extras: withExtraQuantity(choices.extras, item.id, quantity) })}
+          />
+        </Row>
+      ))}
     </Section>
   );
 }

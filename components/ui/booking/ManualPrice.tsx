@@ -1,48 +1,74 @@
 import { type ReactNode, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 
+import { ChipGroup } from '@/components/chip';
 import { FormInput } from '@/components/input/FormInput';
 import { Column } from '@/components/layout';
-import { Notice } from '@/components/notice';
+import { choicesFrom } from '@/components/select/choices';
 import { Toggle } from '@/components/toggle';
+import { markManualTotal } from '@/hooks/booking/priceQuestions';
 import type { BookingForm } from '@/hooks/booking/useBookingForm';
-import { useDesk } from '@/hooks/data/useDesk';
+import { moneyForInput } from '@/rules/typedNumber';
 
-export function ManualPrice({ form, quote }: Pick<BookingForm, 'form' | 'quote'>): ReactNode {
-  const currency = useDesk((state) => state.house.settings.currency);
-  const typed = useWatch({ control: form.control, name: 'manualTotal' });
-  const [switchedOn, setSwitchedOn] = useState(false);
-  const { nights, calculated } = quote.price;
-  const basis = `${nights} ${calculated.total}`;
-  // The total is set by typing, and also by an early departure and its Undo.
-  const [whenSet, setWhenSet] = useState({ typed, basis });
-  if (typed !== whenSet.typed) setWhenSet({ typed, basis });
-  const on = switchedOn || typed !== '';
+const KINDS = { manualTotal: 'Total', manualNightPrice: 'Per night' };
 
-  function toggle(next: boolean): void {
-    setSwitchedOn(next);
-    if (!next) form.setValue('manualTotal', '', { shouldDirty: true, shouldValidate: true });
+type Kind = keyof typeof KINDS;
+
+export function ManualPrice({
+  form,
+  enquiry,
+  quote,
+}: Pick<BookingForm, 'form' | 'enquiry' | 'quote'>): ReactNode {
+  const { control } = form;
+  const { stay } = quote;
+  const { currency, pricesIncludeTax } = stay.rates;
+  const [total, nightPrice] = useWatch({ control, name: ['manualTotal', 'manualNightPrice'] });
+  const [chosen, setChosen] = useState<Kind | null>(null);
+  // What stood in the other field, for a clerk who taps back.
+  const [setAside, putAside] = useState('');
+  const kind = total !== '' ? 'manualTotal' : nightPrice !== '' ? 'manualNightPrice' : chosen;
+  const followsCut = stay.manualTotal !== enquiry.request.manualTotal;
+
+  function turnTo(next: Kind | null): void {
+    if (next === kind) return;
+    const options = { shouldDirty: true, shouldValidate: true };
+    if (kind) form.setValue(kind, '', options);
+    if (kind && next) form.setValue(next, setAside, options);
+    putAside(next ? total + nightPrice : '');
+    setChosen(next);
   }
 
+  const input = { control, kind: 'decimal', suffix: currency, autoFocus: chosen !== null } as const;
   return (
     <Column gap={8}>
-      <Toggle label="Manual price" value={on} onChange={toggle} />
-      {on && (
+      <Toggle
+        label="Manual price"
+        value={kind !== null}
+        onChange={(on) => turnTo(on ? 'manualTotal' : null)}
+      />
+      {kind && (
+        <ChipGroup label="Kind of manual price" value={kind} choices={choicesFrom(KINDS)} onChange={turnTo} />
+      )}
+      {kind === 'manualTotal' && (
         <FormInput
-          control={form.control}
+          {...input}
           name="manualTotal"
           label="Manual total"
           hint="Tax included. Leave it empty for the calculated price."
-          kind="decimal"
-          suffix={currency}
-          autoFocus={switchedOn}
-          onChangeText={() => setSwitchedOn(true)}
+          shown={followsCut ? moneyForInput(stay.manualTotal, currency) : undefined}
+          onChangeText={() => {
+            setChosen(kind);
+            markManualTotal({ form }, stay);
+          }}
         />
       )}
-      {quote.stay.manualTotal !== null && basis !== whenSet.basis && (
-        <Notice
-          tone="orange"
-          text="The stay has changed, but the manual total has not. Check that it is still right."
+      {kind === 'manualNightPrice' && (
+        <FormInput
+          {...input}
+          name="manualNightPrice"
+          label="Manual price per night"
+          hint={`For the room alone, ${pricesIncludeTax ? 'tax included' : 'before tax'}, with no weekly discount.`}
+          onChangeText={() => setChosen(kind)}
         />
       )}
     </Column>

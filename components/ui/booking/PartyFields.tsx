@@ -1,4 +1,4 @@
-import { type ReactNode, useState } from 'react';
+import type { ReactNode } from 'react';
 
 import { ChipGroup } from '@/components/chip';
 import { Field } from '@/components/input/Field';
@@ -9,20 +9,24 @@ import { Stepper } from '@/components/stepper';
 import { ACCOMMODATION_LABELS } from '@/constants/labels';
 import type { BookingForm } from '@/hooks/booking/useBookingForm';
 import { useHouse } from '@/hooks/data/useDesk';
-import { partyForAccommodation, partyForPersons } from '@/rules/booking/defaults';
+import { boardPlansOnOffer, petItemsOnOffer } from '@/rules/booking/onOffer';
 import { IMPLIED_PERSONS } from '@/rules/booking/stay';
+import { childrenMatter, childrenMatterTo } from '@/rules/price/children';
+import { countOf } from '@/utils/text';
 
 export function PartyFields({
   choices,
   choose,
+  enquiry: { saved },
   quote,
-}: Pick<BookingForm, 'choices' | 'choose' | 'quote'>): ReactNode {
-  const { boardPlans, extraItems } = useHouse();
-  const { accommodation, persons, boardPlanId, pets } = choices;
+}: Pick<BookingForm, 'choices' | 'choose' | 'enquiry' | 'quote'>): ReactNode {
+  const house = useHouse();
+  const { stay } = quote;
+  const { accommodation, persons, children, boardPlanId, pets } = choices;
   const morePersons = persons > IMPLIED_PERSONS[accommodation];
-  const [personsSet, setPersonsSet] = useState(morePersons ? persons : null);
-  const petItemId = quote.stay.extras.find((extra) => extra.isPet)?.extraItemId;
-  const petItems = extraItems.all().filter((item) => item.isPet || item.id === petItemId);
+  const asksChildren = childrenMatter(house) || childrenMatterTo(stay.rates) || (saved?.children ?? 0) > 0;
+  const petItemId = stay.extras.find((extra) => extra.isPet)?.extraItemId;
+  const petItems = petItemsOnOffer(house, stay, saved);
   const freePets =
     petItems.length === 0
       ? 'Pets are not charged: Settings has no pet item.'
@@ -38,7 +42,7 @@ export function PartyFields({
               tall
               value={accommodation}
               choices={choicesFrom(ACCOMMODATION_LABELS)}
-              onChange={(chosen) => choose(partyForAccommodation(chosen, personsSet))}
+              onChange={(chosen) => choose({ accommodation: chosen })}
             />
           </Field>
         </Cell>
@@ -53,19 +57,27 @@ export function PartyFields({
                 ? `At the ${accommodation} price. Add an extra to charge for more persons.`
                 : undefined
             }
-            onChange={(count) => {
-              setPersonsSet(count);
-              choose(partyForPersons(count, accommodation));
-            }}
+            onChange={(count) => choose({ persons: count })}
           />
         </Cell>
+        {asksChildren && (
+          <Cell min={150}>
+            <Stepper
+              label="Children"
+              max={persons - 1}
+              value={children}
+              hint={children > 0 ? `With ${countOf(persons - children, 'adult')}.` : 'Among the persons.'}
+              onChange={(count) => choose({ children: count })}
+            />
+          </Cell>
+        )}
       </Row>
       <Row wrap align="flex-start">
         <Cell min={260}>
           <Select
             label="Board"
             value={boardPlanId}
-            choices={choicesByName(boardPlans.all())}
+            choices={choicesByName(boardPlansOnOffer(house, stay, saved))}
             onChange={(id) => choose({ boardPlanId: id })}
           />
         </Cell>

@@ -1,98 +1,63 @@
-import Big from 'big.js';
 import type { ReactNode } from 'react';
+import { StyleSheet } from 'react-native-unistyles';
 
 import { Column, Divider, Row } from '@/components/layout';
 import { Text } from '@/components/text';
 import { useHouse } from '@/hooks/data/useDesk';
-import { useMoney } from '@/hooks/data/useMoney';
-import { desk } from '@/hooks/desk';
-import type { AgreedStay, ChargeLine, Decimal } from '@/interfaces';
-import { lacksPrice } from '@/rules/price/lines';
-import { discountPercent, listAmount, type StayPrice } from '@/rules/price/stayPrice';
-import { formatPercent } from '@/utils/money';
-import { countOf } from '@/utils/text';
+import { moneyIn } from '@/hooks/data/useMoney';
+import type { AgreedStay } from '@/interfaces';
+import type { StayPrice } from '@/rules/price/stayPrice';
 
-type LineProps = { label: string; amount: string; strong?: boolean };
+import { chargeRows, nightPriceText, type PriceRow, roundingRows, taxRows } from './priceRows';
 
-function Line({ label, amount, strong = false }: LineProps): ReactNode {
+function Line({ label, note, amount, strong = false }: PriceRow & { strong?: boolean }): ReactNode {
   return (
     <Row spread align="flex-start" accessible testID={`price-${label}`}>
-      <Column fill>
+      <Column fill gap={0}>
         <Text kind="detail" color={strong ? 'ink' : 'muted'} numberOfLines={3}>
           {label}
         </Text>
+        {note ? (
+          <Text kind="caption" color="muted" numberOfLines={3}>
+            {note}
+          </Text>
+        ) : null}
       </Column>
-      <Text kind={strong ? 'label' : 'detail'} tabular>
+      <Text kind={strong ? 'label' : 'detail'} align="right" tabular style={styles.amount}>
         {amount}
       </Text>
     </Row>
   );
 }
 
-const percent = (value: Decimal): string => formatPercent(value, desk.region.locale);
+const lines = (rows: PriceRow[]): ReactNode => rows.map((row, index) => <Line key={index} {...row} />);
 
 /** How the calculated total comes about. It stays in view under a manual total. */
 export function PriceBreakdown({ stay, price }: { stay: AgreedStay; price: StayPrice }): ReactNode {
   const house = useHouse();
-  const money = useMoney();
-  const {
-    calculated,
-    charged,
-    nightPrices: [nightPrice = null],
-    weeklyFactor,
-  } = price;
+  const { calculated, charged, currency } = price;
+  const money = moneyIn(currency);
   const manual = stay.manualTotal !== null;
-
-  function labelOf({ subject, nights }: ChargeLine): string {
-    if (subject.kind === 'room')
-      return `Room ${house.rooms.need(subject.roomId).number}, ${countOf(nights, 'night')}`;
-    if (subject.kind === 'board')
-      return `${house.boardPlans.need(subject.boardPlanId).name}, ${countOf(subject.count, 'person')}`;
-    if (subject.kind === 'extra')
-      return `${subject.count} × ${house.extraItems.need(subject.extraItemId).name}`;
-    return subject.kind === 'touristTax' ? subject.name : '';
-  }
-
-  const parts = calculated.lines.map((part, index) => (
-    <Line
-      key={index}
-      label={labelOf(part)}
-      amount={lacksPrice(part) ? '–' : money(listAmount(part, price.currency))}
-    />
-  ));
-  const roomCount = calculated.lines.filter(({ subject }) => subject.kind === 'room').length;
-  const taxLines = (bill: StayPrice['charged']): ReactNode =>
-    bill.taxGroups.map((group) => (
-      <Line
-        key={group.percent}
-        label={`${bill.pricesIncludeTax ? 'Includes tax' : 'Tax'} ${percent(group.percent)}`}
-        amount={money(group.tax)}
-      />
-    ));
 
   return (
     <Column gap={8}>
-      <Line strong label="Night price" amount={nightPrice === null ? 'No price' : money(nightPrice)} />
+      <Line strong label="Night price" amount={nightPriceText(price)} />
       <Line strong label="Board per day" amount={money(price.boardPerDay)} />
       <Divider />
-      {parts.slice(0, roomCount)}
-      {weeklyFactor !== null && (
-        <Line
-          label={`Weekly discount ${percent(discountPercent(weeklyFactor))}`}
-          amount={`− ${money(price.weeklyDiscount)}`}
-        />
-      )}
-      {parts.slice(roomCount)}
-      {!(manual && calculated.pricesIncludeTax) && taxLines(calculated)}
-      {!Big(calculated.rounding).eq(0) && <Line label="Rounding" amount={money(calculated.rounding)} />}
+      {lines(chargeRows(house, price))}
+      {!(manual && calculated.pricesIncludeTax) && lines(taxRows(calculated, currency))}
+      {lines(roundingRows(calculated, currency))}
       {manual && (
         <>
           <Line strong label="Calculated total" amount={price.lacksPrice ? '–' : money(calculated.total)} />
           <Divider />
           <Line strong label="Manual total" amount={money(charged.total)} />
-          {taxLines(charged)}
+          {lines(taxRows(charged, currency))}
         </>
       )}
     </Column>
   );
 }
+
+// A range of long amounts wraps, and leaves the label its room.
+const styles = StyleSheet.create({ amount: { maxWidth: '62%' } });

@@ -6,20 +6,25 @@ import { CategorySheet } from '@/components/forms/CategorySheet';
 import { Column, Divider, Row } from '@/components/layout';
 import { Notice } from '@/components/notice';
 import { Text } from '@/components/text';
+import { Toggle } from '@/components/toggle';
+import { touristTaxWays } from '@/hooks/booking/priceQuestions';
 import type { BookingForm } from '@/hooks/booking/useBookingForm';
-import { useMoney } from '@/hooks/data/useMoney';
+import { moneyIn } from '@/hooks/data/useMoney';
 import type { Id } from '@/interfaces';
+import { hasManualPrice } from '@/rules/price/rates';
 import { countOf } from '@/utils/text';
 
 import { ManualPrice } from './ManualPrice';
 import { PriceBreakdown } from './PriceBreakdown';
 import { RepriceNotice } from './RateNotices';
 
-export function PricePanel({ form, choices, choose, quote }: Omit<BookingForm, 'enquiry'>): ReactNode {
-  const money = useMoney();
+export function PricePanel(editor: BookingForm): ReactNode {
+  const { form, choices, choose, enquiry, quote } = editor;
+  const money = moneyIn(quote.price.currency);
   const [pricingCategoryId, setPricingCategoryId] = useState<Id | null>(null);
   const { stay, price, total } = quote;
   const fault = quote.faults.find(({ field }) => field === 'price');
+  const belowTax = quote.faults.find(({ field }) => field === 'touristTax');
   const blank = stay.rates.rooms.find((rate) => rate.price === null);
   return (
     <Column gap={12}>
@@ -29,14 +34,22 @@ export function PricePanel({ form, choices, choose, quote }: Omit<BookingForm, '
         <Row spread accessible testID="price-Total">
           <Row gap={8}>
             <Text kind="heading">Total</Text>
-            {stay.manualTotal !== null && <Badge label="manual" tone="orange" />}
+            {hasManualPrice(stay) && <Badge label="manual" tone="orange" />}
           </Row>
           <Text kind="heading" tabular>
             {total === null ? '–' : money(total)}
           </Text>
         </Row>
-        <ManualPrice form={form} quote={quote} />
+        {stay.rates.touristTax && (
+          <Toggle
+            label={`Exempt from ${stay.rates.touristTax.name}`}
+            value={choices.touristTaxExempt}
+            onChange={(touristTaxExempt) => choose({ touristTaxExempt })}
+          />
+        )}
+        <ManualPrice form={form} enquiry={enquiry} quote={quote} />
       </Card>
+      {belowTax && <Notice tone="red" text={belowTax.message} actions={touristTaxWays(editor, stay)} />}
       {fault && (
         <Notice
           tone="red"

@@ -9,7 +9,7 @@ import { Notice } from '@/components/notice';
 import { Sheet } from '@/components/sheet';
 import { Text } from '@/components/text';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
-import { useMoney } from '@/hooks/data/useMoney';
+import { moneyIn } from '@/hooks/data/useMoney';
 import type { Day, Decimal, Id, Room, Stay } from '@/interfaces';
 import { describeOverdue, overdueGuestIn } from '@/rules/booking/overdue';
 import { type Enquiry, roomOptions } from '@/rules/booking/quote';
@@ -59,7 +59,7 @@ function MoveDay({ stay, day, onChange }: MoveDayProps): ReactNode {
 export function RoomChoiceSheet({ question, enquiry, onChoose, onClose }: RoomChoiceSheetProps): ReactNode {
   const house = useHouse();
   const today = useToday();
-  const money = useMoney();
+  const money = moneyIn((enquiry.saved?.rates ?? house.settings).currency);
   const [moveFrom, setMoveFrom] = useState(question.moveFrom);
   const stay = tidyStay(enquiry.request);
   const legIndex = question.legIndex ?? 0;
@@ -80,7 +80,7 @@ export function RoomChoiceSheet({ question, enquiry, onChoose, onClose }: RoomCh
   function describeDifference(difference: Decimal | null): string {
     if (difference === null) return 'No price';
     const size = Big(difference);
-    return size.eq(0) ? 'Same price' : `${size.gt(0) ? '+' : '−'} ${money(size.abs().toFixed(2))}`;
+    return size.eq(0) ? 'Same price' : `${size.gt(0) ? '+' : '−'} ${money(size.abs().toFixed())}`;
   }
 
   return (

@@ -6,6 +6,7 @@ import { FieldButton } from '@/components/input/Field';
 import { Cell, Column, Row } from '@/components/layout';
 import { Notice } from '@/components/notice';
 import type { BookingForm } from '@/hooks/booking/useBookingForm';
+import { useRedating } from '@/hooks/booking/useRedating';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import type { Day, Stay } from '@/interfaces';
 import { isNightTaken } from '@/rules/booking/availability';
@@ -30,12 +31,15 @@ function waysOut(fault: Refusal, stay: Stay): { label: string; question: RoomQue
     : [change];
 }
 
-export function StayFields(booking: Omit<BookingForm, 'form'>): ReactNode {
+export function StayFields(
+  booking: Pick<BookingForm, 'choices' | 'choose' | 'enquiry' | 'quote'>,
+): ReactNode {
   const { choose, enquiry, quote } = booking;
   const house = useHouse();
   const today = useToday();
   const [question, setQuestion] = useState<RoomQuestion | null>(null);
   const stay = tidyStay(quote.stay);
+  const redate = useRedating(stay, choose);
   const faults = quote.faults.filter((fault) => STAY_FIELDS.includes(fault.field));
   const isTaken = (day: Day): boolean => isNightTaken(house, roomOn(stay, day), day, enquiry.saved?.id);
 
@@ -43,7 +47,7 @@ export function StayFields(booking: Omit<BookingForm, 'form'>): ReactNode {
     <Column gap={12}>
       <NightsFields
         value={{ from: stay.arrival, to: stay.departure }}
-        onChange={({ from, to }) => choose({ arrival: from, departure: to })}
+        onChange={redate}
         faulty={faults.length > 0}
         isTaken={isTaken}
       />

@@ -8,7 +8,7 @@ import { describeLegs } from '@/hooks/calendar/describeLegs';
 import type { GridTouch } from '@/hooks/calendar/touch';
 import type { Rows } from '@/hooks/calendar/useViewport';
 import type { Viewport } from '@/hooks/calendar/viewport';
-import { useMoney } from '@/hooks/data/useMoney';
+import { moneyIn } from '@/hooks/data/useMoney';
 import type { Id } from '@/interfaces';
 import { barTitle } from '@/rules/calendar/bars';
 import { barBox, type Box, clamp, drawnPart, HEADER_HEIGHT, type NightSpan } from '@/rules/calendar/grid';
@@ -82,13 +82,15 @@ export function DragLayer({ viewport, touch, rows }: DragProps & { rows: Rows })
 export function DragCaption({ viewport, touch }: DragProps): ReactNode {
   const drag = useStore(touch.store, (state) => state.drag);
   const width = useStore(viewport.store, (state) => state.size.width);
-  const money = useMoney();
   if (!drag) return null;
 
   const { proposal, finger } = drag;
   const { legs, fault } = proposal;
   const nights = countOf(nightsBetween(legs[0].from, legs[legs.length - 1].to), 'night');
-  const total = proposal.kind === 'stay' && proposal.total ? ` · ${money(proposal.total)}` : '';
+  const total =
+    proposal.kind === 'stay' && proposal.total
+      ? ` · ${moneyIn(proposal.booking.rates.currency)(proposal.total)}`
+      : '';
   const lift = finger.y < CAPTION_LIFT.above ? CAPTION_LIFT.below : -CAPTION_LIFT.above;
   const across = clamp(finger.x / width, 0, 1);
   return (
