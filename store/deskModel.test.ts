@@ -68,7 +68,7 @@ const anyAction = fc.oneof(
 
 async function play(actions, seen) {
   const desk = await openTestDesk({
-    tables: testTables({ taxRates: [{ id: 'zero', name: 'VAT', percent: '7.7', note: '' }] }),
+    tables: testTables({ taxRates: [{ id: 'zero', name: 'VAT', percent: '7.7', parts: [], note: '' }] }),
     today: day(8),
   });
   const model = new Map();

@@ -1,10 +1,10 @@
 import { LANGUAGES } from '@/constants/languages';
 import { shiftStay, withMove } from '@/rules/booking/stay';
-import { lineEntryOf } from '@/rules/invoice/entry';
 import { requestOf } from '@/rules/price/rates';
 import { layoutEntry } from '@/rules/settings/layout';
 import { shiftDay } from '@/utils/days';
 
+import { everyMoneyAction } from './everyMoneyAction';
 import { testDraft } from './testHouse';
 
 const LOGO = { dataUri: 'data:image/png;base64,AAAA', width: 1, height: 1 };
@@ -24,8 +24,6 @@ export function everyAction(desk, pick, past) {
         [table].all()
         .map(({ id }) => id),
     ]);
-  const invoiceId = (...statuses) =>
-    pick(statuses.flatMap((each) => house().invoices.where('status', each))).id;
   const day = (...offsets) => shiftDay(desk.store.getState().today, pick(offsets));
   const flag = () => pick([true, false]);
   const price = () => pick(['0', '0,01', '50.55', '99', '1.234,50']);
@@ -46,7 +44,9 @@ export function everyAction(desk, pick, past) {
           .map(({ id }) => ({ extraItemId: id, quantity: 3 })),
       },
     ]),
-    manualTotal: pick([null, null, '0', '150']),
+    ...pick([{}, {}, { persons: 2, children: 1 }, { touristTaxExempt: flag() }]),
+    manualTotal: pick([null, null, null, '0', '150']),
+    manualNightPrice: pick([null, null, null, '47']),
     ratePolicy: pick(['agreed', 'agreed', 'keepRoomPrice', 'list']),
   });
   const edit = (change) => {
@@ -66,14 +66,6 @@ export function everyAction(desk, pick, past) {
     creditNotePrefix: pick(['CN-', 'R-']),
     nextCreditNoteNo: pick(['1', '12']),
   });
-  const party = { name: 'Lena Voss', company: 'Kühn', address: '', taxId: '', reference: '' };
-  const minibar = () => ({
-    text: 'Minibar',
-    quantity: pick(['-1', '2,5']),
-    unitPrice: price(),
-    taxPercent: '19',
-  });
-
   return {
     book: () => desk.book({ ...nights(), boardPlanId: row('boardPlans').id, ...choices() }),
     walkIn: () => desk.book({ ...nights(), boardPlanId: row('boardPlans').id }, [step('checkIn')]),
@@ -95,20 +87,7 @@ export function everyAction(desk, pick, past) {
     removeBlock: () => desk.removeBlock(row('blocks').id),
     nextDay: () => desk.setToday(day(1)),
 
-    createInvoice: () => desk.createInvoice(row('bookings').id),
-    saveLines: () => {
-      const { id, lines } = house().invoices.need(invoiceId('draft'));
-      const kept = lines.slice(pick([0, 1])).map(lineEntryOf);
-      return desk.saveInvoiceLines(id, [...kept, { ...minibar(), byHand: true }]);
-    },
-    saveBillTo: () => desk.saveBillTo(row('invoices').id, pick([null, party])),
-    refreshLines: () => desk.refreshInvoiceLines(row('invoices').id),
-    deleteDraft: () => desk.deleteDraft(row('invoices').id),
-    issue: () => desk.issueInvoice(invoiceId('draft'), { despiteDrift: flag() }),
-    markPaid: () => desk.markPaid(invoiceId('open'), { date: day(-1, 0), method: 'cash' }),
-    takeBackPayment: () => desk.takeBackPayment(invoiceId('paid')),
-    cancelInvoice: () => desk.cancelInvoice(invoiceId('open', 'paid'), day(0)),
-    correctInvoice: () => desk.correctInvoice(invoiceId('cancelled')),
+    ...everyMoneyAction(desk, pick),
 
     saveRoom: () =>
       desk.saveRoom(idIn('rooms'), {
@@ -121,6 +100,13 @@ export function everyAction(desk, pick, past) {
       }),
     moveRoom: () => desk.moveRoom(row('rooms').id, pick([-1, 1])),
     saveCategory: () => desk.saveCategory(idIn('categories'), { ...named(), ...listPrices() }),
+    saveSeason: () =>
+      desk.saveSeason(idIn('seasons'), {
+        name: desk.newId(),
+        ...pick([{ first: null, last: null }, { first: '06-05', last: '06-20' }, { first: day(0), last: day(3) }]),
+        weekdays: pick([[5, 6], [1, 2, 3, 4, 5, 6, 7]]),
+        prices: [{ categoryId: row('categories').id, ...listPrices() }],
+      }),
     saveBoardPlan: () => desk.saveBoardPlan(idIn('boardPlans'), { ...named(), pricePerPersonDay: price() }),
     saveExtraItem: () =>
       desk.saveExtraItem(idIn('extraItems'), {
