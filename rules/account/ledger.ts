@@ -5,7 +5,6 @@ import { chargesOf } from '@/rules/price/charges';
 import { taxKey, taxOf } from '@/rules/price/tax';
 import { dayFromNumber, dayNumber } from '@/utils/days';
 import { groupsOf } from '@/utils/groups';
-import { sumOf } from '@/utils/money';
 
 import { standingInvoices } from './account';
 
@@ -102,12 +101,26 @@ const runKey = (charge: Charge): string => `${charge.item}|${charge.count}|${pri
 
 const negated = (charge: Charge): Charge => ({ ...charge, count: Big(charge.count).neg().toFixed() });
 
+/** How often these bill their night: each that takes one back counts against it. */
+const timesBilled = (charges: readonly Charge[]): number =>
+  charges.reduce((times, { count }) => times + (count.startsWith('-') ? -1 : 1), 0);
+
 /** What is left of these once opposite ones have cancelled out. */
-const netted = (charges: Charge[]): Charge[] =>
-  Array.from(groupsOf(charges, priceKey).values(), (alike) => ({
-    ...alike[0],
-    count: sumOf(alike.map(({ count }) => count)).toFixed(),
-  })).filter(({ count }) => !Big(count).eq(0));
+function netted(charges: Charge[]): Charge[] {
+  const groups = groupsOf(charges, (charge) => `${charge.count.replace('-', '')}|${priceKey(charge)}`);
+  return Array.from(groups.values()).flatMap((alike) => {
+    const times = timesBilled(alike);
+    return alike.filter(({ count }) => count.startsWith('-') === times < 0).slice(0, Math.abs(times));
+  });
+}
+
+/** As when an invoice took a night back, a later one billed it again, and the first of the two is cancelled. */
+export const billsTwice = (account: Account): boolean =>
+  account.bookings.some((booking) =>
+    Array.from(groupsOf(coversFor(account, booking).flatMap(nightByNight), slotOf).values()).some(
+      (alike) => timesBilled(alike) > 1,
+    ),
+  );
 
 export function ledgerOf(account: Account, booking: Booking): Ledger {
   const charges = bookingCharges(booking);
@@ -125,7 +138,7 @@ export function ledgerOf(account: Account, booking: Booking): Ledger {
     const earlier = billed.get(slotOf(night)) ?? [];
     billed.delete(slotOf(night));
     // A difference can outlive the invoice that it corrected. The night itself is then unbilled again.
-    const isCovered = sumOf(earlier.map(({ count }) => Math.sign(Number(count)).toString())).gt(0);
+    const isCovered = timesBilled(earlier) > 0;
     if (!isCovered) unbilled.push(night);
     changes.push(...netted([...(isCovered ? [night] : []), ...earlier.map(negated)]));
   }

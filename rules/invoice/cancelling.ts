@@ -3,6 +3,7 @@ import Big from 'big.js';
 import type { Account, Changes, Decimal, House, Id, IssuedInvoice, Moment, Plan } from '@/interfaces';
 import { accountAfter, currencyOf, draftOf } from '@/rules/account/account';
 import { creditsOf } from '@/rules/account/credit';
+import { billsTwice } from '@/rules/account/ledger';
 import { type PaymentEntry, planRefund } from '@/rules/account/payments';
 import { mergeChanges } from '@/rules/changes';
 import { moneyForInput } from '@/rules/typedNumber';
@@ -46,9 +47,15 @@ export function planCancelInvoice(
   };
   const result: IssuedInvoice = { ...invoice, status: 'cancelled', creditNote };
   const changes = mergeChanges(makeWay(account), numbering, planPut(result).changes);
+  const freed = accountAfter(account, changes);
+  if (billsTwice(freed)) {
+    throw new Refusal(
+      'status',
+      'It took back charges that a later invoice has billed again. Cancel that one first.',
+    );
+  }
   if (!refunding) return { changes, result };
 
-  const freed = accountAfter(account, changes);
   const credits = creditsOf(freed).filter(({ payment }) =>
     invoice.payments.some(({ paymentId }) => paymentId === payment.id),
   );
