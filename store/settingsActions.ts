@@ -1,20 +1,18 @@
 import type { Id, Room } from '@/interfaces';
+import { type BoardPlanEntry, planSaveBoardPlan } from '@/rules/settings/boardPlans';
 import { planDeleteRow, type SettingsList } from '@/rules/settings/deletion';
 import { type LayoutEntry, planSaveLayout } from '@/rules/settings/layout';
 import {
-  type BoardPlanEntry,
   type CategoryEntry,
   type ExtraItemEntry,
-  planSaveBoardPlan,
   planSaveCategory,
   planSaveExtraItem,
-  planSavePricing,
-  planSaveTaxRate,
-  type PricingEntry,
-  type TaxRateEntry,
 } from '@/rules/settings/priceList';
+import { planSavePricing, type PricingEntry } from '@/rules/settings/pricing';
 import { planMoveRoom, planSaveRoom, type RoomEntry } from '@/rules/settings/rooms';
-import { planSaveSeason, type SeasonEntry } from '@/rules/settings/seasons';
+import { planMoveSeason, planSaveSeason, type SeasonEntry } from '@/rules/settings/seasons';
+import { planSaveTaxRate, type TaxRateEntry } from '@/rules/settings/taxRates';
+import { planSaveTouristTax, type TouristTaxEntry } from '@/rules/settings/touristTax';
 
 import type { DeskCore } from './core';
 
@@ -24,6 +22,8 @@ export interface SettingsActions {
   moveRoom(id: Id, step: -1 | 1): Promise<void>;
   saveCategory(id: Id, entry: CategoryEntry): Promise<void>;
   saveSeason(id: Id, entry: SeasonEntry): Promise<void>;
+  moveSeason(id: Id, step: -1 | 1): Promise<void>;
+  saveTouristTax(entry: TouristTaxEntry | null): Promise<void>;
   saveBoardPlan(id: Id, entry: BoardPlanEntry): Promise<void>;
   saveExtraItem(id: Id, entry: ExtraItemEntry): Promise<void>;
   saveTaxRate(id: Id, entry: TaxRateEntry, applyToStays?: boolean): Promise<void>;
@@ -37,6 +37,8 @@ export const settingsActions = ({ transact }: DeskCore): SettingsActions => ({
   moveRoom: (id, step) => transact((house) => planMoveRoom(house, id, step)),
   saveCategory: (id, entry) => transact((house) => planSaveCategory(house, id, entry)),
   saveSeason: (id, entry) => transact((house) => planSaveSeason(house, id, entry)),
+  moveSeason: (id, step) => transact((house) => planMoveSeason(house, id, step)),
+  saveTouristTax: (entry) => transact((house) => planSaveTouristTax(house, entry)),
   saveBoardPlan: (id, entry) => transact((house) => planSaveBoardPlan(house, id, entry)),
   saveExtraItem: (id, entry) => transact((house) => planSaveExtraItem(house, id, entry)),
   saveTaxRate: (id, entry, applyToStays = false) =>

@@ -18,6 +18,8 @@ type ChipProps = {
   onPress: () => void;
   /** Given, the chip is one of a set of choices; left out, it is a button. */
   selected?: boolean;
+  /** Several of its set can be selected. */
+  multiple?: boolean;
   icon?: Glyph;
   tone?: Tone;
   /** As high as an input and sharing the width, for a row of fields. */
@@ -30,6 +32,7 @@ export function Chip({
   count,
   onPress,
   selected,
+  multiple = false,
   icon,
   tone = 'brand',
   tall = false,
@@ -37,7 +40,7 @@ export function Chip({
   styles.useVariants({ selected: selected ?? false });
   return (
     <Pressable
-      role={selected === undefined ? 'button' : 'radio'}
+      role={selected === undefined ? 'button' : multiple ? 'checkbox' : 'radio'}
       aria-label={count ? `${label} ${count}` : label}
       aria-checked={selected}
       onPress={onPress}

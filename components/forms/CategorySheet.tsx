@@ -4,8 +4,7 @@ import { FormInput } from '@/components/input/FormInput';
 import { useDesk } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { useEntryForm } from '@/hooks/useEntryForm';
-import { categorySchema } from '@/rules/settings/priceList';
-import { moneyForInput } from '@/rules/typedNumber';
+import { categorySchema, nightPriceEntries } from '@/rules/settings/priceList';
 
 import { NightPriceInputs } from './boundControls';
 import { FormSheet, type RowSheetProps } from './FormSheet';
@@ -15,9 +14,7 @@ export function CategorySheet({ id, ...sheet }: RowSheetProps): ReactNode {
   const currency = useDesk((state) => state.house.settings.currency);
   const form = useEntryForm(categorySchema(currency), {
     name: saved?.name ?? '',
-    priceSingle: moneyForInput(saved?.priceSingle ?? null, currency),
-    priceDouble: moneyForInput(saved?.priceDouble ?? null, currency),
-    priceTriple: moneyForInput(saved?.priceTriple ?? null, currency),
+    ...nightPriceEntries(saved, currency),
   });
   return (
     <FormSheet

@@ -11,20 +11,21 @@ import { useHouse } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { useEntryForm } from '@/hooks/useEntryForm';
 import { extraItemSchema } from '@/rules/settings/priceList';
-import { numberForInput } from '@/rules/typedNumber';
+import { moneyForInput } from '@/rules/typedNumber';
 
-import { FormToggle, PriceInput, TaxRateSelect } from './boundControls';
+import { FormToggle, OfferedToggle, PriceInput, TaxRateSelect } from './boundControls';
 import { FormSheet, type RowSheetProps } from './FormSheet';
 
 export function ExtraItemSheet({ id, ...sheet }: RowSheetProps): ReactNode {
   const { extraItems, settings } = useHouse();
   const saved = extraItems.get(id);
-  const form = useEntryForm(extraItemSchema, {
+  const form = useEntryForm(extraItemSchema(settings.currency), {
     name: saved?.name ?? '',
-    price: numberForInput(saved?.price ?? null, 2),
+    price: moneyForInput(saved?.price ?? null, settings.currency),
     unit: saved?.unit ?? 'perNight',
     taxRateId: saved?.taxRateId ?? settings.roomTaxRateId,
     isPet: saved?.isPet ?? false,
+    active: saved?.active ?? true,
   });
   const { control } = form;
   const units = choicesFrom(UNIT_LABELS);
@@ -60,6 +61,7 @@ export function ExtraItemSheet({ id, ...sheet }: RowSheetProps): ReactNode {
         label="Pet charge"
         hint="Charged for each pet on a booking."
       />
+      {saved && <OfferedToggle control={control} name="active" />}
     </FormSheet>
   );
 }

@@ -11,7 +11,7 @@ import { UpgradeSheet } from '@/components/ui/settings/UpgradeSheet';
 import { useHouse } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { notify, notifyError } from '@/hooks/messages';
-import { confirmDeactivation } from '@/hooks/settings/steps';
+import { confirmDeactivation } from '@/hooks/settings/questions';
 import { useEntryForm } from '@/hooks/useEntryForm';
 import { PRICE_FIELDS } from '@/rules/price/seasons';
 import { isUnpriced } from '@/rules/settings/priceList';

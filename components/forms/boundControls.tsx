@@ -13,7 +13,7 @@ import { useDesk } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import type { Accommodation } from '@/interfaces';
 import { PRICE_FIELDS } from '@/rules/price/seasons';
-import { taxRateLabel } from '@/rules/settings/priceList';
+import { taxRateLabel } from '@/rules/settings/taxRates';
 
 type Bound<Entry extends FieldValues, Value> = {
   control: Control<Entry>;
@@ -72,13 +72,45 @@ export function PriceInput<Entry extends FieldValues>(props: Bound<Entry, string
   return <FormInput {...props} kind="decimal" suffix={currency} />;
 }
 
-export function TaxRateSelect<Entry extends FieldValues>(props: Bound<Entry, string>): ReactNode {
+export function useTaxRateChoices(): Choice<string>[] {
   const taxRates = useDesk((state) => state.house.taxRates);
-  const choices = taxRates.all().map((rate) => ({
-    value: rate.id,
-    label: taxRateLabel(rate, desk.region.locale),
-  }));
-  return <FormSelect {...props} choices={choices} />;
+  return taxRates.all().map((rate) => ({ value: rate.id, label: taxRateLabel(rate, desk.region.locale) }));
+}
+
+export function TaxRateSelect<Entry extends FieldValues>(props: Bound<Entry, string>): ReactNode {
+  return <FormSelect {...props} choices={useTaxRateChoices()} />;
+}
+
+export function OfferedToggle<Entry extends FieldValues>(
+  props: Omit<Bound<Entry, boolean>, 'label'>,
+): ReactNode {
+  return (
+    <FormToggle {...props} label="On offer" hint="Switched off, it stays on the bookings that have it." />
+  );
+}
+
+type NightPriceRowProps<Entry extends FieldValues> = {
+  control: Control<Entry>;
+  /** Of the fields' paths. */ prefix?: string;
+};
+
+export function NightPriceRow<Entry extends FieldValues>({
+  control,
+  prefix = '',
+}: NightPriceRowProps<Entry>): ReactNode {
+  return (
+    <Row wrap align="flex-start">
+      {Object.entries(PRICE_FIELDS).map(([accommodation, name]) => (
+        <Cell key={name} min={150}>
+          <PriceInput
+            control={control}
+            name={`${prefix}${name}` as FieldPathByValue<Entry, string>}
+            label={`${ACCOMMODATION_LABELS[accommodation as Accommodation]} price`}
+          />
+        </Cell>
+      ))}
+    </Row>
+  );
 }
 
 type NightPrices = Record<(typeof PRICE_FIELDS)[Accommodation], string>;
@@ -92,17 +124,7 @@ export function NightPriceInputs<Entry extends NightPrices>({
   const includesTax = useDesk((state) => state.house.settings.pricesIncludeTax);
   return (
     <Column gap={6}>
-      <Row wrap align="flex-start">
-        {Object.entries(PRICE_FIELDS).map(([accommodation, name]) => (
-          <Cell key={name} min={150}>
-            <PriceInput
-              control={control}
-              name={name as FieldPathByValue<Entry, string>}
-              label={`${ACCOMMODATION_LABELS[accommodation as Accommodation]} price`}
-            />
-          </Cell>
-        ))}
-      </Row>
+      <NightPriceRow control={control} />
       <FieldNote
         hint={`For the whole room for one night, ${includesTax ? 'with' : 'before'} tax. Leave out what you do not offer.`}
       />

@@ -1,6 +1,7 @@
 import { type Href, router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 
+import { TouristTaxSheet } from '@/components/forms/TouristTaxSheet';
 import { Cell, Column, Row, Section } from '@/components/layout';
 import { Menu, type MenuEntry } from '@/components/menu';
 import { Page, PageScroll } from '@/components/page';
@@ -9,12 +10,14 @@ import { UpgradeSheet } from '@/components/ui/settings/UpgradeSheet';
 import { UPGRADED_ROOM_LIMIT } from '@/constants/limits';
 import { useDesk } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
-import { isAllBoardFree, isUnpriced, taxRateLabel } from '@/rules/settings/priceList';
+import { isAllBoardFree } from '@/rules/settings/boardPlans';
+import { isUnpriced } from '@/rules/settings/priceList';
 import { roomLimitLine } from '@/rules/settings/rooms';
+import { taxRateLabel } from '@/rules/settings/taxRates';
 import { isUpgraded } from '@/rules/settings/upgrade';
 import { localDay } from '@/utils/days';
 import { formatDay } from '@/utils/formatDay';
-import { formatNumber } from '@/utils/money';
+import { formatMoney, formatNumber } from '@/utils/money';
 import { countOf } from '@/utils/text';
 
 const open = (path: Href) => (): void => router.navigate(path);
@@ -23,8 +26,8 @@ function usePriceEntries(): MenuEntry[] {
   const settings = useDesk((state) => state.house.settings);
   const categories = useDesk((state) => state.house.categories);
   const boardPlans = useDesk((state) => state.house.boardPlans);
+  const seasons = useDesk((state) => state.house.seasons.size);
   const extras = useDesk((state) => state.house.extraItems.size);
-  const taxRates = useDesk((state) => state.house.taxRates);
   const { locale } = desk.region;
   const unpriced = categories.all().find(isUnpriced);
   const freeBoard = isAllBoardFree(boardPlans);
@@ -37,6 +40,12 @@ function usePriceEntries(): MenuEntry[] {
         ? `${unpriced.name} has no prices yet`
         : countOf(categories.size, 'category', 'categories'),
       onPress: open('/settings/categories'),
+    },
+    {
+      icon: 'sunny',
+      label: 'Seasons',
+      detail: seasons === 0 ? 'The same prices all year' : countOf(seasons, 'season'),
+      onPress: open('/settings/seasons'),
     },
     {
       icon: 'restaurant',
@@ -52,16 +61,32 @@ function usePriceEntries(): MenuEntry[] {
       onPress: open('/settings/extras'),
     },
     {
+      icon: 'cash',
+      label: 'Weekly factor and currency',
+      detail: `${formatNumber(settings.weeklyFactor, locale)} · ${settings.currency}`,
+      onPress: open('/settings/pricing'),
+    },
+  ];
+}
+
+function useTaxEntries(onTouristTax: () => void): MenuEntry[] {
+  const { roomTaxRateId, pricesIncludeTax, touristTax, currency } = useDesk((state) => state.house.settings);
+  const roomRate = useDesk((state) => state.house.taxRates.need(roomTaxRateId));
+  const { locale } = desk.region;
+  return [
+    {
       icon: 'calculator',
       label: 'Tax rates',
-      detail: `Rooms: ${taxRateLabel(taxRates.need(settings.roomTaxRateId), locale)}`,
+      detail: `Rooms: ${taxRateLabel(roomRate, locale)} · tax ${pricesIncludeTax ? 'included' : 'added'}`,
       onPress: open('/settings/taxes'),
     },
     {
-      icon: 'cash',
-      label: 'Weekly factor and currency',
-      detail: `${formatNumber(settings.weeklyFactor, locale)} · ${settings.currency} · tax ${settings.pricesIncludeTax ? 'included' : 'added'}`,
-      onPress: open('/settings/pricing'),
+      icon: 'people',
+      label: 'Tourist tax',
+      detail: touristTax
+        ? `${formatMoney(touristTax.adultPrice, currency, locale)} per adult and night`
+        : 'Not charged',
+      onPress: onTouristTax,
     },
   ];
 }
@@ -71,7 +96,9 @@ export function SettingsScreen(): ReactNode {
   const settings = useDesk((state) => state.house.settings);
   const houseName = useDesk(({ house }) => house.layouts.need(house.settings.layoutId).houseName);
   const [upgrading, setUpgrading] = useState(false);
+  const [editingTouristTax, setEditingTouristTax] = useState(false);
   const priceEntries = usePriceEntries();
+  const taxEntries = useTaxEntries(() => setEditingTouristTax(true));
   const { lastExportAt } = settings;
 
   const roomsEntry: MenuEntry = {
@@ -117,6 +144,9 @@ export function SettingsScreen(): ReactNode {
           </Cell>
           <Cell min={320}>
             <Column gap={24}>
+              <Section title="Taxes">
+                <Menu entries={taxEntries} />
+              </Section>
               <Section title="Paper">
                 <Menu entries={[layoutEntry]} />
               </Section>
@@ -128,6 +158,7 @@ export function SettingsScreen(): ReactNode {
         </Row>
       </PageScroll>
       {upgrading && <UpgradeSheet onClose={() => setUpgrading(false)} />}
+      {editingTouristTax && <TouristTaxSheet onClose={() => setEditingTouristTax(false)} />}
     </Page>
   );
 }

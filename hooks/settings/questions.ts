@@ -3,15 +3,12 @@ import { desk } from '@/hooks/desk';
 import { notify } from '@/hooks/messages';
 import type { Id } from '@/interfaces';
 import { accept } from '@/rules/fields';
+import { taxAt, taxKey } from '@/rules/price/tax';
 import { deletionFault, rowTitle, type SettingsList } from '@/rules/settings/deletion';
-import {
-  type PricingEntry,
-  pricingSchema,
-  staysToRetax,
-  type TaxRateEntry,
-  taxRateSchema,
-} from '@/rules/settings/priceList';
+import { bookingsToRelabel, factorAndCurrencySchema, type PricingEntry } from '@/rules/settings/pricing';
 import { staysAhead } from '@/rules/settings/rooms';
+import { staysToRetax, type TaxRateEntry, taxRateFrom } from '@/rules/settings/taxRates';
+import { currencyDecimals } from '@/utils/currency';
 import { formatDayRange } from '@/utils/formatDay';
 import { formatMoney, formatPercent } from '@/utils/money';
 import { countOf } from '@/utils/text';
@@ -25,7 +22,7 @@ export async function askAndDelete(list: SettingsList, id: Id): Promise<boolean>
   const title = rowTitle(house, list, id);
   const goAhead = await confirmAction({
     title: `Delete ${title}?`,
-    text: 'Nothing uses it. This cannot be undone.',
+    text: `${list === 'seasons' ? 'Saved bookings keep their prices.' : 'Nothing uses it.'} This cannot be undone.`,
     label: 'Delete for good',
     danger: true,
     dismissLabel: 'Keep it',
@@ -52,15 +49,15 @@ export async function confirmDeactivation(roomId: Id): Promise<boolean> {
 
 export async function askAndSaveTaxRate(id: Id, entry: TaxRateEntry): Promise<boolean> {
   const { house } = desk.store.getState();
-  const { percent } = accept(taxRateSchema, entry);
+  const rate = taxRateFrom(id, entry);
   const saved = house.taxRates.get(id);
-  const stays = saved && saved.percent !== percent ? staysToRetax(house, id, percent).length : 0;
+  const stays = saved && taxKey(taxAt(saved)) !== taxKey(taxAt(rate)) ? staysToRetax(house, rate).length : 0;
   const reach =
     stays === 0
       ? 'new'
       : await decide({
-          title: `Apply ${formatPercent(percent, desk.region.locale)} to saved bookings too?`,
-          text: `${countOf(stays, 'stay')} without an issued invoice ${stays === 1 ? 'was' : 'were'} agreed at another percentage. Issued invoices never change.`,
+          title: `Apply ${formatPercent(rate.percent, desk.region.locale)} to saved bookings too?`,
+          text: `${countOf(stays, 'stay')} without an issued invoice ${stays === 1 ? 'was' : 'were'} agreed at other figures of this rate. Issued invoices never change.`,
           options: [
             { value: 'all', label: `Apply to ${countOf(stays, 'stay')}` },
             { value: 'new', label: 'Only to new bookings' },
@@ -72,18 +69,41 @@ export async function askAndSaveTaxRate(id: Id, entry: TaxRateEntry): Promise<bo
   return true;
 }
 
-export async function askAndSavePricing(entry: PricingEntry): Promise<boolean> {
-  const before = desk.store.getState().house.settings.currency;
-  const { currency } = accept(pricingSchema, entry);
+export async function askAndStopTouristTax(): Promise<boolean> {
+  const goAhead = await confirmAction({
+    title: 'Stop charging tourist tax?',
+    text: 'New bookings will not have it. Saved bookings keep it until you exempt or reprice them.',
+    label: 'Stop charging it',
+    danger: true,
+    dismissLabel: 'Keep it',
+  });
+  if (goAhead) await desk.saveTouristTax(null);
+  return goAhead;
+}
+
+function confirmCurrency(currency: string): Promise<boolean> {
+  const { house } = desk.store.getState();
+  const before = house.settings.currency;
   const sixty = (code: string): string => formatMoney('60', code, desk.region.locale);
+  const bookings = countOf(bookingsToRelabel(house, currency).length, 'booking');
+  return confirmAction({
+    title: `Change the currency to ${currency}?`,
+    text: [
+      `This converts nothing: ${sixty(before)} becomes ${sixty(currency)} in the price list and in ${bookings}.`,
+      ...(currencyDecimals(currency) < currencyDecimals(before)
+        ? [`${currency} has fewer decimals, so prices are rounded.`]
+        : []),
+      'A booking with a payment or an issued invoice keeps its currency.',
+    ].join(' '),
+    label: `Use ${currency}`,
+    dismissLabel: 'Keep editing',
+  });
+}
+
+export async function askAndSavePricing(entry: PricingEntry): Promise<boolean> {
+  const { currency } = accept(factorAndCurrencySchema, entry);
   const goAhead =
-    currency === before ||
-    (await confirmAction({
-      title: `Change the currency to ${currency}?`,
-      text: `This converts nothing: ${sixty(before)} becomes ${sixty(currency)} in the price list and in every booking. Issued invoices keep their currency.`,
-      label: `Use ${currency}`,
-      dismissLabel: 'Keep editing',
-    }));
+    currency === desk.store.getState().house.settings.currency || (await confirmCurrency(currency));
   if (goAhead) await desk.savePricing(entry);
   return goAhead;
 }

@@ -17,7 +17,7 @@ export const seasonsInOrder = (seasons: House['seasons']): Season[] =>
   [...seasons.all()].sort((a, b) => a.sortOrder - b.sortOrder);
 
 /** 1 is Monday. Day 0, 1 January 1970, was a Thursday. */
-const weekdayOf = (day: Day): number => ((((dayNumber(day) + 3) % 7) + 7) % 7) + 1;
+export const weekdayOf = (day: Day): number => ((((dayNumber(day) + 3) % 7) + 7) % 7) + 1;
 
 export function holdsNight({ first, last, weekdays }: Season, night: Day): boolean {
   if (!weekdays.includes(weekdayOf(night))) return false;

@@ -45,7 +45,7 @@ describe('deleting a row of the settings', () => {
 
   it('keeps a category and a tax rate that only an agreed rate still names', async () => {
     const { taxRates } = testTables();
-    const city = { id: 'city', name: 'City', percent: '5', note: '' };
+    const city = { id: 'city', name: 'City', percent: '5', parts: [], note: '' };
     const desk = await openTestDesk({
       tables: testTables({ taxRates: [...taxRates, city] }, { roomTaxRateId: 'city' }),
     });

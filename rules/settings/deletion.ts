@@ -5,7 +5,9 @@ import { formatDay } from '@/utils/formatDay';
 import { Refusal } from '@/utils/refusal';
 import { countOf } from '@/utils/text';
 
-export type SettingsList = 'rooms' | 'categories' | 'boardPlans' | 'extraItems' | 'taxRates';
+import { successorOf, withUsualPlan } from './boardPlans';
+
+export type SettingsList = 'rooms' | 'categories' | 'seasons' | 'boardPlans' | 'extraItems' | 'taxRates';
 
 interface Links {
   /** Set where the house cannot work without one. */
@@ -31,17 +33,25 @@ const LINKS: Record<SettingsList, Links> = {
       rooms.all().flatMap((room) => (room.categoryId === id ? `room ${room.number}` : [])),
     isOnBooking: ({ rates }, id) => rates.rooms.some(({ categoryId }) => categoryId === id),
   },
-  boardPlans: { needed: 'board plan', isOnBooking: ({ boardPlanId }, id) => boardPlanId === id },
+  // A booking holds its own copy of a season's name and prices.
+  seasons: { isOnBooking: () => false },
+  boardPlans: {
+    needed: 'board plan',
+    isOnBooking: ({ boardPlanId, earlyDeparture }, id) =>
+      boardPlanId === id || earlyDeparture?.catering.boardPlanId === id,
+  },
   extraItems: { isOnBooking: ({ extras }, id) => extras.some(({ extraItemId }) => extraItemId === id) },
   taxRates: {
     needed: 'tax rate',
     settings: ({ settings, boardPlans, extraItems }, id) => [
       ...(settings.roomTaxRateId === id ? ['the room prices'] : []),
+      ...(settings.touristTax?.taxRateId === id ? ['the tourist tax'] : []),
       ...[...boardPlans.all(), ...extraItems.all()].flatMap((item) =>
-        item.taxRateId === id ? `“${item.name}”` : [],
+        item.taxRateId === id || ('share' in item && item.share?.taxRateId === id) ? `“${item.name}”` : [],
       ),
     ],
-    isOnBooking: (booking, id) => ratesOf(booking).some(({ taxRateId }) => taxRateId === id),
+    isOnBooking: (booking, id) =>
+      [...ratesOf(booking), ...booking.posted].some(({ taxRateId }) => taxRateId === id),
   },
 };
 
@@ -66,15 +76,22 @@ export function deletionFault(house: House, list: SettingsList, id: Id): Refusal
     new Refusal('delete', `${rowTitle(house, list, id)} cannot be deleted: ${reason}`);
   const { needed } = LINKS[list];
   if (needed && house[list].size === 1) return refuse(`the house needs at least one ${needed}.`);
+  if (list === 'boardPlans' && !successorOf(house, id)) return refuse('it is the only one on offer.');
   const users = usersOf(house, list, id);
   if (users.length === 0) return undefined;
   const named = [users.slice(0, -1).join(', '), users.at(-1)].filter(Boolean).join(' and ');
-  const wayOut = list === 'rooms' && house.rooms.need(id).active ? ' You can deactivate it instead.' : '';
+  const row = house[list].need(id);
+  const retire = list === 'rooms' ? 'deactivate it' : 'switch it off';
+  const wayOut = 'active' in row && row.active ? ` You can ${retire} instead.` : '';
   return refuse(`it is used by ${named}.${wayOut}`);
 }
 
 export function planDeleteRow(house: House, list: SettingsList, id: Id): Plan {
   const fault = deletionFault(house, list, id);
   if (fault) throw fault;
-  return { changes: { [list]: { remove: [id] } }, result: undefined };
+  const successor = id === house.settings.defaultBoardPlanId ? successorOf(house, id) : undefined;
+  return {
+    changes: { [list]: { remove: [id] }, ...(successor && withUsualPlan(house, successor.id)) },
+    result: undefined,
+  };
 }

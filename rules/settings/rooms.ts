@@ -9,6 +9,7 @@ import { formatDay } from '@/utils/formatDay';
 import { Refusal } from '@/utils/refusal';
 import { countOf, foldText } from '@/utils/text';
 
+import { placeFor, withRowMoved } from './ordering';
 import { isUnpriced, nightPriceFields } from './priceList';
 
 /** The prices are those of the room's category, and count only while that has none. */
@@ -110,7 +111,7 @@ export function planSaveRoom(house: House, moment: Moment, id: Id, entry: RoomEn
   const limitFault = fields.active && !saved?.active && roomLimitFault(house);
   if (limitFault) throw limitFault;
 
-  const sortOrder = saved?.sortOrder ?? (roomsInOrder(house.rooms).at(-1)?.sortOrder ?? -1) + 1;
+  const sortOrder = placeFor(roomsInOrder(house.rooms), id);
   const room = { id, ...fields, sortOrder };
   if (saved && room.maxPersons < saved.maxPersons) refuseOvercrowding(house, room, moment.today);
   const changes: Changes = { rooms: { put: [room] } };
@@ -119,11 +120,7 @@ export function planSaveRoom(house: House, moment: Moment, id: Id, entry: RoomEn
   return { changes, result: room };
 }
 
-/** One place up (-1) or down (1). All rooms are renumbered, as a backup may hold equal places. */
-export function planMoveRoom(house: House, id: Id, step: -1 | 1): Plan {
-  const rooms = roomsInOrder(house.rooms);
-  const from = rooms.indexOf(house.rooms.need(id));
-  rooms.splice(Math.max(from + step, 0), 0, ...rooms.splice(from, 1));
-  const put = rooms.map((room, sortOrder) => ({ ...room, sortOrder }));
-  return { changes: { rooms: { put } }, result: undefined };
-}
+export const planMoveRoom = ({ rooms }: House, id: Id, step: -1 | 1): Plan => ({
+  changes: { rooms: { put: withRowMoved(roomsInOrder(rooms), rooms.need(id), step) } },
+  result: undefined,
+});

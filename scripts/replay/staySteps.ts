@@ -6,7 +6,7 @@ import { isNotInvoiced } from '@/rules/invoice/list';
 import { stayTotal } from '@/rules/price/charges';
 import { requestOf } from '@/rules/price/rates';
 import { searchBookings } from '@/rules/search/search';
-import { moneyForInput } from '@/rules/typedNumber';
+import { nightPriceEntries } from '@/rules/settings/priceList';
 
 import type { Answer, Handlers, Replay, Step } from './steps';
 
@@ -89,11 +89,8 @@ export const STAY_STEPS: Handlers<'reserve' | 'redate' | 'cancel' | 'stay' | 'fi
     return { found: found.map(({ id }) => id).sort() };
   },
   async setPrices({ desk, house }, { category, season, prices }) {
-    const typed = (given: Partial<NightPrices>): Record<keyof NightPrices, string> => ({
-      priceSingle: moneyForInput(given.priceSingle ?? null, house().settings.currency),
-      priceDouble: moneyForInput(given.priceDouble ?? null, house().settings.currency),
-      priceTriple: moneyForInput(given.priceTriple ?? null, house().settings.currency),
-    });
+    const typed = (given: NightPrices): Record<keyof NightPrices, string> =>
+      nightPriceEntries(given, house().settings.currency);
     if (!season) return desk.saveCategory(category, { name: category, ...typed(prices) }).then(() => ({}));
     const saved = house().seasons.need(season);
     const rows = [

@@ -28,7 +28,7 @@ export interface StepFields {
   cancel: object;
   stay: object;
   find: { text: string };
-  setPrices: { category: string; season?: string | null; prices: Partial<NightPrices> };
+  setPrices: { category: string; season?: string | null; prices: NightPrices };
   numbering: { prefix: string; next: string };
   sum: { lines: Omit<Priced, 'includesTax'>[] };
   charge: { text: string; quantity: Decimal; unitPrice: Decimal; taxPercent: Decimal };

@@ -13,7 +13,8 @@ import { expect, test } from './support/test';
 const TODAY = '2027-06-16';
 const SIZES = { tablet: { width: 1180, height: 820 }, phone: { width: 390, height: 844 } };
 const LEAST_TARGET = 44;
-const CONTROLS = 'button, input, textarea, select, [role=button], [role=link], [role=radio], [role=switch]';
+const CONTROLS =
+  'button, input, textarea, select, [role=button], [role=link], [role=radio], [role=checkbox], [role=switch]';
 
 const sample = () => sampleTables({ size: 'small', seed: 1, today: TODAY });
 const openSample = (page, path) => openHouse(page, sample(), { today: TODAY, path });

@@ -14,6 +14,7 @@ const radio = (page, name) => page.getByRole('radio', { name, exact: true });
 async function fiveLineHouse() {
   const desk = await openPaperDesk({ logo: svgLogo(300, 300) });
   await desk.saveExtraItem('sauna', {
+    active: true,
     name: 'Sauna',
     price: '12',
     unit: 'perStay',

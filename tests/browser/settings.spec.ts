@@ -110,11 +110,15 @@ test('pricing is checked at its fields, and a new currency converts nothing', as
   await tapButton(page, 'Keep editing');
 
   await fillIn(page, { 'Weekly factor': '0,85', Currency: 'gbp' });
-  await page.getByRole('switch', { name: 'Prices include tax' }).tap();
   await tapButton(page, 'Save changes');
   await expect(page.getByText('This converts nothing: €60.00 becomes £60.00')).toBeVisible();
   await tapButton(page, 'Use GBP');
-  await expect(rowNamed(page, 'Weekly factor and currency')).toContainText('0.85 · GBP · tax included');
+  await expect(rowNamed(page, 'Weekly factor and currency')).toContainText('0.85 · GBP');
+
+  await rowNamed(page, 'Tax rates').tap();
+  await page.getByRole('switch', { name: 'Prices include tax' }).tap();
+  await tapButton(page, 'Back');
+  await expect(rowNamed(page, 'Tax rates')).toContainText('tax included');
 });
 
 test.describe('in German', () => {

@@ -30,6 +30,7 @@ const TOUR = [
   ['/settings/categories', 'Categories and prices', ['Add category']],
   ['/settings/extras', 'Pets and extras', ['Add extra']],
   ['/settings/layout', 'Invoice layout', []],
+  ['/settings/seasons', 'Seasons', ['Add season']],
   ['/settings/pricing', 'Factor and currency', []],
   ['/settings/rooms', 'Rooms', ['Add room']],
   ['/settings/taxes', 'Tax rates', ['Add tax rate']],

@@ -8,7 +8,11 @@ import { everyMoneyAction } from './everyMoneyAction';
 import { testDraft } from './testHouse';
 
 const LOGO = { dataUri: 'data:image/png;base64,AAAA', width: 1, height: 1 };
-const LISTS = ['rooms', 'categories', 'boardPlans', 'extraItems', 'taxRates'];
+const TAX_PARTS = [
+  { name: 'State', percent: '1.5' },
+  { name: 'City', percent: '10.4' },
+];
+const LISTS = ['rooms', 'categories', 'seasons', 'boardPlans', 'extraItems', 'taxRates'];
 
 /**
  * Every way to change the house, each with random input. `pick` chooses from a list, and gives up
@@ -103,24 +107,60 @@ export function everyAction(desk, pick, past) {
     saveSeason: () =>
       desk.saveSeason(idIn('seasons'), {
         name: desk.newId(),
-        ...pick([{ first: null, last: null }, { first: '06-05', last: '06-20' }, { first: day(0), last: day(3) }]),
-        weekdays: pick([[5, 6], [1, 2, 3, 4, 5, 6, 7]]),
+        ...pick([
+          { first: null, last: null },
+          { first: '06-05', last: '06-20' },
+          { first: day(0), last: day(3) },
+        ]),
+        weekdays: pick([
+          [5, 6],
+          [1, 2, 3, 4, 5, 6, 7],
+        ]),
         prices: [{ categoryId: row('categories').id, ...listPrices() }],
       }),
-    saveBoardPlan: () => desk.saveBoardPlan(idIn('boardPlans'), { ...named(), pricePerPersonDay: price() }),
+    moveSeason: () => desk.moveSeason(row('seasons').id, pick([-1, 1])),
+    saveTouristTax: () =>
+      desk.saveTouristTax(
+        pick([
+          null,
+          { ...named(), adultPrice: '2', childPrice: pick(['', '1']), mostNights: pick(['', '2']) },
+        ]),
+      ),
+    saveBoardPlan: () =>
+      desk.saveBoardPlan(idIn('boardPlans'), {
+        ...named(),
+        pricePerPersonDay: price(),
+        childPrice: pick(['', '4']),
+        sharePercent: pick(['', '30']),
+        shareTaxRateId: row('taxRates').id,
+        active: pick([true, true, false]),
+        usual: flag(),
+      }),
     saveExtraItem: () =>
       desk.saveExtraItem(idIn('extraItems'), {
         ...named(),
         price: price(),
         unit: pick(['perNight', 'perStay']),
         isPet: flag(),
+        active: flag(),
       }),
     saveTaxRate: () =>
-      desk.saveTaxRate(idIn('taxRates'), { ...named(), percent: pick(['0', '7,7', '19']), note: '' }, flag()),
+      desk.saveTaxRate(
+        idIn('taxRates'),
+        {
+          ...named(),
+          ...pick([
+            { percent: pick(['0', '7,7', '19']), parts: [] },
+            { percent: '11.9', parts: TAX_PARTS },
+          ]),
+          note: '',
+        },
+        flag(),
+      ),
     savePricing: () =>
       desk.savePricing({
         weeklyFactor: pick(['0.875', '1']),
-        currency: pick(['EUR', 'CHF']),
+        currency: pick(['EUR', 'CHF', 'JPY', 'KWD']),
         pricesIncludeTax: flag(),
         roomTaxRateId: row('taxRates').id,
       }),
@@ -128,7 +168,7 @@ export function everyAction(desk, pick, past) {
       const list = pick(LISTS);
       return desk.deleteRow(list, row(list).id);
     },
-    forgetGuest: () => desk.forgetGuest(row('guests').id),
+    forgetGuest: () => desk.forgetGuest(pick(house().bookings.where('status', 'cancelled')).guestId),
     setGuestLanguage: () => desk.setGuestLanguage(row('guests').id, pick(LANGUAGES)),
     saveLayout: () =>
       desk.saveLayout({

@@ -6,10 +6,11 @@ import { ListPage } from '@/components/ui/settings/ListPage';
 import { useHouse } from '@/hooks/data/useDesk';
 import { useMoney } from '@/hooks/data/useMoney';
 import { desk } from '@/hooks/desk';
-import { isAllBoardFree, isFreeBoard, taxRateLabel } from '@/rules/settings/priceList';
+import { isAllBoardFree, isFreeBoard } from '@/rules/settings/boardPlans';
+import { taxRateLabel } from '@/rules/settings/taxRates';
 
 export function BoardPlansScreen(): ReactNode {
-  const { boardPlans, taxRates } = useHouse();
+  const { boardPlans, taxRates, settings } = useHouse();
   const money = useMoney();
   return (
     <ListPage
@@ -21,9 +22,18 @@ export function BoardPlansScreen(): ReactNode {
       rows={boardPlans.all().map((plan) => ({
         id: plan.id,
         icon: 'restaurant',
-        tone: isFreeBoard(plan) ? 'grey' : 'brand',
+        tone: isFreeBoard(plan) || !plan.active ? 'grey' : 'brand',
         title: plan.name,
-        subtitle: taxRateLabel(taxRates.need(plan.taxRateId), desk.region.locale),
+        subtitle: [
+          !plan.active && 'Not on offer',
+          plan.id === settings.defaultBoardPlanId && 'Usual plan',
+          plan.childPrice !== null && `Child ${money(plan.childPrice)}`,
+          [plan, ...(plan.share ? [plan.share] : [])]
+            .map(({ taxRateId }) => taxRateLabel(taxRates.need(taxRateId), desk.region.locale))
+            .join(' and '),
+        ]
+          .filter(Boolean)
+          .join(' · '),
         value: money(plan.pricePerPersonDay),
         caption: isFreeBoard(plan) ? 'Not charged' : undefined,
       }))}

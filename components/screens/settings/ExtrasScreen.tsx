@@ -7,7 +7,7 @@ import { UNIT_LABELS } from '@/constants/labels';
 import { useHouse } from '@/hooks/data/useDesk';
 import { useMoney } from '@/hooks/data/useMoney';
 import { desk } from '@/hooks/desk';
-import { taxRateLabel } from '@/rules/settings/priceList';
+import { taxRateLabel } from '@/rules/settings/taxRates';
 
 export function ExtrasScreen(): ReactNode {
   const { extraItems, taxRates } = useHouse();
@@ -23,7 +23,8 @@ export function ExtrasScreen(): ReactNode {
         id: item.id,
         icon: item.isPet ? 'paw' : 'bag-add',
         title: item.name,
-        subtitle: `${item.isPet ? 'Pet charge · ' : ''}${taxRateLabel(taxRates.need(item.taxRateId), desk.region.locale)}`,
+        tone: item.active ? 'brand' : 'grey',
+        subtitle: `${item.active ? '' : 'Not on offer · '}${item.isPet ? 'Pet charge · ' : ''}${taxRateLabel(taxRates.need(item.taxRateId), desk.region.locale)}`,
         value: money(item.price),
         caption: UNIT_LABELS[item.unit],
       }))}

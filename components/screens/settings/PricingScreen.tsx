@@ -2,23 +2,20 @@ import type { ReactNode } from 'react';
 import { useFormState } from 'react-hook-form';
 
 import { Button } from '@/components/button';
-import { FormToggle, TaxRateSelect } from '@/components/forms/boundControls';
 import { FormInput } from '@/components/input/FormInput';
 import { Page, PageScroll } from '@/components/page';
 import { Text } from '@/components/text';
 import { useDesk } from '@/hooks/data/useDesk';
 import { notify } from '@/hooks/messages';
 import { goBack } from '@/hooks/navigation';
-import { askAndSavePricing } from '@/hooks/settings/steps';
+import { askAndSavePricing } from '@/hooks/settings/questions';
 import { submitEntry, useEntryForm } from '@/hooks/useEntryForm';
 import { useLeaveGuard } from '@/hooks/useLeaveGuard';
-import { type PricingEntry, pricingSchema } from '@/rules/settings/priceList';
+import { factorAndCurrencySchema, type PricingEntry } from '@/rules/settings/pricing';
 
 export function PricingScreen(): ReactNode {
-  const { weeklyFactor, currency, pricesIncludeTax, roomTaxRateId } = useDesk(
-    (state) => state.house.settings,
-  );
-  const form = useEntryForm(pricingSchema, { weeklyFactor, currency, pricesIncludeTax, roomTaxRateId });
+  const { weeklyFactor, currency } = useDesk((state) => state.house.settings);
+  const form = useEntryForm(factorAndCurrencySchema, { weeklyFactor, currency });
   const { control } = form;
   const leaveUnasked = useLeaveGuard(useFormState({ control }).isDirty);
 
@@ -36,7 +33,7 @@ export function PricingScreen(): ReactNode {
     >
       <PageScroll>
         <Text kind="detail" color="muted">
-          A saved booking keeps the factor and the tax that it was agreed at.
+          A saved booking keeps the factor that it was agreed at.
         </Text>
         <FormInput
           control={control}
@@ -52,13 +49,6 @@ export function PricingScreen(): ReactNode {
           kind="code"
           selectTextOnFocus
           hint="Three letters, such as EUR or USD. Changing it converts nothing."
-        />
-        <TaxRateSelect control={control} name="roomTaxRateId" label="Tax rate for rooms" />
-        <FormToggle
-          control={control}
-          name="pricesIncludeTax"
-          label="Prices include tax"
-          hint="On: guests pay the prices that you enter. Off: tax is added to them."
         />
       </PageScroll>
     </Page>

@@ -1,11 +1,12 @@
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
-import { Button, IconButton } from '@/components/button';
+import { Button } from '@/components/button';
 import { EmptyState } from '@/components/emptyState';
 import { RoomSheet } from '@/components/forms/RoomSheet';
 import { Notice } from '@/components/notice';
 import { ListPage } from '@/components/ui/settings/ListPage';
+import { MoveButtons } from '@/components/ui/settings/MoveButtons';
 import { useDesk } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { roomsInOrder } from '@/rules/house';
@@ -27,20 +28,12 @@ export function RoomsScreen(): ReactNode {
     title: numberAndName(room),
     subtitle: `${room.active ? '' : 'Inactive · '}${categoryAndSize(categories, room)}`,
     children: rooms.size > 1 && (
-      <>
-        <IconButton
-          icon="arrow-up"
-          label={`Move ${room.number} up`}
-          disabled={place === 0}
-          onPress={() => desk.moveRoom(room.id, -1)}
-        />
-        <IconButton
-          icon="arrow-down"
-          label={`Move ${room.number} down`}
-          disabled={place === rooms.size - 1}
-          onPress={() => desk.moveRoom(room.id, 1)}
-        />
-      </>
+      <MoveButtons
+        name={room.number}
+        place={place}
+        count={rooms.size}
+        onMove={(step) => desk.moveRoom(room.id, step)}
+      />
     ),
   }));
 

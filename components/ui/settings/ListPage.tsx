@@ -9,7 +9,7 @@ import { Page, PageScroll } from '@/components/page';
 import { Text } from '@/components/text';
 import { desk } from '@/hooks/desk';
 import { goBack } from '@/hooks/navigation';
-import { askAndDelete } from '@/hooks/settings/steps';
+import { askAndDelete } from '@/hooks/settings/questions';
 import type { Id } from '@/interfaces';
 import type { SettingsList } from '@/rules/settings/deletion';
 
@@ -27,6 +27,7 @@ type ListPageProps = {
   mainButton?: ReactNode;
   /** Above the rows: a remark, or the empty state. */
   children?: ReactNode;
+  below?: ReactNode;
 };
 
 /** One list of the settings: tap a row to edit or delete it, or add one. `?add=1` starts with adding. */
@@ -40,6 +41,7 @@ export function ListPage({
   canAdd = true,
   mainButton,
   children,
+  below,
 }: ListPageProps): ReactNode {
   const { add } = useLocalSearchParams<{ add?: string }>();
   const [openId, setOpenId] = useState(() => (add && canAdd ? desk.newId() : null));
@@ -78,6 +80,7 @@ export function ListPage({
             <ListCard key={id} {...card} onPress={() => setOpenId(id)} />
           ))}
         </Column>
+        {below}
       </PageScroll>
       {openId && (
         <RowSheet

@@ -8,24 +8,29 @@ import { monthAround, type Period } from '@/rules/statistics/period';
 import { shiftDay } from '@/utils/days';
 import { formatDay } from '@/utils/formatDay';
 
-type MonthStepperProps = { month: Period; onChange: (month: Period) => void };
+type MonthStepperProps = {
+  month: Period;
+  onChange: (month: Period) => void;
+  /** Not on the coloured band. */ onPanel?: boolean;
+};
 
-export function MonthStepper({ month, onChange }: MonthStepperProps): ReactNode {
+export function MonthStepper({ month, onChange, onPanel = false }: MonthStepperProps): ReactNode {
+  const look = onPanel ? 'tinted' : 'veiled';
   return (
     <Row spread style={styles.stepper}>
       <IconButton
         repeats
-        look="veiled"
+        look={look}
         icon="chevron-back"
         label="Previous month"
         onPress={() => onChange(monthAround(shiftDay(month.first, -1)))}
       />
-      <Text kind="heading" color="onSolid" aria-live="polite">
+      <Text kind="heading" color={onPanel ? 'ink' : 'onSolid'} aria-live="polite">
         {formatDay(month.first, 'month')}
       </Text>
       <IconButton
         repeats
-        look="veiled"
+        look={look}
         icon="chevron-forward"
         label="Next month"
         onPress={() => onChange(monthAround(shiftDay(month.last, 1)))}

@@ -1,0 +1,1 @@
+export { SeasonsScreen as default } from '@/components/screens/settings/SeasonsScreen';
