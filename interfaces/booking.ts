@@ -129,6 +129,16 @@ export interface AgreedStay extends Stay, Party {
   earlyDeparture: EarlyDeparture | null;
 }
 
+/** The dates that a late check-in or check-out replaced, so that it can be taken back. */
+export interface Redating {
+  status: BookingStatus;
+  policy: RatePolicy;
+  booked: Nights;
+  real: Nights;
+  /** One that gave way to the calculated total. */
+  manualTotal?: Decimal;
+}
+
 export interface Booking extends AgreedStay {
   id: Id;
   number: number;
@@ -140,6 +150,7 @@ export interface Booking extends AgreedStay {
   status: BookingStatus;
   /** The statuses that came before, oldest first, so that each step can be taken back. */
   statusTrail: BookingStatus[];
+  redatings?: Redating[];
   noShow: boolean;
   /** The day of the last step, if that settled an overdue guest or a no-show: Today lists them until midnight. */
   dealtWithOn?: Day;

@@ -234,6 +234,7 @@ describe('early departure', () => {
 
   test('a stay that is extended to its booked end afterwards is no longer cut short', async () => {
     const { desk, after } = await leaving('2027-06-12', 'agreedAmount');
+    desk.setToday('2027-06-16');
     const extended = await desk.book({ id: after.id, departure: '2027-06-16' });
     expect([extended.earlyDeparture, priceStay(extended).total]).toEqual([null, '360.00']);
   });

@@ -9,6 +9,7 @@ import {
   planUndo,
 } from '@/rules/booking/changes';
 import type { StatusStep } from '@/rules/booking/status';
+import { planSwap, planUndoSwap, type Swap, type SwapEdits } from '@/rules/booking/swap';
 import { planForgetGuest } from '@/rules/guest/forgetting';
 import type { ManualTotalAnswer } from '@/rules/price/manualDoubt';
 
@@ -21,6 +22,8 @@ export interface BookingActions {
   stepBooking(id: Id, step: StatusStep): Promise<BookingChange>;
   undoBookingChange(change: BookingChange): Promise<BookingChange>;
   keepRoomPrice(change: BookingChange): Promise<BookingChange>;
+  swapRooms(swap: Swap, edits?: SwapEdits): Promise<BookingChange[]>;
+  undoSwap(changes: BookingChange[]): Promise<BookingChange[]>;
   forgetGuest(guestId: Id): Promise<void>;
   saveBlock(block: Block): Promise<Block>;
   removeBlock(id: Id): Promise<Block>;
@@ -33,6 +36,8 @@ export const bookingActions = ({ transact }: DeskCore): BookingActions => ({
   stepBooking: (id, step) => transact((house, moment) => planStatusStep(house, moment, id, step)),
   undoBookingChange: (change) => transact((house, moment) => planUndo(house, moment, change)),
   keepRoomPrice: (change) => transact((house, moment) => planKeepRoomPrice(house, moment, change)),
+  swapRooms: (swap, edits) => transact((house, moment) => planSwap(house, moment, swap, edits)),
+  undoSwap: (changes) => transact((house, moment) => planUndoSwap(house, moment, changes)),
   forgetGuest: (guestId) => transact((house) => planForgetGuest(house, guestId)),
   saveBlock: (block) => transact((house) => planSaveBlock(house, block)),
   removeBlock: (id) =>

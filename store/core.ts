@@ -28,6 +28,7 @@ import { messageOf } from '@/utils/refusal';
 /** How far back the calendar is right before the history has been read. */
 export const RECENT_DAYS = 14;
 
+const MORNING_HOUR = 6;
 const ROWS_A_TURN = 1000;
 
 export interface DeskState {
@@ -39,6 +40,8 @@ export interface DeskState {
   migration: number | null;
   house: House;
   today: Day;
+  /** It is before 06:00, so a guest at the desk may want the night that began yesterday. */
+  smallHours: boolean;
 }
 
 export interface DeskServices {
@@ -71,6 +74,11 @@ export interface DeskCore {
   inspect<Result>(look: (state: DeskState) => Promise<Result>): Promise<Result>;
 }
 
+const timeOfDesk = (now: Date): Pick<DeskState, 'today' | 'smallHours'> => ({
+  today: localDay(now),
+  smallHours: now.getHours() < MORNING_HOUR,
+});
+
 async function buildHouse(tables: Tables): Promise<House> {
   let house = emptyHouse(tables.settings[0]);
   for (const name of TABLE_NAMES) {
@@ -88,7 +96,7 @@ export function createDeskCore({ repository, snapshots, region, clock, newId }: 
     failure: null,
     migration: null,
     house: houseFrom(freshTables({ newId, region })),
-    today: localDay(clock()),
+    ...timeOfDesk(clock()),
   }));
 
   function moment(): Moment {
@@ -97,8 +105,9 @@ export function createDeskCore({ repository, snapshots, region, clock, newId }: 
   }
 
   function refreshToday(): void {
-    const { today } = moment();
-    if (today !== store.getState().today) store.setState({ today });
+    const time = timeOfDesk(clock());
+    const { today, smallHours } = store.getState();
+    if (time.today !== today || time.smallHours !== smallHours) store.setState(time);
   }
 
   /** Starts again for as long as another tab saves in the middle of it. */

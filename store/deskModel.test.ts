@@ -4,6 +4,7 @@ import { readBackup } from '@/rules/backup/reading';
 import { holdsIn, vacancies } from '@/rules/booking/availability';
 import { quoteStay } from '@/rules/booking/quote';
 import { shiftStay, withMove } from '@/rules/booking/stay';
+import { swapOfBookings } from '@/rules/booking/swap';
 import { tablesOf } from '@/rules/house';
 import { requestOf } from '@/rules/price/rates';
 import { backupFileOf } from '@/tests/support/files';
@@ -44,6 +45,7 @@ const anyAction = fc.oneof(
   action('shift', { days: fc.integer({ min: -3, max: 3 }) }),
   action('resize', { nights: place.nights }),
   action('move', { room, after: fc.nat(4) }),
+  action('swap', { other: fc.nat() }),
   action('block', place),
   action('unblock'),
   action('undo'),
@@ -62,6 +64,8 @@ const anyAction = fc.oneof(
         'takeBack',
       ),
       billing: fc.constantFrom('nightsStayed', 'agreedAmount'),
+      fromToday: fc.constantFrom(undefined, 'agreed'),
+      addsNights: fc.constantFrom(undefined, 'keep'),
     }),
   },
 );
@@ -141,9 +145,18 @@ async function play(actions, seen) {
       await restay({ ...shiftStay(booking, 0), departure: shiftDay(booking.arrival, input.nights) });
     } else if (kind === 'move' && booking) {
       await restay(withMove(booking, shiftDay(booking.arrival, input.after), input.room));
+    } else if (kind === 'swap' && booking) {
+      const other = bookings.all()[input.other % bookings.size];
+      await attempt(kind, booking.id, async () => {
+        const [mine, theirs] = await desk.swapRooms(
+          swapOfBookings(desk.house(), booking.id, other.id, day(today)),
+        );
+        model.set(other.id, nightsHeld(theirs.after));
+        return mine;
+      });
     } else if (kind === 'step' && booking) {
       await attempt(input.step, booking.id, () =>
-        desk.stepBooking(booking.id, { kind: input.step, billing: input.billing }),
+        desk.stepBooking(booking.id, { ...input, kind: input.step }),
       );
     }
 
@@ -183,6 +196,7 @@ test('thousands of random actions never hold a night twice, miscount or misbill'
     'shift',
     'resize',
     'move',
+    'swap',
     'block',
     'undo',
     'checkIn',

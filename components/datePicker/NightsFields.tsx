@@ -1,7 +1,6 @@
 import { type ReactNode, useState } from 'react';
 
-import { ChipGroup } from '@/components/chip';
-import { FieldButton, FieldNote } from '@/components/input/Field';
+import { FieldButton } from '@/components/input/Field';
 import { Cell, Row } from '@/components/layout';
 import { Sheet } from '@/components/sheet';
 import { Stepper } from '@/components/stepper';
@@ -12,7 +11,7 @@ import type { Day, Nights } from '@/interfaces';
 import { nightsBetween, shiftDay } from '@/utils/days';
 import { formatDay } from '@/utils/formatDay';
 
-import { DatePicker } from './index';
+import { RangePicker, STAY_LABELS } from './RangePicker';
 
 type NightsFieldsProps = {
   value: Nights;
@@ -24,8 +23,6 @@ type NightsFieldsProps = {
   /** For the whole house, as the finder asks: taken nights are full ones, and past days are marked. */
   wholeHouse?: boolean;
 };
-
-const STAY_LABELS = { from: 'Arrival', to: 'Departure' };
 
 type RangeSheetProps = Required<Pick<NightsFieldsProps, 'value' | 'onChange' | 'labels'>> &
   Pick<NightsFieldsProps, 'isTaken' | 'wholeHouse'> & { startAt: RangeEnd; onClose: () => void };
@@ -39,16 +36,15 @@ function RangeSheet({
   startAt,
   onClose,
 }: RangeSheetProps): ReactNode {
-  const { end, setEnd, pick } = useRangePicking(value, onChange, { startAt, onDone: onClose });
-  const choices = (['from', 'to'] as const).map((side) => ({
-    value: side,
-    label: `${labels[side]} ${formatDay(value[side], 'short')}`,
-  }));
+  const picking = useRangePicking(value, onChange, { startAt, onDone: onClose });
   return (
-    <Sheet title={`${labels[end]}: tap a day`} onClose={onClose}>
-      <ChipGroup label="Date to set" value={end} choices={choices} onChange={setEnd} />
-      <DatePicker {...value} onPick={pick} isTaken={isTaken} marksPast={wholeHouse} />
-      <FieldNote
+    <Sheet title={`${labels[picking.end]}: tap a day`} onClose={onClose}>
+      <RangePicker
+        value={value}
+        picking={picking}
+        labels={labels}
+        isTaken={isTaken}
+        marksPast={wholeHouse}
         hint={isTaken && `Nights that are struck through are taken in ${wholeHouse ? 'every' : 'this'} room.`}
       />
     </Sheet>

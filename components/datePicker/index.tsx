@@ -13,9 +13,11 @@ import { firstWeekday } from '@/utils/formatDay';
 import { DayCell } from './DayCell';
 
 type DatePickerProps = {
-  /** The chosen day, or the first of a range. Its month shows at first. */
+  /** The chosen day, or the first of a range. */
   from: Day;
   to?: Day;
+  /** The day whose month shows at first. */
+  opensOn?: Day;
   onPick: (day: Day) => void;
   /** Nights to mark as taken. They can still be tapped, as a guest may leave on such a day. */
   isTaken?: (day: Day) => boolean;
@@ -58,11 +60,12 @@ function Arrow({ icon }: { icon: Glyph }): ReactNode {
 export function DatePicker({
   from,
   to = from,
+  opensOn = from,
   onPick,
   isTaken,
   marksPast = false,
 }: DatePickerProps): ReactNode {
-  const [firstShown] = useState(() => localNoon(from));
+  const [firstShown] = useState(() => localNoon(opensOn));
   const today = useToday();
   // The library keeps the first handler that it is given.
   const latestOnPick = useRef(onPick);

@@ -100,7 +100,7 @@ export function BookingEditor({ id, saved, values }: BookingEditorProps): ReactN
         main={
           <>
             <GuestFields form={form} bookingId={id} isNew={!saved} />
-            <StayFields choices={choices} choose={choose} enquiry={enquiry} quote={quote} />
+            <StayFields {...booking} onSwap={commands.swap} />
             <PartyFields choices={choices} choose={choose} enquiry={enquiry} quote={quote} />
             <ExtraFields choices={choices} choose={choose} enquiry={enquiry} quote={quote} />
           </>

@@ -3,30 +3,38 @@ import { confirmAction, decide } from '@/hooks/decisions';
 import { desk } from '@/hooks/desk';
 import type { AgreedStay, Booking } from '@/interfaces';
 import { type EarlyBilling, leaveEarly, stayEndingToday } from '@/rules/booking/earlyDeparture';
+import { stayStartingToday } from '@/rules/booking/lateSteps';
 import { lingeringGuest, type StatusStep } from '@/rules/booking/status';
 import { nightsOf, roomOn } from '@/rules/booking/stay';
 import { priceStay } from '@/rules/price/stayPrice';
 import { countOf } from '@/utils/text';
 
+import { askNightsSince, askRealDates } from './lateQuestions';
+
 /** A booking as the editor shows it, which may not be saved yet. */
-type Stepping = AgreedStay & Pick<Booking, 'id' | 'guestName'>;
+export type Stepping = AgreedStay & Pick<Booking, 'id' | 'guestName'>;
 
 async function askCheckIn(booking: Stepping): Promise<StatusStep | null> {
   const { house, today } = desk.store.getState();
-  const other = lingeringGuest(house, booking, today);
+  const fromToday = stayStartingToday(booking, today);
+  const step = fromToday ? await askRealDates(booking, fromToday) : { kind: 'checkIn' as const };
+  if (!step) return null;
+  const stay = fromToday && step.fromToday ? { ...booking, ...fromToday } : booking;
+  const other = lingeringGuest(house, stay, today);
   const goAhead =
     !other ||
     (await confirmAction({
       title: `${other.guestName} is still checked in`,
-      text: `Room ${house.rooms.need(roomOn(booking, today)).number} may not be ready for ${booking.guestName}.`,
+      text: `Room ${house.rooms.need(roomOn(stay, today)).number} may not be ready for ${booking.guestName}.`,
       label: 'Check in anyway',
       dismissLabel: 'Not yet',
     }));
-  return goAhead ? { kind: 'checkIn' } : null;
+  return goAhead ? step : null;
 }
 
 async function askCheckOut(booking: Stepping): Promise<StatusStep | null> {
   const stayed = stayEndingToday(booking, desk.store.getState().today);
+  if (booking.departure < desk.store.getState().today) return askNightsSince([booking]);
   if (!stayed) return { kind: 'checkOut' };
   const total = (billing: EarlyBilling): string =>
     houseMoney(priceStay(leaveEarly(booking, stayed, billing)).total);

@@ -6,20 +6,26 @@ import { desk } from '@/hooks/desk';
 import { notify } from '@/hooks/messages';
 import { goBack, openInvoice, revealInCalendar, useBookingParams } from '@/hooks/navigation';
 import { useLeaveGuard } from '@/hooks/useLeaveGuard';
-import type { Booking, Id } from '@/interfaces';
+import type { AgreedStay, Booking, Id } from '@/interfaces';
 import type { BookingChange } from '@/rules/booking/changes';
-import { statusLabel, type StatusStep } from '@/rules/booking/status';
+import { confirmingSteps, statusLabel, type StatusStep } from '@/rules/booking/status';
+import { tidyStay } from '@/rules/booking/stay';
+import { type Swap, swapped } from '@/rules/booking/swap';
 
 import { draftOf, savedValues } from './bookingValues';
 import { settleGuest } from './guest';
+import { settlePast } from './pastQuestions';
 import { settlePrice } from './priceQuestions';
 import { announceStep } from './statusSteps';
 import { prepareStep } from './stepQuestions';
+import { announceSwap, offerSwap } from './swapping';
 import type { BookingForm } from './useBookingForm';
 
 export interface BookingCommands {
   save(): Promise<void>;
   step(kind: StatusStep['kind']): Promise<void>;
+  /** Exchanges rooms with another booking, in one commit with what was typed. */
+  swap(swap: Swap): Promise<void>;
   printConfirmation(): Promise<void>;
   invoice(): Promise<void>;
 }
@@ -41,17 +47,14 @@ export function useBookingCommands(id: Id, editor: BookingForm): BookingCommands
   );
 
   /** False when a typed value is at fault, which its field then says, or a question is left open. */
-  const isValid = async (): Promise<boolean> =>
+  const isValid = async (stay?: AgreedStay): Promise<boolean> =>
     (await form.trigger(undefined, { shouldFocus: true })) &&
     (await settleGuest(form, id)) &&
+    (await settlePast(editor, stay)) &&
     settlePrice(editor);
 
   async function store(step?: StatusStep): Promise<BookingChange> {
-    const confirming = choices.confirm && (enquiry.saved?.status ?? 'reserved') === 'reserved';
-    const steps: StatusStep[] = [
-      ...(confirming ? [{ kind: 'confirm' as const }] : []),
-      ...(step ? [step] : []),
-    ];
+    const steps = [...confirmingSteps(enquiry.saved, choices.confirm), ...(step ? [step] : [])];
     const draft = draftOf(id, form.getValues(), editor.now().enquiry.request);
     const change = await (unchanged && step ? desk.stepBooking(id, step) : desk.saveBooking(draft, steps));
     form.reset(savedValues(desk.store.getState().house, change.after), { keepDirtyValues: false });
@@ -88,6 +91,16 @@ export function useBookingCommands(id: Id, editor: BookingForm): BookingCommands
       if (kind === 'checkIn') close(change.after, !enquiry.saved);
       if (kind === 'takeBack') notify(`Back to ${statusLabel(change.after).toLowerCase()}`);
       else announceStep(change);
+    },
+    async swap([mine, theirs]) {
+      if (!(await isValid(swapped(desk.store.getState().house, mine)))) return;
+      const request = { ...editor.now().enquiry.request, ...tidyStay(mine.request) };
+      const steps = confirmingSteps(mine.saved, choices.confirm);
+      const draft = draftOf(id, form.getValues(), request);
+      const changes = await offerSwap([{ ...mine, request }, theirs], { draft, steps });
+      if (!changes) return;
+      close(changes[0].after, true);
+      announceSwap(changes);
     },
     async printConfirmation() {
       if (await storedBooking()) router.navigate({ pathname: '/confirmation', params: { id } });

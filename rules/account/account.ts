@@ -63,6 +63,9 @@ export const draftOf = ({ invoices }: Account): DraftInvoice | undefined =>
 export const standingInvoices = ({ invoices }: Account): IssuedInvoice[] =>
   invoices.filter(isIssued).filter(({ status }) => status !== 'cancelled');
 
+export const invoicesCovering = (account: Account, { number }: Booking): IssuedInvoice[] =>
+  standingInvoices(account).filter(({ covers }) => covers.some(({ bookingNo }) => bookingNo === number));
+
 /** Money has been taken or asked for, so its currency is settled. */
 export const holdsMoney = ({ invoices, payments }: Account): boolean =>
   payments.length > 0 || invoices.some(isIssued);

@@ -60,6 +60,7 @@ export function bookingShape(): Shape<'bookings'> {
     share: z.nullable(z.object({ ...agreedTax, percent: decimal })),
   });
   const season = z.nullable(z.object({ id, name }));
+  const nights = record<Model.Nights>({ from: day, to: day });
   return record<Model.Booking>({
     id,
     number: counter,
@@ -68,6 +69,17 @@ export function bookingShape(): Shape<'bookings'> {
     guestName: name,
     status,
     statusTrail: z.array(status),
+    redatings: z.optional(
+      z.array(
+        record<Model.Redating>({
+          status,
+          policy: oneOf('agreed', 'keepRoomPrice', 'list'),
+          booked: nights,
+          real: nights,
+          manualTotal: z.optional(decimal),
+        }),
+      ),
+    ),
     dealtWithOn: z.optional(day),
     noShow: flag,
     roomId: id,

@@ -24,6 +24,24 @@ function filedNear<Row>(table: Pick<Table<Row, 'week'>, 'where'>, { from, to }: 
 export const bookingsTouching = (bookings: House['bookings'], from: Day, to: Day): Booking[] =>
   filedNear(bookings, { from, to }).filter((booking) => booking.arrival <= to && booking.departure >= from);
 
+/** The house with this booking in place of the stored one, as far as its id and its nights go. */
+export function supposing(house: House, booking: Booking): House {
+  const { bookings } = house;
+  const isOther = ({ id }: Booking): boolean => id !== booking.id;
+  return {
+    ...house,
+    bookings: {
+      ...bookings,
+      get: (id) => (id === booking.id ? booking : bookings.get(id)),
+      need: (id) => (id === booking.id ? booking : bookings.need(id)),
+      where: (index, key) =>
+        index === 'week'
+          ? [...bookings.where(index, key).filter(isOther), booking]
+          : bookings.where(index, key),
+    },
+  };
+}
+
 /** Every leg and block that takes at least one of these nights. */
 export function holdsIn({ bookings, blocks }: Occupancy, nights: Nights): Hold[] {
   const holds: Hold[] = [];
@@ -53,6 +71,12 @@ export function firstClash(occupancy: Occupancy, legs: readonly Leg[], ownId?: I
   }
   return first;
 }
+
+/** `Booked on 4 Jun by Omar Haddad` */
+export const describeClash = ({ night, hold }: Clash): string =>
+  hold.kind === 'stay'
+    ? `Booked on ${formatDay(night, 'short')} by ${hold.booking.guestName}`
+    : `Blocked on ${formatDay(night, 'short')}: ${hold.block.reason}`;
 
 export const isNightTaken = (occupancy: Occupancy, roomId: Id, night: Day, ownId?: Id): boolean =>
   firstClash(occupancy, [{ roomId, from: night, to: shiftDay(night, 1) }], ownId) !== undefined;

@@ -15,14 +15,15 @@ import type {
 import { accept, countField, lineField, nameField, optionalNumberField, textField } from '@/rules/fields';
 import { guestSaving } from '@/rules/guest/saving';
 import type { ManualTotalAnswer } from '@/rules/price/manualDoubt';
-import { agreeStay, requestOf } from '@/rules/price/rates';
+import { agreeStay } from '@/rules/price/rates';
 import { moneyLimits } from '@/rules/typedNumber';
 import { Refusal } from '@/utils/refusal';
 
 import { linksOf } from './links';
+import { manualTotalAs, restayed } from './restayed';
 import { type StatusStep, takeStep } from './status';
 import { tidyStay } from './stay';
-import { comebackFault, stayFaults } from './stayChecks';
+import { comebackFault, restayFault, stayFaults } from './stayChecks';
 
 /** What an action did to a booking, which is all that Undo needs. */
 export interface BookingChange {
@@ -125,22 +126,17 @@ export function planSaveBooking(
   return { changes, result };
 }
 
-/** A saved booking in other rooms or on other dates, as a drag proposes it. */
-export const restayed = (house: House, booking: Booking, stay: Stay, policy?: RatePolicy): Booking => ({
-  ...booking,
-  ...agreeStay(house, { ...requestOf(booking), ...stay }, booking, policy),
-});
-
 export function planRestay(
   house: House,
   moment: Moment,
   id: Id,
   stay: Stay,
   manualTotal: ManualTotalAnswer = 'keep',
+  policy?: RatePolicy,
 ): Plan<BookingChange> {
   const before = house.bookings.need(id);
-  const after = restayed(house, manualTotal === 'keep' ? before : { ...before, manualTotal: null }, stay);
-  refuseFirst(stayFaults(house, after, before, moment.today));
+  const after = restayed(house, manualTotalAs(before, manualTotal), stay, policy);
+  refuseFirst([restayFault(house, before, after, moment.today)]);
   return planChange(before, after, moment);
 }
 

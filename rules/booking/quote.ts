@@ -18,11 +18,10 @@ import { stayTotal } from '@/rules/price/charges';
 import { agreeStay, isUnpricedStay } from '@/rules/price/rates';
 import { priceStay, type StayPrice } from '@/rules/price/stayPrice';
 import { currencyDecimals } from '@/utils/currency';
-import { formatDay } from '@/utils/formatDay';
 import { toCents } from '@/utils/money';
 import type { Refusal } from '@/utils/refusal';
 
-import { firstClash } from './availability';
+import { describeClash, firstClash } from './availability';
 import { isTooSmall, stayFaults } from './stayChecks';
 
 /** A request as the editor holds it. */
@@ -82,12 +81,7 @@ export function quoteStay(house: House, enquiry: Enquiry, today: Day): Quote {
 
 function obstacleIn(house: House, room: Room, nights: Nights, { request, saved }: Enquiry): string | null {
   const clash = firstClash(house, [{ ...nights, roomId: room.id }], saved?.id);
-  if (clash) {
-    const night = formatDay(clash.night, 'short');
-    return clash.hold.kind === 'stay'
-      ? `Booked on ${night} by ${clash.hold.booking.guestName}`
-      : `Blocked on ${night}: ${clash.hold.block.reason}`;
-  }
+  if (clash) return describeClash(clash);
   return isTooSmall(room, request.persons, saved) ? `Too small: sleeps ${room.maxPersons}` : null;
 }
 

@@ -1,16 +1,21 @@
 import { STATUS_LABELS } from '@/constants/labels';
-import type { Booking, BookingStatus, Day, House, Stay } from '@/interfaces';
+import type { Booking, BookingStatus, Day, House, RatePolicy, Stay } from '@/interfaces';
 import { withoutFees } from '@/rules/account/posting';
+import type { ManualTotalAnswer } from '@/rules/price/manualDoubt';
 import { formatDay } from '@/utils/formatDay';
 import { Refusal } from '@/utils/refusal';
 
 import { type EarlyBilling, leaveEarly, stayEndingToday, withoutEarlyDeparture } from './earlyDeparture';
+import { lateDeparture, redateFor, stayStartingToday, withoutRedating } from './lateSteps';
 import { roomOn } from './stay';
 import { comebackFault } from './stayChecks';
 
 export type StatusStep =
-  | { kind: 'confirm' | 'checkIn' | 'cancel' | 'noShow' | 'takeBack' }
-  | { kind: 'checkOut'; billing?: EarlyBilling };
+  | { kind: 'confirm' | 'cancel' | 'noShow' | 'takeBack' }
+  /** `fromToday` starts a stay anew whose departure has passed, at the prices of that policy. */
+  | { kind: 'checkIn'; fromToday?: RatePolicy }
+  /** `addsNights` adds those since the departure, and says what becomes of a manual total. */
+  | { kind: 'checkOut'; billing?: EarlyBilling; addsNights?: ManualTotalAnswer };
 
 export type ForwardStep = Exclude<StatusStep['kind'], 'takeBack'>;
 
@@ -37,6 +42,10 @@ function stepFault(booking: Standing, kind: ForwardStep, today: Day): string | u
 export const legalSteps = (booking: Standing, today: Day): ForwardStep[] =>
   (Object.keys(STEPS) as ForwardStep[]).filter((kind) => !stepFault(booking, kind, today));
 
+/** The step of choosing "Confirmed" in the editor, which only a new or reserved booking takes. */
+export const confirmingSteps = (saved: Pick<Booking, 'status'> | undefined, chosen: boolean): StatusStep[] =>
+  chosen && STEPS.confirm.from.includes(saved?.status ?? 'reserved') ? [{ kind: 'confirm' }] : [];
+
 export const statusLabel = (booking: Pick<Booking, 'status' | 'noShow'>): string =>
   booking.noShow ? 'No-show' : STATUS_LABELS[booking.status];
 
@@ -57,8 +66,10 @@ export function lingeringGuest(house: House, stay: Stay & { id: string }, today:
 function takeBack(house: House, booking: Booking, today: Day): Booking {
   const status = booking.statusTrail.at(-1);
   if (!status) throw new Refusal('status', 'This booking has no step to take back.');
+  const undone =
+    booking.status === 'cancelled' ? withoutFees(house, booking) : withoutRedating(house, booking);
   const restored = {
-    ...withoutEarlyDeparture(booking.status === 'cancelled' ? withoutFees(house, booking) : booking),
+    ...withoutEarlyDeparture(undone),
     status,
     statusTrail: booking.statusTrail.slice(0, -1),
     noShow: false,
@@ -71,12 +82,24 @@ function takeBack(house: House, booking: Booking, today: Day): Booking {
   return putOff ? takeBack(house, restored, today) : restored;
 }
 
+function withRealDates(house: House, booking: Booking, step: StatusStep, today: Day): Booking {
+  if (step.kind === 'checkIn' && step.fromToday) {
+    const stay = stayStartingToday(booking, today);
+    return stay ? redateFor(house, booking, 'checkedIn', stay, today, { policy: step.fromToday }) : booking;
+  }
+  if (step.kind !== 'checkOut' || !step.addsNights) return booking;
+  const late = lateDeparture(house, booking, today);
+  return late && late.stay.departure > booking.departure
+    ? redateFor(house, booking, 'checkedOut', late.stay, today, { manualTotal: step.addsNights })
+    : booking;
+}
+
 export function takeStep(house: House, booking: Booking, step: StatusStep, today: Day): Booking {
   if (step.kind === 'takeBack') return takeBack(house, booking, today);
   const fault = stepFault(booking, step.kind, today);
   if (fault) throw new Refusal('status', fault);
   const stepped = {
-    ...booking,
+    ...withRealDates(house, booking, step, today),
     status: STEPS[step.kind].to,
     statusTrail: [...booking.statusTrail, booking.status],
     noShow: step.kind === 'noShow',

@@ -46,12 +46,15 @@ export const withMove = (stay: Stay, from: Day, roomId: Id): Stay =>
 export const likelyMoveDay = (stay: Stay, today: Day): Day =>
   earlierDay(laterDay(today, shiftDay(stay.arrival, 1)), shiftDay(stay.departure, -1));
 
-/** Another room for one leg, with the other legs as they are. */
-export const withLegRoom = (stay: Stay, legIndex: number, roomId: Id): Stay =>
+/** Another room for these nights, which end where a leg does. */
+export const withRoomFor = (stay: Stay, { roomId, from, to }: Leg): Stay =>
   tidyStay({
     ...stay,
-    roomId: legIndex === 0 ? roomId : stay.roomId,
-    moves: stay.moves.map((move, index) => (index + 1 === legIndex ? { ...move, roomId } : move)),
+    moves: [
+      ...stay.moves.filter((move) => move.from < from),
+      { from, roomId },
+      ...stay.moves.filter((move) => move.from >= to),
+    ],
   });
 
 export const shiftStay = (stay: Stay, days: number): Stay => ({

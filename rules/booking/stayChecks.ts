@@ -1,8 +1,8 @@
 import Big from 'big.js';
 
-import { ACCOMMODATION_LABELS, STATUS_LABELS } from '@/constants/labels';
+import { ACCOMMODATION_LABELS } from '@/constants/labels';
 import { MAX_AMOUNT, MAX_NIGHTS } from '@/constants/limits';
-import type { AgreedStay, Booking, Day, House, Nights, Room, Stay } from '@/interfaces';
+import type { AgreedStay, Booking, Day, House, Nights, Room } from '@/interfaces';
 import { stayTotal, touristTaxTotal } from '@/rules/price/charges';
 import { hasManualPrice } from '@/rules/price/rates';
 import { isDay, nightsBetween } from '@/utils/days';
@@ -10,7 +10,8 @@ import { Refusal } from '@/utils/refusal';
 import { countOf } from '@/utils/text';
 
 import { overlapFault } from './availability';
-import { hasArrived, IMPLIED_PERSONS, legsOf } from './stay';
+import { happenedFault, statusDatesFault } from './past';
+import { IMPLIED_PERSONS, legsOf } from './stay';
 
 export function nightsFault({ from, to }: Nights): Refusal | undefined {
   if (!isDay(from) || !isDay(to)) return new Refusal('dates', 'Choose both dates.');
@@ -19,13 +20,6 @@ export function nightsFault({ from, to }: Nights): Refusal | undefined {
     return new Refusal('dates', `A stay can be at most ${MAX_NIGHTS} nights.`);
   }
   return undefined;
-}
-
-function arrivalFault(stay: Stay, saved: Booking | undefined, today: Day): Refusal | undefined {
-  if (!saved || !hasArrived(saved) || stay.arrival <= today || stay.arrival === saved.arrival)
-    return undefined;
-  const status = STATUS_LABELS[saved.status].toLowerCase();
-  return new Refusal('dates', `This guest is ${status}, so the arrival cannot be after today.`);
 }
 
 const isAlreadyIn = (room: Room, saved: Booking): boolean =>
@@ -96,10 +90,14 @@ export function stayFaults(
 ): Refusal[] {
   const badDates = nightsFault({ from: stay.arrival, to: stay.departure });
   return [
-    badDates ?? arrivalFault(stay, saved, today),
+    badDates ?? statusDatesFault(stay, saved, today),
     partyFault(stay),
     ...legsOf(stay).map((leg) => roomFault(house.rooms.need(leg.roomId), stay.persons, saved)),
     badDates || saved?.status === 'cancelled' ? undefined : overlapFault(house, legsOf(stay), saved?.id),
     badDates ? undefined : priceFault(house, stay),
   ].filter((fault) => fault !== undefined);
 }
+
+/** The same for a drag, which leaves alone what has happened. */
+export const restayFault = (house: House, before: Booking, after: Booking, today: Day): Refusal | undefined =>
+  happenedFault(before, after, today) ?? stayFaults(house, after, before, today).at(0);

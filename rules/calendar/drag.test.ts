@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 
-import { legsOf } from '@/rules/booking/stay';
+import { legsOf, roomOn } from '@/rules/booking/stay';
 import { roomsInOrder } from '@/rules/house';
 import { openTestDesk } from '@/tests/support/testHouse';
 import { dayFromNumber, dayNumber } from '@/utils/days';
@@ -64,6 +64,54 @@ test('a guest in the house changes room from today, whoever had the new room bef
   expect(grid.drag(spot(13, 0), spot(13.2, 0)).changed).toBe(false);
 });
 
+test('a guest in the house keeps the arrival and the nights slept, however the bar is dragged', async () => {
+  const grid = await openGrid({ today: '2027-06-12' });
+  await grid.book({ departure: '2027-06-15' }, [{ kind: 'checkIn' }]);
+  for (const day of [9, 12.4, 13.6, 20])
+    expect(written(grid.drag(spot(13, 0), spot(day, 1)))).toEqual(['101 10-12', '102 12-15']);
+  expect(grid.drag(spot(13, 0), spot(11, 0)).changed).toBe(false);
+  expect(grid.drag(spot(10.6, 0), spot(9.6, 0)).fault).toMatch('The arrival and the nights slept stay');
+  expect(grid.drag(spot(15.4, 0), spot(11.4, 0)).fault).toMatch('the departure cannot be before today');
+  expect(grid.drag(spot(15.4, 0), spot(12.4, 0)).fault).toBeUndefined();
+});
+
+test('a leg that has been slept stands for the guest, and the day of a past move stays', async () => {
+  const grid = await openGrid({ today: '2027-06-14' });
+  await grid.book({ departure: '2027-06-17', moves: [{ from: '2027-06-12', roomId: '102' }] }, [
+    { kind: 'checkIn' },
+  ]);
+  expect(written(grid.drag(spot(11.5, 0), spot(11.5, 2)))).toEqual(['101 10-12', '102 12-14', '103 14-17']);
+  expect(grid.drag(spot(12.6, 1), spot(13.6, 1)).fault).toMatch('nights slept stay');
+  grid.setToday('2027-06-17');
+  expect(grid.drag(spot(15, 1), spot(15, 2)).fault).toMatch('nights slept stay');
+});
+
+test('no part of a checked-out stay can be dragged', async () => {
+  const grid = await openGrid({ today: '2027-06-14' });
+  await grid.book({}, [{ kind: 'checkIn' }, { kind: 'checkOut' }]);
+  for (const [from, to] of [
+    [spot(10.6, 0), spot(8, 0)],
+    [spot(11.5, 0), spot(11.5, 1)],
+    [spot(12.4, 0), spot(13.4, 0)],
+  ]) {
+    const { booking, stay, fault } = grid.drag(from, to);
+    expect(fault).toBe('This guest has checked out. Open the booking to correct it.');
+    await expect(grid.restayBooking(booking.id, stay)).rejects.toThrow(fault);
+  }
+});
+
+test('a bar on another offers the swap if both fit, and both keep their dates', async () => {
+  const grid = await openGrid();
+  await grid.book();
+  await grid.book({ name: 'Omar Haddad', roomId: '102', arrival: '2027-06-11', departure: '2027-06-15' });
+  for (const day of [11.1, 11.5, 14]) {
+    const proposal = grid.drag(spot(11.5, 0), spot(day, 1));
+    expect([proposal.kind, written(proposal)]).toEqual(['swap', ['102 10-12', '101 11-15']]);
+  }
+  await grid.book({ arrival: '2027-06-14', departure: '2027-06-16' });
+  expect(grid.drag(spot(11.5, 0), spot(11.5, 1)).fault).toBe('Room already booked on 11 Jun 2027');
+});
+
 test('free cells give the nights between the two days, in either direction', async () => {
   const grid = await openGrid();
   await grid.saveBlock({ id: 'b', roomId: '101', from: '2027-06-08', to: '2027-06-09', reason: 'Paint' });
@@ -95,7 +143,14 @@ test('a drop is stored exactly when its outline said that it fits, and as it was
         const saving =
           proposal.kind === 'block'
             ? grid.saveBlock(proposal.block).then((block) => [block])
-            : grid.restayBooking(proposal.booking.id, proposal.stay).then(({ after }) => legsOf(after));
+            : proposal.kind === 'swap'
+              ? grid.swapRooms(proposal.swap).then((changes) =>
+                  changes.map(({ after }, index) => {
+                    const leg = proposal.legs[index];
+                    return { ...leg, roomId: roomOn(after, leg.from) };
+                  }),
+                )
+              : grid.restayBooking(proposal.booking.id, proposal.stay).then(({ after }) => legsOf(after));
         expect(await saving.catch((error) => error.message)).toEqual(proposal.fault ?? proposal.legs);
         if (proposal.fault) refused += 1;
         else stored += 1;

@@ -1,9 +1,11 @@
-import type { Block, Booking, Day, Decimal, House, Id, Leg, Room, Stay } from '@/interfaces';
-import { type Occupancy, overlapFault } from '@/rules/booking/availability';
+import type { Block, Booking, Day, Decimal, Hold, House, Id, Leg, Room, Stay } from '@/interfaces';
+import { firstClash, type Occupancy, overlapFault } from '@/rules/booking/availability';
 import { blockFault } from '@/rules/booking/block';
-import { restayed } from '@/rules/booking/changes';
-import { isSameStay, legsOf, shiftStay, tidyStay, withLegRoom } from '@/rules/booking/stay';
-import { nightsFault, stayFaults } from '@/rules/booking/stayChecks';
+import { nextNightsToMove } from '@/rules/booking/past';
+import { restayed } from '@/rules/booking/restayed';
+import { isSameStay, legsOf, shiftStay, tidyStay, withRoomFor } from '@/rules/booking/stay';
+import { nightsFault, restayFault } from '@/rules/booking/stayChecks';
+import { enquiryOf, fittingSwap, type Swap } from '@/rules/booking/swap';
 import { priceStay } from '@/rules/price/stayPrice';
 import { dayFromNumber, shiftDay } from '@/utils/days';
 
@@ -20,6 +22,7 @@ export type Proposal = { legs: Leg[]; changed: boolean; fault?: string } & (
   | { kind: 'new' }
   | { kind: 'block'; block: Block }
   | { kind: 'stay'; booking: Booking; stay: Stay; total?: Decimal }
+  | { kind: 'swap'; swap: Swap }
 );
 
 const END_GRIP_DAYS = 24 / DAY_WIDTH;
@@ -62,13 +65,29 @@ function withLegSpan(stay: Stay, legIndex: number, span: NightSpan): Stay {
   };
 }
 
-/** The nights that a guest in the house has slept stay where they were: the room changes from today. */
+/** A guest in the house keeps the dates, however askew the drag, and changes room from today. */
 function withCarriedLeg(booking: Booking, bar: Bar, days: number, roomId: Id, today: Day): Stay {
-  const underWay = booking.status === 'checkedIn' && bar.hold.from < today && today < bar.hold.to;
-  if (!underWay || days !== 0) return withLegRoom(shiftStay(booking, days), bar.legIndex, roomId);
-  const moves = [...booking.moves];
-  moves.splice(bar.legIndex, 0, { from: today, roomId });
-  return tidyStay({ ...booking, moves });
+  const { legIndex, hold } = bar;
+  if (booking.status !== 'checkedIn') {
+    const shifted = shiftStay(booking, days);
+    return withRoomFor(shifted, { ...legsOf(shifted)[legIndex], roomId });
+  }
+  if (roomId === hold.roomId) return tidyStay(booking);
+  return withRoomFor(booking, { ...(nextNightsToMove(booking, legIndex, today) ?? hold), roomId });
+}
+
+/** The swap with the bar under the finger, or else with the one that is in the way. Both keep their dates. */
+function swapOnDrop(
+  house: House,
+  carried: Booking,
+  leg: Leg,
+  stay: Stay,
+  under: Hold | undefined,
+  today: Day,
+): Swap | undefined {
+  const clash = firstClash(house, legsOf(stay), carried.id);
+  const hold = under ?? clash?.hold;
+  return clash && hold && fittingSwap(house, enquiryOf(carried), leg, hold, today);
 }
 
 function proposeNew(house: House, grip: Extract<Grip, { part: 'free' }>, spot: Spot): Proposal {
@@ -104,7 +123,21 @@ export function propose(house: House, rows: readonly Room[], today: Day, grip: G
       ? withCarriedLeg(booking, bar, days, roomId, today)
       : withLegSpan(booking, bar.legIndex, span);
   const after = restayed(house, booking, stay);
-  const fault = stayFaults(house, after, booking, today)[0]?.message;
+  const fault = restayFault(house, booking, after, today)?.message;
+  const leg = fault && roomId !== hold.roomId && nextNightsToMove(booking, bar.legIndex, today);
+  if (leg) {
+    const under = gripAt(house, rows, spot);
+    const swap = swapOnDrop(
+      house,
+      booking,
+      leg,
+      stay,
+      under && under.part !== 'free' ? under.bar.hold : undefined,
+      today,
+    );
+    if (swap?.[0].moved.roomId === roomId)
+      return { kind: 'swap', swap, legs: swap.map(({ moved }) => moved), changed: true };
+  }
   const total = fault ? undefined : priceStay(after).total;
   return {
     kind: 'stay',

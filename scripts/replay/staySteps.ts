@@ -2,6 +2,7 @@ import type { Booking, BookingDraft, NightPrices } from '@/interfaces';
 import { accountOf } from '@/rules/account/account';
 import { balanceOf } from '@/rules/account/balance';
 import { withDates } from '@/rules/booking/stay';
+import { swapOfBookings } from '@/rules/booking/swap';
 import { isNotInvoiced } from '@/rules/invoice/list';
 import { stayTotal } from '@/rules/price/charges';
 import { requestOf } from '@/rules/price/rates';
@@ -54,7 +55,9 @@ const stayAnswer = (replay: Replay, booking: Booking): Answer => ({
   ...balanceAnswer(replay, booking.id),
 });
 
-export const STAY_STEPS: Handlers<'reserve' | 'redate' | 'cancel' | 'stay' | 'find' | 'setPrices'> = {
+type StayOp = 'reserve' | 'redate' | 'swap' | 'cancel' | 'stay' | 'find' | 'setPrices';
+
+export const STAY_STEPS: Handlers<StayOp> = {
   reserve: async (replay, step) =>
     stayAnswer(replay, (await replay.desk.saveBooking(draftOf(replay, step))).after),
   async redate(replay, { ref, arrival, departure }) {
@@ -67,6 +70,14 @@ export const STAY_STEPS: Handlers<'reserve' | 'redate' | 'cancel' | 'stay' | 'fi
       ratePolicy: 'agreed',
     });
     return stayAnswer(replay, after);
+  },
+  async swap({ desk, house, today }, { ref, other }) {
+    const swap = swapOfBookings(house(), ref, other, today());
+    const changes = await desk.swapRooms(swap);
+    return {
+      rooms: swap.map(({ moved }) => house().rooms.need(moved.roomId).number),
+      totals: changes.map(({ after }) => stayTotal(after)),
+    };
   },
   async cancel(replay, { ref }) {
     const { after } = await replay.desk.stepBooking(ref, { kind: 'cancel' });

@@ -25,6 +25,7 @@ export interface StepFields {
   book: Stay;
   reserve: Stay;
   redate: Pick<Stay, 'arrival' | 'departure'>;
+  swap: { other: string };
   cancel: object;
   stay: object;
   find: { text: string };

@@ -9,6 +9,7 @@ import {
   cellPoint,
   dayHeader,
   dragBar,
+  expectBar,
   goToDay,
   longPress,
   roomRow,
@@ -35,7 +36,6 @@ async function openCalendar(page, more = async (_desk) => {}, edit = (tables) =>
 const openBigHouse = (page) =>
   openHouse(page, sampleTables({ size: 'large', seed: 1, today: '2027-06-01', years: 0.2 }));
 
-const expectBar = (page, name, rest) => expect(bar(page, name)).toHaveAccessibleName(`${name}, ${rest}`);
 const expectEditorFor = (page, seed) =>
   expect(page).toHaveURL(`/booking?${new URLSearchParams(seed).toString()}`);
 
@@ -139,7 +139,10 @@ test('the ends of a bar change its dates, and the change is stored', async ({ pa
 });
 
 test('a bar that does not fit says so, and stays where it was', async ({ page }) => {
-  await openCalendar(page);
+  // The third guest stands in the way of a swap.
+  await openCalendar(page, (desk) =>
+    desk.book({ name: 'Ada Brandt', arrival: '2027-06-07', departure: '2027-06-09' }),
+  );
   const finger = await carryBar(page, 'Lena Voss', { toRoom: '102' });
   await expect(page.getByTestId('drag-refused')).toBeVisible();
   await expect(page.getByTestId('drag-caption')).toContainText('Room already booked on 4 Jun 2027');

@@ -1,5 +1,6 @@
 import { LANGUAGES } from '@/constants/languages';
 import { shiftStay, withMove } from '@/rules/booking/stay';
+import { swapAt, swapOfBookings } from '@/rules/booking/swap';
 import { requestOf } from '@/rules/price/rates';
 import { layoutEntry } from '@/rules/settings/layout';
 import { shiftDay } from '@/utils/days';
@@ -58,7 +59,13 @@ export function everyAction(desk, pick, past) {
     const guest = pick([house().guests.need(booking.guestId), row('guests'), { name: 'Omar Haddad' }]);
     return testDraft({ ...requestOf(booking), id: booking.id, guest, ...change });
   };
-  const step = (...kinds) => ({ kind: pick(kinds), billing: pick(['nightsStayed', 'agreedAmount']) });
+  const step = (...kinds) => ({
+    kind: pick(kinds),
+    billing: pick(['nightsStayed', 'agreedAmount']),
+    fromToday: pick([undefined, 'agreed', 'keepRoomPrice']),
+    addsNights: pick([undefined, 'keep', 'calculate']),
+  });
+  const swaps = [];
   const remembered = async (change) => past.push(await change);
   const restay = (change) => {
     const booking = row('bookings');
@@ -80,6 +87,11 @@ export function everyAction(desk, pick, past) {
       restay((booking) => withMove(booking, shiftDay(booking.arrival, pick([0, 1, 3])), row('rooms').id)),
     undo: () => desk.undoBookingChange(pick(past.slice(-1))),
     keepRoomPrice: () => desk.keepRoomPrice(pick(past.slice(-1))),
+    swap: async () => {
+      const swap = swapOfBookings(house(), row('bookings').id, row('bookings').id, day(0));
+      swaps.push(await desk.swapRooms(swapAt(swap, pick(['agreed', 'keepRoomPrice']))));
+    },
+    undoSwap: () => desk.undoSwap(pick(swaps.slice(-1))),
     step: () => desk.stepBooking(row('bookings').id, step('confirm', 'checkIn', 'cancel', 'noShow')),
     checkOut: () =>
       desk.stepBooking(pick(house().bookings.where('status', 'checkedIn')).id, step('checkOut')),

@@ -8,12 +8,16 @@ import { Column, Row } from '@/components/layout';
 import { Notice } from '@/components/notice';
 import { Sheet } from '@/components/sheet';
 import { Text } from '@/components/text';
+import { Toggle } from '@/components/toggle';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { moneyIn } from '@/hooks/data/useMoney';
+import { notifyError } from '@/hooks/messages';
 import type { Day, Decimal, Id, Room, Stay } from '@/interfaces';
 import { describeOverdue, overdueGuestIn } from '@/rules/booking/overdue';
+import { nightsToMove } from '@/rules/booking/past';
 import { type Enquiry, roomOptions } from '@/rules/booking/quote';
-import { legsOf, roomOn, tidyStay, withLegRoom, withMove } from '@/rules/booking/stay';
+import { legsOf, roomOn, tidyStay, withRoomFor } from '@/rules/booking/stay';
+import { type Swap, swapForRoom } from '@/rules/booking/swap';
 import { categoryAndSize, numberAndName } from '@/rules/settings/roomWords';
 import type { Tone } from '@/theme';
 import { shiftDay } from '@/utils/days';
@@ -26,6 +30,7 @@ type RoomChoiceSheetProps = {
   question: RoomQuestion;
   enquiry: Enquiry;
   onChoose: (stay: Stay) => void;
+  onSwap: (swap: Swap) => Promise<void>;
   onClose: () => void;
 };
 
@@ -56,19 +61,37 @@ function MoveDay({ stay, day, onChange }: MoveDayProps): ReactNode {
   );
 }
 
-export function RoomChoiceSheet({ question, enquiry, onChoose, onClose }: RoomChoiceSheetProps): ReactNode {
+export function RoomChoiceSheet({
+  question,
+  enquiry,
+  onChoose,
+  onSwap,
+  onClose,
+}: RoomChoiceSheetProps): ReactNode {
   const house = useHouse();
   const today = useToday();
   const money = moneyIn((enquiry.saved?.rates ?? house.settings).currency);
   const [moveFrom, setMoveFrom] = useState(question.moveFrom);
+  const [corrects, setCorrects] = useState(false);
   const stay = tidyStay(enquiry.request);
-  const legIndex = question.legIndex ?? 0;
-  const nights = moveFrom ? { from: moveFrom, to: stay.departure } : legsOf(stay)[legIndex];
-  const place = (roomId: Id): Stay =>
-    moveFrom ? withMove(stay, moveFrom, roomId) : withLegRoom(stay, legIndex, roomId);
-  const options = roomOptions(house, enquiry, nights, place);
-  const free = options.filter((option) => !option.obstacle);
-  const presentRoomId = roomOn(stay, nights.from);
+  const leg = moveFrom
+    ? { roomId: roomOn(stay, moveFrom), from: moveFrom, to: stay.departure }
+    : legsOf(stay)[question.legIndex ?? 0];
+  const ahead = nightsToMove(leg, enquiry.saved, today);
+  const underWay = !moveFrom && ahead !== undefined && ahead.from > leg.from;
+  const movesToday = underWay && !corrects;
+  const nights = movesToday ? ahead : leg;
+  const place = (roomId: Id): Stay => withRoomFor(stay, { ...nights, roomId });
+  const options = roomOptions(house, enquiry, nights, place).map((option) => ({
+    ...option,
+    swap:
+      option.obstacle && ahead?.from === nights.from
+        ? swapForRoom(house, enquiry, nights, option.room.id, today)
+        : undefined,
+  }));
+  const free = options.filter(({ obstacle }) => !obstacle);
+  const swaps = options.filter(({ swap }) => swap);
+  const closed = options.filter(({ obstacle, swap }) => obstacle && !swap);
 
   function describeRoom(room: Room): { subtitle: string; icon: Glyph; tone?: Tone } {
     const overdue = overdueGuestIn(house, { ...nights, roomId: room.id }, today, enquiry.saved?.id);
@@ -85,27 +108,50 @@ export function RoomChoiceSheet({ question, enquiry, onChoose, onClose }: RoomCh
 
   return (
     <Sheet
-      title={moveFrom ? 'Move during the stay' : `Change room, ${formatDayRange(nights.from, nights.to)}`}
+      title={
+        moveFrom
+          ? 'Move during the stay'
+          : `${movesToday ? 'Move from today' : 'Change room'}, ${formatDayRange(nights.from, nights.to)}`
+      }
       onClose={onClose}
-      header={moveFrom && <MoveDay stay={stay} day={moveFrom} onChange={setMoveFrom} />}
+      header={
+        moveFrom ? (
+          <MoveDay stay={stay} day={moveFrom} onChange={setMoveFrom} />
+        ) : (
+          underWay && (
+            <Toggle
+              label="Correct a mistake"
+              hint={`The guest has been in the other room since ${formatDay(leg.from, 'short')}.`}
+              value={corrects}
+              onChange={setCorrects}
+            />
+          )
+        )
+      }
     >
       {free.length === 0 && (
-        <Notice tone="orange" text="No room is free for all of these nights. Try other dates, or a move." />
+        <Notice
+          tone="orange"
+          text={`No room is free for all of these nights. Try ${swaps.length > 0 ? 'a swap, ' : ''}other dates, or a move.`}
+        />
       )}
       <Column gap={8}>
-        {[...free, ...options.filter((option) => option.obstacle)].map(({ room, obstacle, difference }) => (
+        {[...free, ...swaps, ...closed].map(({ room, obstacle, difference, swap }) => (
           <ListCard
             key={room.id}
             title={`Room ${numberAndName(room)}`}
-            {...(obstacle ? { subtitle: obstacle, icon: 'bed' } : describeRoom(room))}
-            value={
-              obstacle ? undefined : room.id === presentRoomId ? 'Current' : describeDifference(difference)
-            }
-            selected={room.id === presentRoomId && !obstacle}
-            disabled={obstacle !== null}
+            {...(obstacle
+              ? { subtitle: obstacle, icon: swap ? 'swap-vertical' : 'bed', value: swap && 'Swap' }
+              : {
+                  ...describeRoom(room),
+                  value: room.id === nights.roomId ? 'Current' : describeDifference(difference),
+                })}
+            selected={room.id === nights.roomId && !obstacle}
+            disabled={obstacle !== null && !swap}
             onPress={() => {
-              onChoose(place(room.id));
               onClose();
+              if (swap) onSwap(swap).catch(notifyError);
+              else onChoose(place(room.id));
             }}
           />
         ))}

@@ -11,13 +11,19 @@ import { useHouse, useToday } from '@/hooks/data/useDesk';
 import type { Day, Stay } from '@/interfaces';
 import { isNightTaken } from '@/rules/booking/availability';
 import { isOver, legsOf, likelyMoveDay, nightsOf, roomOn, tidyStay } from '@/rules/booking/stay';
+import type { Swap } from '@/rules/booking/swap';
 import { numberAndCategory } from '@/rules/settings/roomWords';
 import { formatDay } from '@/utils/formatDay';
 import type { Refusal } from '@/utils/refusal';
 
+import { LastNightOffer } from './LastNightOffer';
 import { OverdueNotices } from './OverdueNotices';
 import { RoomPriceNotice } from './RateNotices';
 import { RoomChoiceSheet, type RoomQuestion } from './RoomChoiceSheet';
+
+type StayFieldsProps = Pick<BookingForm, 'choices' | 'choose' | 'enquiry' | 'quote'> & {
+  onSwap: (swap: Swap) => Promise<void>;
+};
 
 const STAY_FIELDS = ['dates', 'room', 'overlap'];
 
@@ -31,9 +37,7 @@ function waysOut(fault: Refusal, stay: Stay): { label: string; question: RoomQue
     : [change];
 }
 
-export function StayFields(
-  booking: Pick<BookingForm, 'choices' | 'choose' | 'enquiry' | 'quote'>,
-): ReactNode {
+export function StayFields({ onSwap, ...booking }: StayFieldsProps): ReactNode {
   const { choose, enquiry, quote } = booking;
   const house = useHouse();
   const today = useToday();
@@ -51,6 +55,7 @@ export function StayFields(
         faulty={faults.length > 0}
         isTaken={isTaken}
       />
+      {!enquiry.saved && <LastNightOffer stay={stay} onChoose={choose} />}
       {legsOf(stay).map((leg, legIndex) => (
         <Row key={leg.from} align="flex-end">
           <Cell min={120}>
@@ -103,6 +108,7 @@ export function StayFields(
           question={question}
           enquiry={enquiry}
           onChoose={choose}
+          onSwap={onSwap}
           onClose={() => setQuestion(null)}
         />
       )}

@@ -45,13 +45,16 @@ export function DragLayer({ viewport, touch, rows }: DragProps & { rows: Rows })
       : boxOf(grip.bar, grip.bar.hold.roomId);
   if (!drag) return <View style={[styles.shape, styles.pressed, source]} />;
 
-  const { legs, fault } = drag.proposal;
+  const { proposal } = drag;
+  const { legs, fault } = proposal;
+  const swap = proposal.kind === 'swap' ? proposal.swap : undefined;
+  const title = grip.part === 'free' ? 'New booking' : barTitle(grip.bar);
   return (
     <>
       {grip.part !== 'free' && <View style={[styles.shape, styles.left, source]} />}
-      {legs.map(({ roomId, from, to }) => (
+      {legs.map(({ roomId, from, to }, index) => (
         <View
-          key={from}
+          key={`${roomId} ${from}`}
           testID={fault ? 'drag-refused' : 'drag-fits'}
           style={[
             styles.shape,
@@ -63,12 +66,12 @@ export function DragLayer({ viewport, touch, rows }: DragProps & { rows: Rows })
           {grip.part === 'start' && <View style={styles.handle} />}
           <View style={styles.words}>
             <Icon
-              name={fault ? 'ban' : grip.part === 'free' ? 'add' : 'checkmark'}
+              name={fault ? 'ban' : swap ? 'swap-vertical' : grip.part === 'free' ? 'add' : 'checkmark'}
               size={16}
               color="onSolid"
             />
             <Text kind="label" color="onSolid" numberOfLines={1} maxFontSizeMultiplier={MOST_FONT_SCALE}>
-              {grip.part === 'free' ? 'New booking' : barTitle(grip.bar)}
+              {swap && index > 0 ? swap[index].saved.guestName : title}
             </Text>
           </View>
           {grip.part === 'end' && <View style={styles.handle} />}
@@ -85,7 +88,8 @@ export function DragCaption({ viewport, touch }: DragProps): ReactNode {
   if (!drag) return null;
 
   const { proposal, finger } = drag;
-  const { legs, fault } = proposal;
+  const { fault } = proposal;
+  const legs = proposal.kind === 'swap' ? proposal.legs.slice(0, 1) : proposal.legs;
   const nights = countOf(nightsBetween(legs[0].from, legs[legs.length - 1].to), 'night');
   const total =
     proposal.kind === 'stay' && proposal.total
@@ -98,7 +102,8 @@ export function DragCaption({ viewport, touch }: DragProps): ReactNode {
       <View style={{ flexGrow: across }} />
       <View testID="drag-caption" style={[styles.caption, fault !== undefined && styles.captionRefused]}>
         <Text kind="label" color="onSolid">
-          {fault ?? `${nights}${total}`}
+          {fault ??
+            (proposal.kind === 'swap' ? `Swap with ${proposal.swap[1].saved.guestName}` : nights + total)}
         </Text>
         <Text kind="caption" color="onSolid">
           {describeLegs(legs).replace('room', 'Room')}

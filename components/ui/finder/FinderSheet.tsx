@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react';
 
 import { ChipGroup } from '@/components/chip';
-import { DatePicker } from '@/components/datePicker';
 import { NightsFields } from '@/components/datePicker/NightsFields';
+import { RangePicker } from '@/components/datePicker/RangePicker';
 import { EmptyState } from '@/components/emptyState';
 import { Field } from '@/components/input/Field';
 import { Column } from '@/components/layout';
@@ -15,7 +15,6 @@ import { useRangePicking } from '@/hooks/useRangePicking';
 import type { Nights } from '@/interfaces';
 import { fullNightTeller, largestParty } from '@/rules/finder/finder';
 import { childrenMatter } from '@/rules/price/children';
-import { formatDay } from '@/utils/formatDay';
 
 import { FinderAnswer } from './FinderAnswer';
 
@@ -56,7 +55,7 @@ export function FinderSheet({ question, onChange, onClose }: FinderSheetProps): 
   const asksChildren = childrenMatter(house);
   const children = asksChildren ? Math.min(question.children, persons - 1) : 0;
   const setNights = (other: Nights): void => onChange({ ...question, nights: other });
-  const { end, setEnd, pick } = useRangePicking(nights, setNights);
+  const picking = useRangePicking(nights, setNights);
 
   if (most === 0) {
     return (
@@ -70,10 +69,6 @@ export function FinderSheet({ question, onChange, onClose }: FinderSheetProps): 
     );
   }
 
-  const ends = [
-    { value: 'from', label: `Arrival ${formatDay(nights.from, 'short')}` },
-    { value: 'to', label: `Departure ${formatDay(nights.to, 'short')}` },
-  ] as const;
   const isFull = fullNightTeller(house);
   const fields = (
     <Column gap={12}>
@@ -81,10 +76,7 @@ export function FinderSheet({ question, onChange, onClose }: FinderSheetProps): 
         // A month of days would push the answer off the screen.
         <NightsFields wholeHouse value={nights} onChange={setNights} isTaken={isFull} />
       ) : (
-        <>
-          <ChipGroup label="Date to set" value={end} choices={ends} onChange={setEnd} />
-          <DatePicker marksPast {...nights} onPick={pick} isTaken={isFull} />
-        </>
+        <RangePicker marksPast value={nights} picking={picking} isTaken={isFull} />
       )}
       <CountChips
         label="Persons"
@@ -111,7 +103,7 @@ export function FinderSheet({ question, onChange, onClose }: FinderSheetProps): 
         party={{ persons, children }}
         onOtherDates={(other) => {
           setNights(other);
-          setEnd('from');
+          picking.setEnd('from');
         }}
         onBook={(stay) => {
           onClose();

@@ -16,6 +16,9 @@ export const roomRow = (page, roomNumber) => page.getByTestId(`calendar-room-${r
  */
 export const bar = (page, name) => scroller(page).getByRole('button', { name: `${name}, room ` });
 
+export const expectBar = (page, name, rest) =>
+  expect(bar(page, name)).toHaveAccessibleName(`${name}, ${rest}`);
+
 /** Scrolls until the day stands where today stands at launch, in the fourth column. */
 export async function goToDay(page, day) {
   await expect(async () => {
