@@ -1,7 +1,7 @@
 import { accountNumbered } from '@/rules/account/account';
 import { balanceOf } from '@/rules/account/balance';
 import { openLines } from '@/rules/account/openLines';
-import { lineEntries } from '@/rules/invoice/entry';
+import { lineEntries } from '@/rules/invoice/editing';
 import { shiftDay } from '@/utils/days';
 
 const COMPANY = { name: 'Lena Voss', company: 'Kühn', address: '', taxId: '', reference: '' };
