@@ -120,6 +120,7 @@ for (const [size, viewport] of Object.entries(SIZES)) {
       const pages = {
         Rooms: [/^101/],
         'Categories and prices': ['Add category'],
+        Seasons: [/^Christmas/],
         'Board plans': [/^Add/],
         'Pets and extras': ['Add extra'],
         'Tax rates': ['Add tax rate'],
@@ -129,7 +130,7 @@ for (const [size, viewport] of Object.entries(SIZES)) {
       };
       await openSample(page, '/settings');
       await expectAccessible(page, rowNamed(page, 'Rooms'));
-      await expectAccessibleSheets(page, /^Upgrade/);
+      await expectAccessibleSheets(page, /^Upgrade/, /^Tourist tax/);
       for (const [title, openers] of Object.entries(pages)) {
         await rowNamed(page, title).tap();
         await expectAccessible(page, button(page, 'Back'));

@@ -77,7 +77,7 @@ test('a house with seasons, children, tourist tax and tax parts is set up, quote
 }) => {
   await openHouse(page, undefined, { today: '2027-12-16' });
   await addFirstRoom(page);
-  await page.getByRole('tab', { name: 'Settings' }).tap();
+  await page.getByRole('link', { name: 'Settings' }).tap();
   await setUpSeasons(page);
   await setUpTaxes(page);
   await setUpBreakfast(page);

@@ -8,16 +8,16 @@ import { choicesByName, choicesFrom } from '@/components/select/choices';
 import { Text } from '@/components/text';
 import { MonthStepper } from '@/components/ui/statistics/MonthStepper';
 import { ACCOMMODATION_LABELS } from '@/constants/labels';
-import { useHouse, useToday } from '@/hooks/data/useDesk';
+import { useDesk, useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
 import type { Accommodation, Day, House, Season } from '@/interfaces';
 import { type ListedNight, listedNights, seasonsInOrder } from '@/rules/price/seasons';
 import { weekdayName, weekdaysInOrder, weeksOfMonth } from '@/rules/settings/seasons';
 import { monthAround } from '@/rules/statistics/period';
+import { moneyForInput, withLocalMark } from '@/rules/typedNumber';
 import type { Tone } from '@/theme';
 import { formatDay } from '@/utils/formatDay';
-import { formatNumber } from '@/utils/money';
 
 const TONES: Tone[] = ['brand', 'orange', 'green', 'blue', 'red'];
 
@@ -27,7 +27,12 @@ export const seasonTone = (seasons: House['seasons'], season: Season | null): To
 
 function NightCell({ day, price, season, tone }: ListedNight & { day: Day; tone: Tone }): ReactNode {
   const phone = useLayoutClass() === 'phone';
-  const shown = price === null ? '–' : formatNumber(price, desk.region.locale);
+  const currency = useDesk((state) => state.house.settings.currency);
+  // Without grouping or idle decimals, as a phone has little room for seven prices in a row.
+  const figure = price?.includes('.')
+    ? withLocalMark(moneyForInput(price, currency), desk.region.locale)
+    : price;
+  const shown = figure ?? '–';
   const spoken = [formatDay(day, 'weekday'), price === null ? 'no price' : shown, season?.name]
     .filter(Boolean)
     .join(', ');
