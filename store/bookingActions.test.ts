@@ -52,6 +52,9 @@ describe('saving', () => {
     [{ name: 'x'.repeat(201) }, 'at most 200 characters'],
     [{ note: 'x'.repeat(5001) }, 'at most 5,000 characters'],
     [{ manualTotal: '-1' }, 'cannot be negative'],
+    [{ manualNightPrice: '10%' }, 'is a percentage'],
+    [{ persons: 2, children: 2 }, 'At least one person must be an adult.'],
+    [{ message: 'x'.repeat(5001) }, 'at most 5,000 characters'],
   ])('bad input %# is refused with its cause', async (request, reason) => {
     await expect((await openTestDesk()).book(request)).rejects.toThrow(reason);
   });
@@ -128,6 +131,35 @@ describe('blocks and moves', () => {
     });
     await desk.book();
     await expect(desk.undoBookingChange(change)).rejects.toThrow('Room already booked on 10 Jun 2027');
+  });
+});
+
+describe('a drag', () => {
+  const LONGER = { ...stay('06-10', '06-13'), roomId: '101', moves: [] };
+
+  test.each([
+    ['keep', '100.00'],
+    ['calculate', '180.00'],
+  ])('can %s a manual total, and Undo brings it back', async (answer, total) => {
+    const desk = await openTestDesk();
+    const { id } = await desk.book({ manualTotal: '100' });
+    const change = await desk.restayBooking(id, LONGER, answer);
+    expect(priceStay(change.after).total).toBe(total);
+    expect((await desk.undoBookingChange(change)).after).toMatchObject({
+      manualTotal: '100',
+      departure: '2027-06-12',
+    });
+  });
+
+  test('that removes a move can keep the agreed price', async () => {
+    const desk = await openTestDesk();
+    const { id } = await desk.book({ ...LONGER, moves: [{ from: '2027-06-12', roomId: '201' }] });
+    const change = await desk.restayBooking(id, { ...LONGER, roomId: '201' });
+    const kept = await desk.keepRoomPrice(change);
+    expect([change.after, kept.after].map((booking) => priceStay(booking).total)).toEqual([
+      '300.00',
+      '220.00',
+    ]);
   });
 });
 

@@ -1,23 +1,15 @@
-import { partyForAccommodation, partyForPersons } from '@/rules/booking/defaults';
-import { quoteStay } from '@/rules/booking/quote';
-import { applyChanges } from '@/rules/house';
+import {
+  agreed,
+  amountsOf,
+  changing,
+  CHRISTMAS,
+  pricedTables,
+  setting,
+  TOURIST_TAX,
+} from '@/tests/support/pricedHouse';
 import { openTestDesk, testDraft, testTables } from '@/tests/support/testHouse';
 
-import { requestOf } from './rates';
 import { priceStay } from './stayPrice';
-
-/** Books, changes the price list, and quotes edits of that booking. */
-async function agreed(booking, changeList = () => ({}), tables = testTables()) {
-  const desk = await openTestDesk({ tables });
-  const saved = await desk.book(booking);
-  const house = applyChanges(desk.house(), changeList(desk.house()));
-  return (edit = {}, policy = 'agreed') =>
-    quoteStay(house, { request: { ...requestOf(saved), ...edit }, saved, policy }, '2027-06-01');
-}
-
-const changing = (table, id, fields) => (house) => ({
-  [table]: { put: [{ ...house[table].need(id), ...fields }] },
-});
 
 test('a price rise leaves a saved booking alone, and offers to reprice', async () => {
   const quote = await agreed(
@@ -47,8 +39,11 @@ test('only the part that is changed takes the list price', async () => {
     ...changing('categories', 'standard', { priceSingle: '75', priceDouble: '99' })(house),
     ...changing('boardPlans', 'breakfast', { pricePerPersonDay: '15' })(house),
   }));
-  expect(quote({ accommodation: 'double', persons: 2 }).price.charged.amounts).toEqual(['198.00', '40.00']);
-  expect(quote({ boardPlanId: 'half' }).price.charged.amounts).toEqual(['120.00', '50.00']);
+  expect(amountsOf(quote({ accommodation: 'double', persons: 2 }).price.charged)).toEqual([
+    '198.00',
+    '40.00',
+  ]);
+  expect(amountsOf(quote({ boardPlanId: 'half' }).price.charged)).toEqual(['120.00', '50.00']);
 });
 
 test('a room of another category recalculates, and the agreed price can be kept', async () => {
@@ -80,7 +75,7 @@ test('a manual total keeps its shares when the blank price behind it is filled i
     changing('categories', 'standard', { priceSingle: '60' }),
     tables,
   );
-  expect(quote().price.charged.amounts).toEqual(['50.00', '20.00']);
+  expect(amountsOf(quote().price.charged)).toEqual(['50.00', '20.00']);
   expect(quote({ manualTotal: null }).total).toBe('140.00');
 });
 
@@ -90,12 +85,8 @@ test('putting the room into another category leaves the booking alone', async ()
 });
 
 test('a part added after switching to prices with tax is not taxed twice', async () => {
-  const tables = testTables({ taxRates: [{ id: 'zero', name: 'VAT', percent: '25', note: '' }] });
-  const quote = await agreed(
-    {},
-    (house) => ({ settings: { put: [{ ...house.settings, pricesIncludeTax: true }] } }),
-    tables,
-  );
+  const tables = testTables({ taxRates: [{ id: 'zero', name: 'VAT', percent: '25', parts: [], note: '' }] });
+  const quote = await agreed({}, setting({ pricesIncludeTax: true }), tables);
   expect(quote().total).toBe('150.00');
   expect(quote({ boardPlanId: 'breakfast' }).total).toBe('170.00');
 });
@@ -110,18 +101,98 @@ test('pets that were free stay free when a pet item is set up', async () => {
   expect(quote()).toMatchObject({ total: '120.00', atList: '136.00' });
 });
 
-test('a blank list price is not 0, and needs a manual total', async () => {
+test('a blank list price is not 0, and needs a manual price', async () => {
   const tables = testTables();
   tables.categories[0].priceSingle = null;
   const desk = await openTestDesk({ tables });
   await expect(desk.saveBooking(testDraft())).rejects.toThrow('Standard has no single price');
   expect(priceStay(await desk.book({ manualTotal: '70' })).total).toBe('70.00');
+  expect(priceStay(await desk.book({ roomId: '102', manualNightPrice: '40' })).total).toBe('80.00');
 });
 
-test('accommodation and persons move together, unless the clerk set a number', () => {
-  expect(partyForAccommodation('double', null).persons).toBe(2);
-  expect(partyForAccommodation('single', null).persons).toBe(1);
-  expect(partyForAccommodation('single', 2).persons).toBe(2);
-  expect(partyForPersons(1, 'double')).toEqual({ accommodation: 'single', persons: 1 });
-  expect(partyForPersons(3, 'double')).toEqual({ accommodation: 'double', persons: 3 });
+describe('other dates', () => {
+  const CHRISTMAS_DAYS = { arrival: '2027-12-24', departure: '2027-12-26' };
+  const inJune = () =>
+    agreed(
+      {},
+      changing('categories', 'standard', { priceSingle: '75' }),
+      pricedTables({ seasons: [CHRISTMAS] }),
+    );
+
+  test('in the same season keep the agreed price, and in another take today’s list', async () => {
+    const quote = await inJune();
+    expect(quote({ departure: '2027-06-13' }).total).toBe('180.00');
+    expect(quote({ arrival: '2027-07-01', departure: '2027-07-03' })).toMatchObject({
+      total: '120.00',
+      atKeptRoomPrice: null,
+    });
+    expect(quote(CHRISTMAS_DAYS)).toMatchObject({ total: '200.00', atKeptRoomPrice: '120.00' });
+  });
+
+  test('can keep the agreed price for more nights too', async () => {
+    expect((await inJune())({ ...CHRISTMAS_DAYS, departure: '2027-12-27' }).atKeptRoomPrice).toBe('180.00');
+  });
+
+  test('that only add a night of another season have no agreed price to keep', async () => {
+    const quote = await agreed(
+      { arrival: '2027-12-18', departure: '2027-12-20' },
+      undefined,
+      pricedTables({ seasons: [CHRISTMAS] }),
+    );
+    expect(quote({ departure: '2027-12-21' })).toMatchObject({ total: '220.00', atKeptRoomPrice: null });
+  });
+});
+
+test('the agreed price is offered for a room that the stay already uses, and for a move that is removed', async () => {
+  const quote = await agreed({ departure: '2027-06-14', moves: [{ from: '2027-06-12', roomId: '201' }] });
+  expect(quote({ roomId: '201', moves: [] })).toMatchObject({ total: '400.00', atKeptRoomPrice: '320.00' });
+  expect(quote({ moves: [] })).toMatchObject({ total: '240.00', atKeptRoomPrice: '320.00' });
+});
+
+test('the agreed price is offered for nights that are added in a dearer room', async () => {
+  const quote = await agreed({});
+  const longer = { departure: '2027-06-14', moves: [{ from: '2027-06-12', roomId: '201' }] };
+  expect(quote(longer)).toMatchObject({ total: '320.00', atKeptRoomPrice: '240.00' });
+});
+
+test('a booked extra that has become a pet item is charged once, though another pet item comes first', async () => {
+  const extras = [{ extraItemId: 'parking', quantity: 1 }];
+  const quote = await agreed({ extras }, changing('extraItems', 'parking', { isPet: true }));
+  expect([quote().total, quote({ pets: 1 }).total]).toEqual(['130.00', '130.00']);
+});
+
+test('an extra that is added after switching to prices with tax costs whole cents', async () => {
+  const tables = testTables({ taxRates: [{ id: 'zero', name: 'VAT', percent: '19', parts: [], note: '' }] });
+  const quote = await agreed({}, setting({ pricesIncludeTax: true }), tables);
+  expect(quote({ extras: [{ extraItemId: 'parking', quantity: 1 }] }).stay.extras[0].price).toBe('4.2');
+});
+
+test('repricing leaves a manual price per night in the terms that it was typed in', async () => {
+  const quote = await agreed(
+    { manualNightPrice: '50' },
+    setting({ pricesIncludeTax: true }),
+    pricedTables({ roomTax: '10' }),
+  );
+  expect([quote().total, quote({}, 'list').total]).toEqual(['110.00', '110.00']);
+});
+
+test('a tourist tax that is set up later reaches a booking only by repricing', async () => {
+  const quote = await agreed({}, setting({ touristTax: TOURIST_TAX }));
+  expect(quote()).toMatchObject({ total: '120.00', atList: '125.00' });
+});
+
+test('a booking in an earlier currency is not repriced from today’s list', async () => {
+  const quote = await agreed({}, (house) => ({
+    ...setting({ currency: 'JPY' })(house),
+    ...changing('categories', 'standard', { priceSingle: '9000' })(house),
+  }));
+  expect(quote()).toMatchObject({ total: '120.00', atList: null, price: { currency: 'EUR' } });
+});
+
+test('a manual total below the tourist tax is refused, unless the stay is exempt', async () => {
+  const quote = await agreed({}, undefined, pricedTables({ touristTax: TOURIST_TAX }));
+  const faults = (edit) => quote(edit).faults.map(({ field }) => field);
+  expect(faults({ manualTotal: '4.99' })).toEqual(['touristTax']);
+  expect(faults({ manualTotal: '5' })).toEqual([]);
+  expect(faults({ manualTotal: '0', touristTaxExempt: true })).toEqual([]);
 });

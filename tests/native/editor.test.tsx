@@ -1,12 +1,24 @@
-import { screen } from 'expo-router/testing-library';
+import { Picker } from '@react-native-picker/picker';
+import { act, screen } from 'expo-router/testing-library';
+import { Platform } from 'react-native';
 
 import { desk } from '@/hooks/desk';
+import { accountOf } from '@/rules/account/account';
+import { balanceOf } from '@/rules/account/balance';
 import { tablesOf } from '@/rules/house';
+import { stayTotal } from '@/rules/price/charges';
+import { pricedTables, TOURIST_TAX } from '@/tests/support/pricedHouse';
 import { openTestDesk, testTables } from '@/tests/support/testHouse';
 
 import { press, renderApp, type } from './renderApp';
 
 const bookings = () => desk.store.getState().house.bookings.all();
+
+async function chooseBoard(id) {
+  if (Platform.OS === 'ios') await press(/^Board:/);
+  await act(async () => screen.UNSAFE_getByType(Picker).props.onValueChange(id));
+  if (Platform.OS === 'ios') await press('Done');
+}
 
 test('a booking is priced live and saved', async () => {
   await renderApp(testTables());
@@ -87,4 +99,45 @@ test('another name over a returning guest can drop that guest’s address', asyn
     { name: 'Lena Voss', address: '4 Mill Lane' },
     { name: 'Lena Haddad', address: '' },
   ]);
+});
+
+test('a house that sets nothing up is asked for neither children nor an exemption', async () => {
+  await renderApp(testTables(), { path: '/booking' });
+  await screen.findByTestId('count-Persons');
+  expect(screen.queryByTestId('count-Children')).toBeNull();
+  expect(
+    screen.getAllByRole('switch').map(({ props }) => props.accessibilityLabel ?? props['aria-label']),
+  ).toEqual(['Manual price']);
+});
+
+test('a price per night, a child and a message are saved as typed', async () => {
+  await renderApp(pricedTables({ touristTax: TOURIST_TAX }), { path: '/booking' });
+  await type('Guest name', 'Lena Voss');
+  await press('Persons: one more');
+  await press('Children: one more');
+  await press('Manual price', 'switch');
+  await press('Per night', 'radio');
+  await type('Manual price per night', '49,50');
+  await press('Add a message to the guest');
+  await type('Message to the guest', 'The key is in the box.');
+  await press('Nights: one more');
+  await press('Save');
+  expect(bookings()).toMatchObject([
+    { accommodation: 'double', children: 1, message: 'The key is in the box.' },
+  ]);
+  expect(stayTotal(bookings()[0])).toBe('104.00');
+});
+
+test('breakfast on the last of five mornings is posted, and leaves the other four alone', async () => {
+  const today = '2027-06-15';
+  const earlier = await openTestDesk({ today });
+  const { id } = await earlier.book({ departure: today }, [{ kind: 'checkIn' }]);
+  await renderApp(tablesOf(earlier.house()), { today, path: `/booking?id=${id}` });
+  await screen.findByTestId('booking-total');
+  await chooseBoard('breakfast');
+  expect(screen.getByText('This change adds €50.00 to the 5 nights already slept.')).toBeOnTheScreen();
+  await press('Post a charge instead');
+  await press(/Breakfast.*10\.00/);
+  expect(screen.getByTestId('booking-total')).toHaveTextContent(/300\.00/);
+  expect(balanceOf(accountOf(desk.store.getState().house, id)).total).toBe('310.00');
 });
