@@ -59,7 +59,7 @@ export function ListCard({
               {title}
             </Text>
             {value ? (
-              <Text kind="strong" color={ink} tabular style={styles.end}>
+              <Text kind="strong" color={ink} tabular flex={0}>
                 {value}
               </Text>
             ) : null}
@@ -69,7 +69,7 @@ export function ListCard({
               <Text kind="caption" color="muted" numberOfLines={2}>
                 {subtitle}
               </Text>
-              <Text kind="caption" color={disabled ? 'muted' : tone} align="right" style={styles.end}>
+              <Text kind="caption" color={disabled ? 'muted' : tone} align="right" flex={0}>
                 {caption}
               </Text>
             </View>
@@ -107,6 +107,5 @@ const styles = StyleSheet.create((theme) => ({
   },
   pressed: { opacity: 0.6 },
   line: { flexDirection: 'row', justifyContent: 'space-between', gap: 8 },
-  end: { flexShrink: 0 },
   buttons: { flexDirection: 'row', gap: 8, paddingRight: 14 },
 }));

@@ -1,11 +1,11 @@
 import type { ReactNode } from 'react';
-import { View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import Svg, { Rect } from 'react-native-svg';
-import { StyleSheet } from 'react-native-unistyles';
 
 import { Column } from '@/components/layout';
 import { Text } from '@/components/text';
 import { theme, type Tone } from '@/theme';
+import { View } from '@/theme/withoutUnistyles';
 
 export interface Bar {
   label: string;
@@ -35,7 +35,7 @@ function BarRow({ label, shown, faint = false, tone, start, length }: BarRowProp
   const color = faint ? 'muted' : 'ink';
   return (
     <View accessible role="listitem" aria-label={`${label}: ${shown}`} style={styles.bar}>
-      <Text kind="detail" color={color} numberOfLines={1} style={styles.label}>
+      <Text kind="detail" color={color} numberOfLines={1} flex={1}>
         {label}
       </Text>
       <Text kind={faint ? 'detail' : 'label'} color={color} tabular>
@@ -77,5 +77,4 @@ export function BarChart({ label, bars, tone = 'brand', full }: BarChartProps): 
 
 const styles = StyleSheet.create({
   bar: { flexDirection: 'row', flexWrap: 'wrap', rowGap: 4, columnGap: 12 },
-  label: { flex: 1 },
 });

@@ -1,8 +1,9 @@
 import type { ReactNode } from 'react';
-import { View } from 'react-native';
-import { StyleSheet } from 'react-native-unistyles';
+import type { ViewStyle } from 'react-native';
 
-import type { Tone } from '@/theme';
+import { type Tone, tones } from '@/theme/colors';
+import { plainStyle } from '@/theme/plainStyle';
+import { View } from '@/theme/withoutUnistyles';
 
 import { type Glyph, Icon } from './index';
 
@@ -10,19 +11,17 @@ type IconTileProps = { name: Glyph; tone?: Tone; size?: number };
 
 export function IconTile({ name, tone = 'brand', size = 48 }: IconTileProps): ReactNode {
   return (
-    <View style={styles.tile(tone, size)}>
+    <View style={tileStyle(tone, size)}>
       <Icon name={name} color={tone} size={size / 2} />
     </View>
   );
 }
 
-const styles = StyleSheet.create((theme) => ({
-  tile: (tone: Tone, size: number) => ({
-    width: size,
-    height: size,
-    borderRadius: size / 3,
-    alignItems: 'center',
-    justifyContent: 'center',
-    backgroundColor: theme.tones[tone].tint,
-  }),
+const tileStyle = plainStyle((tone: Tone, size: number): ViewStyle => ({
+  width: size,
+  height: size,
+  borderRadius: size / 3,
+  alignItems: 'center',
+  justifyContent: 'center',
+  backgroundColor: tones[tone].tint,
 }));

@@ -2,12 +2,12 @@ import Ionicons from '@expo/vector-icons/Ionicons';
 import type { ReactNode } from 'react';
 
 import { colorOf, type ColorName } from '@/theme/colors';
+import { plainStyle } from '@/theme/plainStyle';
+import { Text } from '@/theme/withoutUnistyles';
 
 export type Glyph = keyof typeof Ionicons.glyphMap;
 
 type IconProps = { name: Glyph; size?: number; color?: ColorName };
-
-export const iconFont = Ionicons.font;
 
 /** With `glyphText`, for an icon inside a line of text. */
 export const iconFontFamily = Ionicons.getFontFamily();
@@ -16,5 +16,15 @@ export const glyphText = (name: Glyph): string => String.fromCodePoint(Number(Io
 
 /** Decoration only: the control around it carries the label. */
 export function Icon({ name, size = 22, color = 'ink' }: IconProps): ReactNode {
-  return <Ionicons aria-hidden name={name} size={size} color={colorOf(color)} />;
+  return (
+    <Text aria-hidden selectable={false} allowFontScaling={false} style={glyphStyle(size, color)}>
+      {glyphText(name)}
+    </Text>
+  );
 }
+
+const glyphStyle = plainStyle((size: number, color: ColorName) => ({
+  fontFamily: iconFontFamily,
+  fontSize: size,
+  color: colorOf(color),
+}));

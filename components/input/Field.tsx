@@ -3,6 +3,7 @@ import { Pressable, View } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
 
 import { type Glyph, Icon } from '@/components/icon';
+import { Column } from '@/components/layout';
 import { markRepeating } from '@/components/tapGuard/taps';
 import { Text } from '@/components/text';
 
@@ -13,13 +14,13 @@ export type OutlineState = 'idle' | 'focused' | 'faulty';
 /** A label above a control, and its error or hint below. */
 export function Field({ label, error, hint, children }: FieldProps & { children: ReactNode }): ReactNode {
   return (
-    <View style={styles.field}>
+    <Column gap={6}>
       <Text kind="caption" color="muted">
         {label}
       </Text>
       {children}
       <FieldNote error={error} hint={hint} />
-    </View>
+    </Column>
   );
 }
 
@@ -66,7 +67,7 @@ export function FieldButton({ value, icon, spoken, faulty, onPress, ...field }: 
             <Icon name={icon} color="brand" size={20} />
           </View>
         )}
-        <Text numberOfLines={2} style={styles.value}>
+        <Text numberOfLines={2} flex={1}>
           {value}
         </Text>
         <Icon name="chevron-down" color="muted" size={18} />
@@ -76,7 +77,6 @@ export function FieldButton({ value, icon, spoken, faulty, onPress, ...field }: 
 }
 
 const styles = StyleSheet.create((theme) => ({
-  field: { gap: 6 },
   outline: {
     minHeight: theme.size.control,
     flexDirection: 'row',
@@ -95,5 +95,4 @@ const styles = StyleSheet.create((theme) => ({
   pressed: { opacity: 0.7 },
   padded: { paddingLeft: 16, paddingRight: 8 },
   icon: { marginRight: 10 },
-  value: { flex: 1 },
 }));

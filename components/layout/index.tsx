@@ -1,8 +1,10 @@
 import type { ReactNode } from 'react';
-import { View, type ViewProps } from 'react-native';
-import { StyleSheet } from 'react-native-unistyles';
+import { View as StyledView, type ViewProps, type ViewStyle } from 'react-native';
 
 import { Text } from '@/components/text';
+import { colors } from '@/theme/colors';
+import { plainStyle } from '@/theme/plainStyle';
+import { View } from '@/theme/withoutUnistyles';
 
 type ColumnProps = ViewProps & { gap?: number; /** Takes the space that is left. */ fill?: boolean };
 
@@ -12,8 +14,11 @@ type RowProps = ColumnProps & {
   align?: 'center' | 'flex-start' | 'flex-end';
 };
 
-export function Column({ gap = 16, fill = false, style, ...props }: ColumnProps): ReactNode {
-  return <View {...props} style={[styles.box(gap, fill), style]} />;
+const box = (look: ViewStyle, { style, ...props }: ViewProps): ReactNode =>
+  style ? <StyledView {...props} style={[look, style]} /> : <View {...props} style={look} />;
+
+export function Column({ gap = 16, fill = false, ...props }: ColumnProps): ReactNode {
+  return box(columnStyle(gap, fill), props);
 }
 
 export function Row({
@@ -22,15 +27,14 @@ export function Row({
   wrap = false,
   spread = false,
   align = 'center',
-  style,
   ...props
 }: RowProps): ReactNode {
-  return <View {...props} style={[styles.box(gap, fill), styles.row(wrap, spread, align), style]} />;
+  return box(rowStyle(gap, fill, wrap, spread, align), props);
 }
 
 /** In a wrapping Row: shares the width, and takes a line of its own when it would get narrower than `min`. */
 export function Cell({ min = 220, children }: { min?: number; children: ReactNode }): ReactNode {
-  return <View style={styles.cell(min)}>{children}</View>;
+  return <View style={cellStyle(min)}>{children}</View>;
 }
 
 type SectionProps = { title: string; aside?: ReactNode; children: ReactNode };
@@ -50,12 +54,14 @@ export function Section({ title, aside, children }: SectionProps): ReactNode {
 }
 
 export function Divider(): ReactNode {
-  return <View style={styles.divider} />;
+  return <View style={DIVIDER} />;
 }
 
-const styles = StyleSheet.create((theme) => ({
-  box: (gap: number, fill: boolean) => ({ gap, flex: fill ? 1 : undefined }),
-  row: (wrap: boolean, spread: boolean, align: RowProps['align']) => ({
+const columnStyle = plainStyle((gap: number, fill: boolean) => ({ gap, flex: fill ? 1 : undefined }));
+
+const rowStyle = plainStyle(
+  (gap: number, fill: boolean, wrap: boolean, spread: boolean, align: RowProps['align']): ViewStyle => ({
+    ...columnStyle(gap, fill),
     flexDirection: 'row',
     flexWrap: wrap ? 'wrap' : 'nowrap',
     // Inside another row, it would grow past the edge rather than wrap.
@@ -63,6 +69,8 @@ const styles = StyleSheet.create((theme) => ({
     alignItems: align,
     justifyContent: spread ? 'space-between' : 'flex-start',
   }),
-  cell: (min: number) => ({ flexBasis: min, flexGrow: 1, flexShrink: 1 }),
-  divider: { height: 1, backgroundColor: theme.colors.hairline },
-}));
+);
+
+const cellStyle = plainStyle((min: number) => ({ flexBasis: min, flexGrow: 1, flexShrink: 1 }));
+
+const DIVIDER = { height: 1, backgroundColor: colors.hairline };

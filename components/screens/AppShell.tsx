@@ -1,29 +1,18 @@
-import { Inter_500Medium } from '@expo-google-fonts/inter/500Medium';
-import { Inter_600SemiBold } from '@expo-google-fonts/inter/600SemiBold';
-import { Inter_700Bold } from '@expo-google-fonts/inter/700Bold';
 import { useFonts } from 'expo-font';
 import { StatusBar } from 'expo-status-bar';
 import type { ReactNode } from 'react';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
 import { DecisionHost } from '@/components/decision';
-import { iconFont } from '@/components/icon';
 import { TapGuard } from '@/components/tapGuard';
 import { useDesk } from '@/hooks/data/useDesk';
 import { useUpgradeWatch } from '@/hooks/settings/useUpgradeWatch';
 import { useDeskLifetime } from '@/hooks/useDeskLifetime';
 import { useSplash } from '@/hooks/useSplash';
-import { fonts } from '@/theme/textStyles';
+import { FONT_FILES } from '@/theme/fontFiles';
 
 import { MigrationScreen } from './MigrationScreen';
 import { RecoveryScreen } from './RecoveryScreen';
-
-const FONT_FILES = {
-  [fonts.medium]: Inter_500Medium,
-  [fonts.semibold]: Inter_600SemiBold,
-  [fonts.bold]: Inter_700Bold,
-  ...iconFont,
-};
 
 const FILL = { flex: 1 };
 

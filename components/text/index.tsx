@@ -1,10 +1,11 @@
 import type { ReactNode } from 'react';
-import { Text as NativeText, type TextProps as NativeTextProps } from 'react-native';
-import { StyleSheet } from 'react-native-unistyles';
+import { Text as StyledText, type TextProps as NativeTextProps } from 'react-native';
 
 import type { TextKind } from '@/theme';
 import { colorOf, type ColorName } from '@/theme/colors';
-import { fontScaleLimits } from '@/theme/textStyles';
+import { plainStyle } from '@/theme/plainStyle';
+import { fontScaleLimits, textStyles } from '@/theme/textStyles';
+import { Text as PlainText } from '@/theme/withoutUnistyles';
 
 type TextProps = NativeTextProps & {
   kind?: TextKind;
@@ -12,6 +13,8 @@ type TextProps = NativeTextProps & {
   align?: 'left' | 'center' | 'right';
   /** Digits of one width, for amounts that line up or change while typing. */
   tabular?: boolean;
+  /** Its share of a row's width. With 0 it keeps its own width, and its neighbours give way. */
+  flex?: number;
 };
 
 export function Text({
@@ -19,9 +22,12 @@ export function Text({
   color = 'ink',
   align,
   tabular = false,
+  flex,
   style,
   ...props
 }: TextProps): ReactNode {
+  const look = textStyle(kind, color, align, tabular, flex);
+  const NativeText = style ? StyledText : PlainText;
   return (
     <NativeText
       // Type that is large already grows less, so that a title and its amount still share a line.
@@ -29,19 +35,19 @@ export function Text({
         kind === 'figure' || kind === 'title' ? fontScaleLimits.large : fontScaleLimits.text
       }
       {...props}
-      style={[styles.text(kind, color, align, tabular), style]}
+      style={style ? [look, style] : look}
     />
   );
 }
 
-const styles = StyleSheet.create((theme) => ({
-  text: (kind: TextKind, color: ColorName, align: TextProps['align'], tabular: boolean) => ({
-    ...theme.text[kind],
+const textStyle = plainStyle(
+  (kind: TextKind, color: ColorName, align: TextProps['align'], tabular: boolean, flex?: number) => ({
+    ...textStyles[kind],
     color: colorOf(color),
     textAlign: align,
-    fontVariant: tabular ? ['tabular-nums'] : undefined,
-    flexShrink: 1,
+    fontVariant: tabular ? ['tabular-nums' as const] : undefined,
+    ...(flex ? { flex } : { flexShrink: flex ?? 1 }),
     // Or a browser lets one long word push its neighbours out of a row.
     minWidth: 0,
   }),
-}));
+);

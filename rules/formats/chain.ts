@@ -17,8 +17,10 @@ interface OlderFormat {
   upgradeRecord(record: object): object;
 }
 
-/** From format 1 on. */
-const OLDER_FORMATS: OlderFormat[] = [{ shapes: format1Shapes, upgradeTables, upgradeRecord }];
+/** From format 1 on. Each is a function, so that a launch which needs none runs neither their code nor zod. */
+const OLDER_FORMATS: (() => OlderFormat)[] = [
+  () => ({ shapes: format1Shapes, upgradeTables, upgradeRecord }),
+];
 
 /** What the app writes: to storage, backups, snapshots and `device.json` alike. */
 export const FORMAT = OLDER_FORMATS.length + 1;
@@ -30,7 +32,7 @@ export const isNewerFormat = (format: unknown): boolean => typeof format === 'nu
 
 /** The shape of one row, by the name of each table that the format has. */
 export const shapesOf = (format: number): Record<string, z.ZodMiniType> =>
-  format === FORMAT ? rowShapes() : OLDER_FORMATS[format - 1].shapes();
+  format === FORMAT ? rowShapes() : OLDER_FORMATS[format - 1]().shapes();
 
 export async function newestTables(
   format: number,
@@ -40,7 +42,7 @@ export async function newestTables(
   const steps = OLDER_FORMATS.slice(format - 1);
   let tables = stored;
   for (const [done, step] of steps.entries()) {
-    tables = await step.upgradeTables(tables, (share) => onProgress?.((done + share) / steps.length));
+    tables = await step().upgradeTables(tables, (share) => onProgress?.((done + share) / steps.length));
   }
   return tables as Tables;
 }
@@ -51,5 +53,5 @@ export const recordText = (record: DeviceRecord): string => JSON.stringify({ for
 export function newestRecord(text: string): DeviceRecord {
   const { format = 1, ...record } = JSON.parse(text);
   if (!isKnownFormat(format)) throw new Error(`The device's record has the unknown format ${format}.`);
-  return OLDER_FORMATS.slice(format - 1).reduce((older, step) => step.upgradeRecord(older), record);
+  return OLDER_FORMATS.slice(format - 1).reduce((older, step) => step().upgradeRecord(older), record);
 }

@@ -1,6 +1,7 @@
 import 'react-native-gesture-handler/jestSetup';
 import 'react-native-unistyles/mocks';
 import '@/theme/register';
+import './countWork';
 
 import fc from 'fast-check';
 

@@ -10,10 +10,10 @@ import type { Viewport } from '@/hooks/calendar/viewport';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { type Bar, barsByRoom } from '@/rules/calendar/bars';
 import { drawnPart, seenRows, type Span } from '@/rules/calendar/grid';
+import { View } from '@/theme/withoutUnistyles';
 
 import { BarView, type BarViewProps } from './BarView';
 import { MoveLink } from './MoveLink';
-import { View } from './withoutUnistyles';
 
 type BarRowProps = Omit<BarViewProps, 'bar' | 'from' | 'to' | 'hiddenDays'> & {
   bars: readonly Bar[] | undefined;

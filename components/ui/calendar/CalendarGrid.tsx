@@ -10,13 +10,13 @@ import type { Viewport } from '@/hooks/calendar/viewport';
 import type { Block } from '@/interfaces';
 import { DAY_WIDTH, HEADER_HEIGHT, STRIP_DAYS } from '@/rules/calendar/grid';
 import { theme } from '@/theme';
+import { Animated, Pressable, ScrollView, View } from '@/theme/withoutUnistyles';
 
 import { BarLayer } from './BarLayer';
 import { DayColumns } from './DayColumns';
 import { DragCaption, DragLayer } from './DragLayer';
 import { RoomColumn } from './RoomColumn';
 import { TAB_STOPS_IN_VIEW } from './tabStops';
-import { Animated, Pressable, ScrollView, View } from './withoutUnistyles';
 
 type CalendarGridProps = { viewport: Viewport; roomColumnWidth: number; onEditBlock: (block: Block) => void };
 

@@ -13,12 +13,12 @@ import type { Id } from '@/interfaces';
 import { barTitle } from '@/rules/calendar/bars';
 import { barBox, type Box, clamp, drawnPart, HEADER_HEIGHT, type NightSpan } from '@/rules/calendar/grid';
 import { theme } from '@/theme';
+import { View } from '@/theme/withoutUnistyles';
 import { dayNumber, nightsBetween } from '@/utils/days';
 import { countOf } from '@/utils/text';
 
 import { BAR_RADIUS } from './barLooks';
 import { MOST_FONT_SCALE } from './gridViewProps';
-import { View } from './withoutUnistyles';
 
 type DragProps = { viewport: Viewport; touch: GridTouch };
 

@@ -3,9 +3,9 @@ import type { ReactNode } from 'react';
 import type { Rows } from '@/hooks/calendar/useViewport';
 import type { Bar } from '@/rules/calendar/bars';
 import { barBox } from '@/rules/calendar/grid';
+import { View } from '@/theme/withoutUnistyles';
 
 import { stayLook } from './barLooks';
-import { View } from './withoutUnistyles';
 
 type MoveLinkProps = { bar: Bar; rows: Rows; origin: number };
 

@@ -1,7 +1,6 @@
 import { type ReactNode, useState } from 'react';
-import { View } from 'react-native';
+import { StyleSheet, type ViewStyle } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
-import { StyleSheet } from 'react-native-unistyles';
 
 import { IconButton } from '@/components/button';
 import { BackupReminder } from '@/components/ui/backup/BackupReminder';
@@ -10,9 +9,11 @@ import type { Rows } from '@/hooks/calendar/useViewport';
 import type { Viewport } from '@/hooks/calendar/viewport';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
 import { HEADER_HEIGHT } from '@/rules/calendar/grid';
+import { theme } from '@/theme';
+import { plainStyle } from '@/theme/plainStyle';
+import { Animated, View } from '@/theme/withoutUnistyles';
 
 import { RoomName } from './RoomName';
-import { Animated } from './withoutUnistyles';
 
 type RoomColumnProps = { viewport: Viewport; rows: Rows; width: number; scrollY: Animated.Value };
 
@@ -24,7 +25,7 @@ export function RoomColumn({ viewport, rows, width, scrollY }: RoomColumnProps):
   const indent = phone ? 10 : 18;
   const stepDays = (days: number): void => viewport.jumpTo(Math.round(viewport.leftEdge()) + days);
   return (
-    <View style={styles.column(width)}>
+    <View style={[styles.column, { width }]}>
       <View style={styles.corner}>
         {/* A phone's band has no room for the reminder. */}
         {phone ? (
@@ -56,7 +57,7 @@ export function RoomColumn({ viewport, rows, width, scrollY }: RoomColumnProps):
                 key={room.id}
                 accessible
                 testID={`calendar-room-${room.number}`}
-                style={styles.room(rows.height, indent, room.active)}
+                style={roomStyle(rows.height, indent, room.active)}
               >
                 <RoomName room={room} width={width - indent - 3} height={rows.height} />
               </View>
@@ -68,8 +69,8 @@ export function RoomColumn({ viewport, rows, width, scrollY }: RoomColumnProps):
   );
 }
 
-const styles = StyleSheet.create((theme) => ({
-  column: (width: number) => ({ width, borderRightWidth: 1, borderRightColor: theme.tones.grey.soft }),
+const styles = StyleSheet.create({
+  column: { borderRightWidth: 1, borderRightColor: theme.tones.grey.soft },
   corner: {
     height: HEADER_HEIGHT,
     flexDirection: 'row',
@@ -79,13 +80,14 @@ const styles = StyleSheet.create((theme) => ({
     borderBottomWidth: 1,
     borderBottomColor: theme.tones.grey.soft,
   },
-  room: (height: number, indent: number, active: boolean) => ({
-    height,
-    justifyContent: 'center',
-    paddingLeft: indent,
-    paddingRight: 2,
-    borderBottomWidth: 1,
-    borderBottomColor: theme.colors.hairline,
-    backgroundColor: active ? theme.colors.surface : theme.tones.grey.tint,
-  }),
+});
+
+const roomStyle = plainStyle((height: number, indent: number, active: boolean): ViewStyle => ({
+  height,
+  justifyContent: 'center',
+  paddingLeft: indent,
+  paddingRight: 2,
+  borderBottomWidth: 1,
+  borderBottomColor: theme.colors.hairline,
+  backgroundColor: active ? theme.colors.surface : theme.tones.grey.tint,
 }));

@@ -1,12 +1,13 @@
 import type { ReactNode } from 'react';
 
+import { Pressable, Text, View } from '@/theme/withoutUnistyles';
+
 import {
   MOST_FONT_SCALE,
   type GridTextProps,
   type GridBoxProps,
   type GridButtonProps,
 } from './gridViewProps';
-import { Pressable, Text, View } from './withoutUnistyles';
 
 // What scrolling redraws by the hundred is made of these three.
 

@@ -1,6 +1,5 @@
 import type { ReactNode } from 'react';
-import { View } from 'react-native';
-import { StyleSheet } from 'react-native-unistyles';
+import { StyleSheet } from 'react-native';
 
 import { BarChart } from '@/components/graph';
 import { Cell, Row, Section } from '@/components/layout';
@@ -8,6 +7,8 @@ import { Text } from '@/components/text';
 import { desk } from '@/hooks/desk';
 import { roomLabel } from '@/rules/settings/roomWords';
 import type { RoomUtilization, Utilization } from '@/rules/statistics/report';
+import { theme } from '@/theme';
+import { View } from '@/theme/withoutUnistyles';
 import { formatNumber, formatPercent } from '@/utils/money';
 
 type TableCellProps = { text: string; head: boolean; first: boolean };
@@ -20,7 +21,7 @@ function TableCell({ text, head, first }: TableCellProps): ReactNode {
       color={head ? 'muted' : 'ink'}
       align={first ? 'left' : 'right'}
       tabular
-      style={styles.cell(first)}
+      flex={first ? 1.3 : 1}
     >
       {text}
     </Text>
@@ -79,7 +80,7 @@ export function UtilizationReport({ rooms, overall }: UtilizationReportProps): R
   );
 }
 
-const styles = StyleSheet.create((theme) => ({
+const styles = StyleSheet.create({
   row: {
     flexDirection: 'row',
     alignItems: 'center',
@@ -88,5 +89,4 @@ const styles = StyleSheet.create((theme) => ({
     borderBottomWidth: 1,
     borderBottomColor: theme.colors.hairline,
   },
-  cell: (first: boolean) => ({ flex: first ? 1.3 : 1 }),
-}));
+});
