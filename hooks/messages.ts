@@ -58,6 +58,10 @@ export function notify(text: string, actions: MessageAction[] = []): void {
   expireAfter(actions.length > 0 ? WITH_ACTIONS_MS : PLAIN_MS);
 }
 
+/** For a way on that must still be there after a system dialog, however long that took. */
+export const notifyLasting = (text: string, actions: MessageAction[]): void =>
+  show({ text, isError: false, actions });
+
 /** An error stays until the user moves on: taps, types, leaves the screen or opens a sheet. */
 export function notifyError(error: unknown, actions: MessageAction[] = []): void {
   // It leaves little room for a message, or covers it.

@@ -1,5 +1,14 @@
-import type { Account, Booking, Id, IssuedInvoice, Payment } from '@/interfaces';
+import type { Account, BillTo, Booking, Id, IssuedInvoice, Payment, Recipient } from '@/interfaces';
 import { accountOf } from '@/rules/account/account';
+import { planSetBillTo } from '@/rules/account/billTo';
+import { planChargeFees, planKeepAsFee, planStandAsFee } from '@/rules/account/cancelling';
+import {
+  planAddRooms,
+  planHandOver,
+  planLeaveAccount,
+  planStepRooms,
+  type RoomStep,
+} from '@/rules/account/group';
 import {
   type PaymentEntry,
   planPayInvoice,
@@ -9,6 +18,8 @@ import {
   planUseCredit,
 } from '@/rules/account/payments';
 import { type ChargeEntry, planPostCharges, planRemoveCharges } from '@/rules/account/posting';
+import { planSettleUp, type SettleEntry } from '@/rules/account/settling';
+import type { BookingChange } from '@/rules/booking/changes';
 import { needIssued } from '@/rules/invoice/issuing';
 
 import type { DeskCore } from './core';
@@ -26,6 +37,18 @@ export interface AccountActions {
   refund(bookingId: Id, entry: PaymentEntry): Promise<Payment>;
   /** Of a payment or a refund. */
   takeBackPayment(paymentId: Id): Promise<Account>;
+  settleUp(bookingId: Id, entry: SettleEntry): Promise<IssuedInvoice>;
+  setBillTo(bookingId: Id, billTo: BillTo | null): Promise<Recipient | null>;
+
+  addRooms(bookingId: Id, roomIds: readonly Id[]): Promise<Booking[]>;
+  leaveAccount(bookingId: Id): Promise<Booking>;
+  stepRooms(steps: readonly RoomStep[]): Promise<BookingChange[]>;
+  /** The guest has been given the confirmation. */
+  handOverConfirmation(bookingId: Id): Promise<BookingChange[]>;
+
+  chargeFees(bookingIds: readonly Id[]): Promise<void>;
+  keepCreditAsFee(bookingId: Id): Promise<void>;
+  letInvoiceStandAsFee(bookingId: Id): Promise<void>;
 }
 
 export const accountActions = ({ transact }: DeskCore): AccountActions => ({
@@ -48,4 +71,19 @@ export const accountActions = ({ transact }: DeskCore): AccountActions => ({
   refund: (bookingId, entry) =>
     transact((house, moment) => planRefund(accountOf(house, bookingId), moment, entry)),
   takeBackPayment: (paymentId) => transact((house) => planTakeBackPayment(house, paymentId)),
+  settleUp: (bookingId, entry) => transact((house, moment) => planSettleUp(house, moment, bookingId, entry)),
+  setBillTo: (bookingId, billTo) =>
+    transact((house, moment) => planSetBillTo(house, moment, bookingId, billTo)),
+
+  addRooms: (bookingId, roomIds) =>
+    transact((house, moment) => planAddRooms(house, moment, bookingId, roomIds)),
+  leaveAccount: (bookingId) => transact((house, moment) => planLeaveAccount(house, moment, bookingId)),
+  stepRooms: (steps) => transact((house, moment) => planStepRooms(house, moment, steps)),
+  handOverConfirmation: (bookingId) => transact((house, moment) => planHandOver(house, moment, bookingId)),
+
+  chargeFees: (bookingIds) => transact((house, moment) => planChargeFees(house, moment, bookingIds)),
+  keepCreditAsFee: (bookingId) =>
+    transact((house, moment) => planKeepAsFee(accountOf(house, bookingId), moment)),
+  letInvoiceStandAsFee: (bookingId) =>
+    transact((house, moment) => planStandAsFee(accountOf(house, bookingId), moment)),
 });

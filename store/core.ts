@@ -14,6 +14,7 @@ import type {
   Snapshots,
   Tables,
 } from '@/interfaces';
+import { withoutEmptyDrafts } from '@/rules/account/emptyDrafts';
 import { unsettledIn, withUnsettled } from '@/rules/account/unsettled';
 import { checkLinks } from '@/rules/backup/links';
 import { withExportReminder } from '@/rules/backup/reminder';
@@ -192,7 +193,8 @@ export function createDeskCore({ repository, snapshots, region, clock, newId }: 
         if (phase !== 'ready') throw new Error('Not saved: the stored data has not been read.');
         const at = moment();
         const planned = plan(house, at);
-        const changes = withExportReminder(withUnsettled(planned.changes, house), house, at.now);
+        const tidied = withoutEmptyDrafts(planned.changes, house);
+        const changes = withExportReminder(withUnsettled(tidied, house), house, at.now);
         await saving(repository.commit(changes));
         store.setState({ house: applyChanges(house, changes) });
         return planned.result;

@@ -4,6 +4,9 @@ import { Button } from '@/components/button';
 import { Row } from '@/components/layout';
 import { Page } from '@/components/page';
 import { Text } from '@/components/text';
+import { AccountPanel } from '@/components/ui/account/AccountPanel';
+import { BillToField } from '@/components/ui/account/billTo';
+import { GroupFields, RoomTabs } from '@/components/ui/account/group';
 import { DetailFields } from '@/components/ui/booking/DetailFields';
 import { EditorFoot, EditorLayout } from '@/components/ui/booking/EditorLayout';
 import { ExtraFields } from '@/components/ui/booking/ExtraFields';
@@ -23,7 +26,7 @@ import { moneyIn } from '@/hooks/data/useMoney';
 import { goBack } from '@/hooks/navigation';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
 import type { Booking, Id } from '@/interfaces';
-import { legalSteps, statusLabel } from '@/rules/booking/status';
+import { confirmingSteps, legalSteps, statusLabel } from '@/rules/booking/status';
 import { hasManualPrice } from '@/rules/price/rates';
 import { statusTones } from '@/theme';
 import { countOf } from '@/utils/text';
@@ -42,7 +45,7 @@ export function BookingEditor({ id, saved, values }: BookingEditorProps): ReactN
   const status = saved?.status ?? 'reserved';
   const steps = legalSteps({ status, arrival: choices.arrival, departure: choices.departure }, today);
   const shown = {
-    status: status === 'reserved' && choices.confirm ? 'confirmed' : status,
+    status: confirmingSteps(saved, choices.confirm).length > 0 ? 'confirmed' : status,
     noShow: saved?.noShow ?? false,
   } as const;
   const papers = <PaperActions saved={saved} commands={commands} small={layout !== 'wide'} />;
@@ -99,8 +102,10 @@ export function BookingEditor({ id, saved, values }: BookingEditorProps): ReactN
         stacked={phone}
         main={
           <>
+            <RoomTabs saved={saved} commands={commands} />
             <GuestFields form={form} bookingId={id} isNew={!saved} />
             <StayFields {...booking} onSwap={commands.swap} />
+            <GroupFields form={form} saved={saved} commands={commands} />
             <PartyFields choices={choices} choose={choose} enquiry={enquiry} quote={quote} />
             <ExtraFields choices={choices} choose={choose} enquiry={enquiry} quote={quote} />
           </>
@@ -109,12 +114,18 @@ export function BookingEditor({ id, saved, values }: BookingEditorProps): ReactN
           <>
             <SleptNightsNotice {...booking} />
             <PricePanel {...booking} />
+            <AccountPanel form={form} quote={quote} saved={saved} commands={commands} />
             <StatusPanel choices={choices} choose={choose} saved={saved} steps={steps} commands={commands} />
             {layout !== 'wide' && papers}
             <NoteFields control={form.control} />
           </>
         }
-        details={<DetailFields control={form.control} />}
+        details={
+          <>
+            <DetailFields control={form.control} />
+            <BillToField saved={saved} commands={commands} />
+          </>
+        }
       />
     </Page>
   );

@@ -5,6 +5,7 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
 import { DecisionHost } from '@/components/decision';
 import { TapGuard } from '@/components/tapGuard';
+import { AccountSheetHost } from '@/components/ui/account/AccountSheetHost';
 import { useDesk } from '@/hooks/data/useDesk';
 import { useUpgradeWatch } from '@/hooks/settings/useUpgradeWatch';
 import { useDeskLifetime } from '@/hooks/useDeskLifetime';
@@ -32,6 +33,7 @@ export function AppShell({ children }: { children: ReactNode }): ReactNode {
       <StatusBar style="light" />
       <TapGuard>
         {migrating ? <MigrationScreen /> : failure === null ? children : <RecoveryScreen failure={failure} />}
+        <AccountSheetHost />
         <DecisionHost />
       </TapGuard>
     </GestureHandlerRootView>

@@ -1,8 +1,8 @@
 import { useHouse } from '@/hooks/data/useDesk';
+import { moneyIn } from '@/hooks/data/useMoney';
 import { desk } from '@/hooks/desk';
 import type { Account, Decimal, Id } from '@/interfaces';
 import { accountOf, currencyOf } from '@/rules/account/account';
-import { formatMoney } from '@/utils/money';
 
 export const useAccount = (bookingId: Id): Account => accountOf(useHouse(), bookingId);
 
@@ -10,7 +10,4 @@ export const useAccount = (bookingId: Id): Account => accountOf(useHouse(), book
 export const accountNow = (bookingId: Id): Account => accountOf(desk.store.getState().house, bookingId);
 
 /** Formats in the account's own currency, which may not be the house's any more. */
-export const moneyOf =
-  (account: Account) =>
-  (amount: Decimal): string =>
-    formatMoney(amount, currencyOf(account), desk.region.locale);
+export const moneyOf = (account: Account): ((amount: Decimal) => string) => moneyIn(currencyOf(account));

@@ -1,10 +1,9 @@
 import { desk } from '@/hooks/desk';
 import type { Id } from '@/interfaces';
 
-import { runStep } from './statusSteps';
+import { announceSteps } from './statusSteps';
 
-/** Handing over its confirmation confirms a reserved booking, and changes no other status. */
 export async function confirmHandedOver(bookingId: Id): Promise<void> {
-  const booking = desk.store.getState().house.bookings.need(bookingId);
-  if (booking.status === 'reserved') await runStep(booking, 'confirm');
+  const changes = await desk.handOverConfirmation(bookingId);
+  if (changes.length > 0) announceSteps(changes);
 }

@@ -1,4 +1,4 @@
-import { houseMoney } from '@/hooks/data/useMoney';
+import { stayMoney } from '@/hooks/data/stayMoney';
 import { confirmAction, decide } from '@/hooks/decisions';
 import { desk } from '@/hooks/desk';
 import type { AgreedStay, Booking } from '@/interfaces';
@@ -6,7 +6,6 @@ import { type EarlyBilling, leaveEarly, stayEndingToday } from '@/rules/booking/
 import { stayStartingToday } from '@/rules/booking/lateSteps';
 import { lingeringGuest, type StatusStep } from '@/rules/booking/status';
 import { nightsOf, roomOn } from '@/rules/booking/stay';
-import { priceStay } from '@/rules/price/stayPrice';
 import { countOf } from '@/utils/text';
 
 import { askNightsSince, askRealDates } from './lateQuestions';
@@ -14,30 +13,36 @@ import { askNightsSince, askRealDates } from './lateQuestions';
 /** A booking as the editor shows it, which may not be saved yet. */
 export type Stepping = AgreedStay & Pick<Booking, 'id' | 'guestName'>;
 
-async function askCheckIn(booking: Stepping): Promise<StatusStep | null> {
+async function isRoomReady(stay: Stepping): Promise<boolean> {
   const { house, today } = desk.store.getState();
+  const other = lingeringGuest(house, stay, today);
+  if (!other) return true;
+  return confirmAction({
+    title: `${other.guestName} is still checked in`,
+    text: `Room ${house.rooms.need(roomOn(stay, today)).number} may not be ready for ${stay.guestName}.`,
+    label: 'Check in anyway',
+    dismissLabel: 'Not yet',
+  });
+}
+
+async function askCheckIn(booking: Stepping, alike: readonly Stepping[]): Promise<StatusStep | null> {
+  const { today } = desk.store.getState();
   const fromToday = stayStartingToday(booking, today);
   const step = fromToday ? await askRealDates(booking, fromToday) : { kind: 'checkIn' as const };
   if (!step) return null;
-  const stay = fromToday && step.fromToday ? { ...booking, ...fromToday } : booking;
-  const other = lingeringGuest(house, stay, today);
-  const goAhead =
-    !other ||
-    (await confirmAction({
-      title: `${other.guestName} is still checked in`,
-      text: `Room ${house.rooms.need(roomOn(stay, today)).number} may not be ready for ${booking.guestName}.`,
-      label: 'Check in anyway',
-      dismissLabel: 'Not yet',
-    }));
-  return goAhead ? step : null;
+  for (const room of alike) {
+    if (!(await isRoomReady({ ...room, ...(step.fromToday && stayStartingToday(room, today)) }))) return null;
+  }
+  return step;
 }
 
-async function askCheckOut(booking: Stepping): Promise<StatusStep | null> {
-  const stayed = stayEndingToday(booking, desk.store.getState().today);
-  if (booking.departure < desk.store.getState().today) return askNightsSince([booking]);
+async function askCheckOut(booking: Stepping, alike: readonly Stepping[]): Promise<StatusStep | null> {
+  const { today } = desk.store.getState();
+  const stayed = stayEndingToday(booking, today);
+  if (booking.departure < today) return askNightsSince(alike);
   if (!stayed) return { kind: 'checkOut' };
   const total = (billing: EarlyBilling): string =>
-    houseMoney(priceStay(leaveEarly(booking, stayed, billing)).total);
+    stayMoney(alike.map((room) => leaveEarly(room, stayEndingToday(room, today) ?? room, billing)));
   const billing = await decide<EarlyBilling>({
     title: `${booking.guestName} is leaving early`,
     text: `This frees ${countOf(nightsOf(booking) - nightsOf(stayed), 'night')} for sale. What does the guest pay?`,
@@ -56,7 +61,7 @@ async function askCheckOut(booking: Stepping): Promise<StatusStep | null> {
 async function askCancel(booking: Stepping): Promise<StatusStep | null> {
   const goAhead = await confirmAction({
     title: `Cancel the booking of ${booking.guestName}?`,
-    text: 'Its nights become free. Search still finds it, and an issued invoice stays as it is.',
+    text: 'Its nights become free. Search still finds it, and you can charge a fee afterwards.',
     label: 'Cancel booking',
     danger: true,
     dismissLabel: 'Keep booking',
@@ -64,9 +69,16 @@ async function askCancel(booking: Stepping): Promise<StatusStep | null> {
   return goAhead ? { kind: 'cancel' } : null;
 }
 
-/** Asks what a step needs to know first. Null means that the clerk backed out. */
-export async function prepareStep(booking: Stepping, kind: StatusStep['kind']): Promise<StatusStep | null> {
-  if (kind === 'checkIn') return askCheckIn(booking);
-  if (kind === 'checkOut') return askCheckOut(booking);
+/**
+ * Asks what a step needs to know first. Null means that the clerk backed out. The answer is for all of
+ * `alike`: the booking, and other rooms with its dates.
+ */
+export async function prepareStep(
+  booking: Stepping,
+  kind: StatusStep['kind'],
+  alike: readonly Stepping[],
+): Promise<StatusStep | null> {
+  if (kind === 'checkIn') return askCheckIn(booking, alike);
+  if (kind === 'checkOut') return askCheckOut(booking, alike);
   return kind === 'cancel' ? askCancel(booking) : { kind };
 }

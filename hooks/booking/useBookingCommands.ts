@@ -7,6 +7,7 @@ import { notify } from '@/hooks/messages';
 import { goBack, openInvoice, revealInCalendar, useBookingParams } from '@/hooks/navigation';
 import { useLeaveGuard } from '@/hooks/useLeaveGuard';
 import type { AgreedStay, Booking, Id } from '@/interfaces';
+import type { RoomStep } from '@/rules/account/group';
 import type { BookingChange } from '@/rules/booking/changes';
 import { confirmingSteps, statusLabel, type StatusStep } from '@/rules/booking/status';
 import { tidyStay } from '@/rules/booking/stay';
@@ -16,10 +17,10 @@ import { draftOf, savedValues } from './bookingValues';
 import { settleGuest } from './guest';
 import { settlePast } from './pastQuestions';
 import { settlePrice } from './priceQuestions';
-import { announceStep } from './statusSteps';
-import { prepareStep } from './stepQuestions';
+import { followSteps } from './statusSteps';
 import { announceSwap, offerSwap } from './swapping';
 import type { BookingForm } from './useBookingForm';
+import { askSteps } from './whichRooms';
 
 export interface BookingCommands {
   save(): Promise<void>;
@@ -28,6 +29,11 @@ export interface BookingCommands {
   swap(swap: Swap): Promise<void>;
   printConfirmation(): Promise<void>;
   invoice(): Promise<void>;
+  openInvoice(invoiceId: Id): Promise<void>;
+  /** Another room of the same account. */
+  goToRoom(bookingId: Id): Promise<void>;
+  /** For what can only be done to a stored booking. Nothing happens while the form is at fault. */
+  whenSaved(then: (booking: Booking) => unknown): Promise<void>;
 }
 
 /** Each command saves what was typed first, so that none acts on a booking other than the one shown. */
@@ -66,6 +72,17 @@ export function useBookingCommands(id: Id, editor: BookingForm): BookingCommands
     return (await isValid()) ? (await store()).after : undefined;
   }
 
+  async function whenSaved(then: (booking: Booking) => unknown): Promise<void> {
+    const booking = await storedBooking();
+    if (booking) await then(booking);
+  }
+
+  async function storeSteps(steps: RoomStep[]): Promise<BookingChange[]> {
+    if (steps.length === 1) return [await store(steps[0].step)];
+    if (!unchanged) await store();
+    return desk.stepRooms(steps);
+  }
+
   function close(booking: Booking, moved: boolean): void {
     if (moved) revealInCalendar({ day: booking.arrival, roomId: booking.roomId });
     leave(goBack);
@@ -81,16 +98,17 @@ export function useBookingCommands(id: Id, editor: BookingForm): BookingCommands
     },
     async step(kind) {
       if (!(await isValid())) return;
-      const step = await prepareStep(
+      const steps = await askSteps(
         { ...editor.now().quote.stay, id, guestName: form.getValues('guest.name').trim() },
         kind,
       );
-      if (!step) return;
-      const change = await store(step);
+      if (!steps) return;
+      const changes = await storeSteps(steps);
+      const [{ after }] = changes;
       // After the other steps there is an invoice to make or a paper to print.
-      if (kind === 'checkIn') close(change.after, !enquiry.saved);
-      if (kind === 'takeBack') notify(`Back to ${statusLabel(change.after).toLowerCase()}`);
-      else announceStep(change);
+      if (kind === 'checkIn') close(after, !enquiry.saved);
+      if (kind === 'takeBack') notify(`Back to ${statusLabel(after).toLowerCase()}`);
+      else await followSteps(changes);
     },
     async swap([mine, theirs]) {
       if (!(await isValid(swapped(desk.store.getState().house, mine)))) return;
@@ -102,13 +120,14 @@ export function useBookingCommands(id: Id, editor: BookingForm): BookingCommands
       close(changes[0].after, true);
       announceSwap(changes);
     },
-    async printConfirmation() {
-      if (await storedBooking()) router.navigate({ pathname: '/confirmation', params: { id } });
-    },
-    async invoice() {
-      if (!(await storedBooking())) return;
-      const invoice = await desk.createInvoice(id);
-      leave(() => openInvoice(invoice.id));
-    },
+    printConfirmation: () => whenSaved(() => router.navigate({ pathname: '/confirmation', params: { id } })),
+    invoice: () =>
+      whenSaved(async () => {
+        const invoice = await desk.createInvoice(id);
+        leave(() => openInvoice(invoice.id));
+      }),
+    openInvoice: (invoiceId) => whenSaved(() => leave(() => openInvoice(invoiceId))),
+    goToRoom: (bookingId) => whenSaved(() => router.setParams({ id: bookingId })),
+    whenSaved,
   };
 }

@@ -13,7 +13,3 @@ export const moneyIn =
 /** Formats in the house's currency. */
 export const useMoney = (): ((amount: Decimal) => string) =>
   moneyIn(useDesk((state) => state.house.settings.currency));
-
-/** The same outside a render, for messages and questions. */
-export const houseMoney = (amount: Decimal): string =>
-  formatMoney(amount, desk.store.getState().house.settings.currency, desk.region.locale);

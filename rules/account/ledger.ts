@@ -60,6 +60,10 @@ export function coversFor(account: Account, booking: Booking): Cover[] {
 export const isBilled = (account: Account, booking: Booking, posted: PostedCharge): boolean =>
   coversFor(account, booking).some(({ item }) => item === postedItem(posted));
 
+/** Its nights or what goes with them are on an invoice that stands, and not as a fee. */
+export const isStayBilled = (account: Account, booking: Booking): boolean =>
+  coversFor(account, booking).some(({ item }) => !item.startsWith(POSTED));
+
 const priceKey = (charge: Charge): string => `${charge.unitPrice}|${charge.includesTax}|${taxKey(charge)}`;
 
 const isSameCharge = (a: Charge, b: Charge): boolean =>

@@ -80,7 +80,20 @@ export function barOverdue(bar: Bar, today: Day): ReturnType<typeof overdueOf> {
   return (overdue === 'arrival' ? bar.roomBefore : bar.roomAfter) ? null : overdue;
 }
 
-export function spokenBar(bar: Bar, rooms: House['rooms'], today: Day): string {
+/** What a bar says of its account: the guest has left and still owes, or else it is one of several rooms. */
+export type AccountMark = 'owing' | 'group' | null;
+
+export function accountMark(
+  { hold }: Bar,
+  { bookings, unsettled }: Pick<House, 'bookings' | 'unsettled'>,
+): AccountMark {
+  if (hold.kind !== 'stay') return null;
+  const { accountNo, status } = hold.booking;
+  if (status === 'checkedOut' && unsettled.get(String(accountNo))?.owing) return 'owing';
+  return bookings.count('account', accountNo) > 1 ? 'group' : null;
+}
+
+export function spokenBar(bar: Bar, rooms: House['rooms'], today: Day, mark: AccountMark = null): string {
   const { hold, roomBefore, roomAfter } = bar;
   const overdue = barOverdue(bar, today);
   return [
@@ -89,6 +102,8 @@ export function spokenBar(bar: Bar, rooms: House['rooms'], today: Day): string {
     `${formatDay(hold.from)} to ${formatDay(hold.to)}`,
     hold.kind === 'stay' ? statusLabel(hold.booking) : 'Blocked',
     overdue && `${overdue} overdue`,
+    mark && (mark === 'owing' ? 'still owes' : 'one of several rooms'),
+    hold.kind === 'stay' && hold.booking.occupant,
     roomBefore && `moved from ${rooms.need(roomBefore).number}`,
     roomAfter && `moves to ${rooms.need(roomAfter).number}`,
   ]
@@ -97,12 +112,14 @@ export function spokenBar(bar: Bar, rooms: House['rooms'], today: Day): string {
 }
 
 /** What a tall bar says under the name. */
-export function barDetail(bar: Bar, rooms: House['rooms'], today: Day): string {
+export function barDetail(bar: Bar, rooms: House['rooms'], today: Day, mark: AccountMark = null): string {
   const { hold, roomBefore, roomAfter } = bar;
   const overdue = barOverdue(bar, today);
   if (overdue) return overdue === 'arrival' ? 'Not arrived' : 'Not checked out';
+  if (mark === 'owing') return 'Still owes';
   if (roomAfter) return `Moves to ${rooms.need(roomAfter).number}`;
   if (roomBefore) return `From ${rooms.need(roomBefore).number}`;
+  if (hold.kind === 'stay' && hold.booking.occupant) return hold.booking.occupant;
   const nights = countOf(bar.to - bar.from, 'night');
   return hold.kind === 'stay' ? `${nights} · ${countOf(hold.booking.persons, 'guest')}` : `Closed ${nights}`;
 }

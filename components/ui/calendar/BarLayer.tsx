@@ -8,14 +8,16 @@ import { useSeats } from '@/hooks/calendar/useSeats';
 import type { Rows } from '@/hooks/calendar/useViewport';
 import type { Viewport } from '@/hooks/calendar/viewport';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
-import { type Bar, barsByRoom } from '@/rules/calendar/bars';
+import type { House } from '@/interfaces';
+import { accountMark, type Bar, barsByRoom } from '@/rules/calendar/bars';
 import { drawnPart, seenRows, type Span } from '@/rules/calendar/grid';
 import { View } from '@/theme/withoutUnistyles';
 
 import { BarView, type BarViewProps } from './BarView';
 import { MoveLink } from './MoveLink';
 
-type BarRowProps = Omit<BarViewProps, 'bar' | 'from' | 'to' | 'hiddenDays'> & {
+type BarRowProps = Omit<BarViewProps, 'bar' | 'from' | 'to' | 'hiddenDays' | 'mark'> & {
+  house: House;
   bars: readonly Bar[] | undefined;
   carried: Bar | undefined;
   row: number;
@@ -29,6 +31,7 @@ const BarRow = memo(function BarRow({
   row,
   days,
   nameEdge,
+  house,
   ...shared
 }: BarRowProps): ReactNode {
   // A browser drops the touch when the element under the finger goes, so a dragged bar is always drawn.
@@ -40,7 +43,17 @@ const BarRow = memo(function BarRow({
         if (!bar) return null;
         const { from, to } = drawnPart(bar, days);
         const hiddenDays = from + 0.5 < nameEdge && nameEdge < to + 0.5 ? nameEdge - from - 0.5 : 0;
-        return <BarView key={place} {...shared} bar={bar} from={from} to={to} hiddenDays={hiddenDays} />;
+        return (
+          <BarView
+            key={place}
+            {...shared}
+            bar={bar}
+            from={from}
+            to={to}
+            hiddenDays={hiddenDays}
+            mark={accountMark(bar, house)}
+          />
+        );
       })}
     </View>
   );
@@ -84,6 +97,7 @@ export function BarLayer({ viewport, touch, rows }: BarLayerProps): ReactNode {
             rowHeight={rows.height}
             origin={origin}
             nameEdge={live || !parked ? nameEdge : parked.nameEdge}
+            house={house}
             rooms={house.rooms}
             today={today}
             onPress={touch.tapBar}

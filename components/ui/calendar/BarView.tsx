@@ -3,11 +3,19 @@ import { PixelRatio } from 'react-native';
 
 import { glyphText, iconFontFamily } from '@/components/icon';
 import type { Day, House } from '@/interfaces';
-import { type Bar, barDetail, barOverdue, barTitle, nameLines, spokenBar } from '@/rules/calendar/bars';
+import {
+  type AccountMark,
+  type Bar,
+  barDetail,
+  barOverdue,
+  barTitle,
+  nameLines,
+  spokenBar,
+} from '@/rules/calendar/bars';
 import { barBox, clamp, DAY_WIDTH } from '@/rules/calendar/grid';
 import { theme } from '@/theme';
 
-import { BAR_RADIUS, BLOCK_LOOK, stayLook } from './barLooks';
+import { BAR_RADIUS, BLOCK_LOOK, GROUP_GLYPH, stayLook } from './barLooks';
 import { MOST_FONT_SCALE } from './gridViewProps';
 import { GridText, GridButton } from './gridViews';
 
@@ -20,6 +28,7 @@ export type BarViewProps = {
   origin: number;
   /** The days of the bar that lie off screen at the left. */
   hiddenDays: number;
+  mark: AccountMark;
   rooms: House['rooms'];
   today: Day;
   onPress: (bar: Bar) => void;
@@ -27,6 +36,7 @@ export type BarViewProps = {
 
 const EDGE = 3;
 const ALARM_EDGE = 2;
+const GLYPH_WIDTH = 13;
 /** From this height and width on, a bar has room for a line of detail. */
 const ROOMY = { height: 46, width: 130 };
 
@@ -38,10 +48,10 @@ const DETAIL = { fontFamily: theme.fonts.medium, fontSize: 12 };
 export const BarView = memo(function BarView(props: BarViewProps): ReactNode {
   // Every prop that changes changes the whole bar, so the compiler's cache would only cost.
   'use no memo';
-  const { bar, from, to, rowHeight, origin, hiddenDays, rooms, today, onPress } = props;
+  const { bar, from, to, rowHeight, origin, hiddenDays, mark, rooms, today, onPress } = props;
   const { hold, roomBefore, roomAfter } = bar;
   const overdue = barOverdue(bar, today) !== null;
-  const look = hold.kind === 'stay' ? stayLook(hold.booking.status, overdue) : BLOCK_LOOK;
+  const look = hold.kind === 'stay' ? stayLook(hold.booking.status, overdue, mark === 'owing') : BLOCK_LOOK;
   const box = barBox({ from, to }, 0, origin, rowHeight);
   const outline = overdue ? ALARM_EDGE : 0;
   const [startRadius, endRadius] = [roomBefore ? 0 : BAR_RADIUS, roomAfter ? 0 : BAR_RADIUS];
@@ -49,7 +59,11 @@ export const BarView = memo(function BarView(props: BarViewProps): ReactNode {
   const indent = clamp(hiddenDays * DAY_WIDTH, 0, box.width - DAY_WIDTH / 2);
   const width = box.width - indent;
   const padding = width < DAY_WIDTH ? 3 : 6;
-  const name = nameLines(barTitle(bar), width - padding - EDGE, hold.kind === 'stay');
+  const name = nameLines(
+    barTitle(bar),
+    width - padding - EDGE - (mark === 'group' ? GLYPH_WIDTH : 0),
+    hold.kind === 'stay',
+  );
   const tall = box.height >= ROOMY.height;
   const detailed = tall && width > ROOMY.width && name.length === 1;
   const lines = detailed ? 2 : name.length;
@@ -58,7 +72,7 @@ export const BarView = memo(function BarView(props: BarViewProps): ReactNode {
 
   return (
     <GridButton
-      label={spokenBar(bar, rooms, today)}
+      label={spokenBar(bar, rooms, today, mark)}
       lines={lines}
       onPress={() => onPress(bar)}
       style={{
@@ -83,9 +97,11 @@ export const BarView = memo(function BarView(props: BarViewProps): ReactNode {
         lineHeight,
       }}
     >
-      <GridText style={overdue ? ALARM : GLYPH}>{glyphText(look.glyph)}</GridText>
+      <GridText style={overdue || mark === 'owing' ? ALARM : GLYPH}>
+        {glyphText(look.glyph) + (mark === 'group' ? glyphText(GROUP_GLYPH) : '')}
+      </GridText>
       {` ${name.join('\n')}`}
-      {detailed && <GridText style={DETAIL}>{`\n${barDetail(bar, rooms, today)}`}</GridText>}
+      {detailed && <GridText style={DETAIL}>{`\n${barDetail(bar, rooms, today, mark)}`}</GridText>}
     </GridButton>
   );
 });

@@ -8,7 +8,7 @@ import { Sheet } from '@/components/sheet';
 import { Text } from '@/components/text';
 import { STATUS_LABELS } from '@/constants/labels';
 
-import { BAR_RADIUS, type BarLook, BLOCK_LOOK, stayLook } from './barLooks';
+import { BAR_RADIUS, type BarLook, BLOCK_LOOK, GROUP_GLYPH, stayLook } from './barLooks';
 
 const STATUSES = ['reserved', 'confirmed', 'checkedIn', 'checkedOut'] as const;
 
@@ -43,6 +43,11 @@ export function LegendSheet({ onClose }: { onClose: () => void }): ReactNode {
         ))}
         <Sample label="Arrival overdue" look={stayLook('reserved', true)} outlined />
         <Sample label="Departure overdue" look={stayLook('checkedIn', true)} outlined />
+        <Sample label="Has left and still owes" look={stayLook('checkedOut', false, true)} />
+        <Sample
+          label="Several rooms on one account"
+          look={{ ...stayLook('confirmed'), glyph: GROUP_GLYPH }}
+        />
         <Sample label="Room blocked" look={BLOCK_LOOK} />
         <Cell min={250}>
           <Row>

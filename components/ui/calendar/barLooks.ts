@@ -19,12 +19,14 @@ export const BLOCK_LOOK: BarLook = {
   glyph: 'construct',
 };
 
-export function stayLook(status: BookingStatus, overdue = false): BarLook {
+export const GROUP_GLYPH: Glyph = 'link';
+
+export function stayLook(status: BookingStatus, overdue = false, owing = false): BarLook {
   const { soft, solid, deep } = tones[statusTones[status]];
   return {
     fill: soft,
-    edge: overdue ? tones.red.solid : solid,
+    edge: overdue || owing ? tones.red.solid : solid,
     ink: deep,
-    glyph: overdue ? 'warning' : statusGlyphs[status],
+    glyph: overdue ? 'warning' : owing ? 'cash' : statusGlyphs[status],
   };
 }

@@ -1,3 +1,4 @@
+import Big from 'big.js';
 import type { ReactNode } from 'react';
 import { Pressable, View } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
@@ -8,10 +9,14 @@ import { IconTile } from '@/components/icon/IconTile';
 import { statusGlyphs } from '@/components/icon/statusGlyphs';
 import { Column } from '@/components/layout';
 import { Text } from '@/components/text';
+import { settleUp } from '@/hooks/account/settleUp';
+import { moneyOf, useAccount } from '@/hooks/account/useAccount';
 import { runStep } from '@/hooks/booking/statusSteps';
-import { useDesk, useToday } from '@/hooks/data/useDesk';
+import { useDesk, useHistoryRead, useToday } from '@/hooks/data/useDesk';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
-import type { Booking } from '@/interfaces';
+import type { Account, Booking } from '@/interfaces';
+import { balanceOf } from '@/rules/account/balance';
+import { hasSomethingToSettle } from '@/rules/account/settling';
 import { overdueOf, statusLabel } from '@/rules/booking/status';
 import { roomOn } from '@/rules/booking/stay';
 import { type TodayList, todayRemark, isOpenIn } from '@/rules/today/today';
@@ -19,7 +24,7 @@ import { statusTones } from '@/theme';
 import { formatDay } from '@/utils/formatDay';
 import { countOf } from '@/utils/text';
 
-type TodayCardProps = { list: TodayList; booking: Booking; onOpen: () => void };
+type TodayCardProps = { list: TodayList; booking: Booking; onOpen: () => void; onCloseSheet: () => void };
 
 const STEP_BUTTONS = {
   noShow: { label: 'No-show', look: 'tinted', tone: 'red' },
@@ -27,23 +32,39 @@ const STEP_BUTTONS = {
   checkOut: { label: 'Check out' },
 } as const;
 
-function StepButton({ booking, kind }: { booking: Booking; kind: keyof typeof STEP_BUTTONS }): ReactNode {
+type StepButtonProps = Pick<TodayCardProps, 'booking' | 'onCloseSheet'> & { kind: keyof typeof STEP_BUTTONS };
+
+function StepButton({ booking, kind, onCloseSheet }: StepButtonProps): ReactNode {
   const button = STEP_BUTTONS[kind];
   return (
     <Button
       small
       {...button}
-      spoken={`${button.label} ${booking.guestName}`}
-      onPress={() => runStep(booking, kind)}
+      spoken={`${button.label} ${booking.occupant || booking.guestName}`}
+      onPress={() => runStep(booking, kind, onCloseSheet)}
     />
   );
 }
 
-export function TodayCard({ list, booking, onOpen }: TodayCardProps): ReactNode {
+function balanceLine(account: Account): string | undefined {
+  const balance = Big(balanceOf(account).balance);
+  if (balance.eq(0)) return account.payments.length > 0 ? 'Paid' : undefined;
+  const amount = moneyOf(account)(balance.abs().toFixed());
+  const rooms = account.bookings.filter(({ status }) => status !== 'cancelled').length;
+  return `${amount} ${balance.gt(0) ? 'due' : 'overpaid'}${rooms > 1 ? ` for ${rooms} rooms` : ''}`;
+}
+
+export function TodayCard({ list, booking, onOpen, onCloseSheet }: TodayCardProps): ReactNode {
   const rooms = useDesk((state) => state.house.rooms);
   const today = useToday();
   const roomy = useLayoutClass() !== 'phone';
-  const { guestName, status, persons, departure } = booking;
+  const account = useAccount(booking.id);
+  // Invoices and payments are read a moment after launch.
+  const historyRead = useHistoryRead();
+  const balance = historyRead ? balanceLine(account) : undefined;
+  const unsettled = historyRead && booking.status === 'checkedOut' && hasSomethingToSettle(account);
+  const name = booking.occupant ? `${booking.occupant} (${booking.guestName})` : booking.guestName;
+  const { status, persons, departure } = booking;
   const overdue = overdueOf(booking, today);
   const remark = todayRemark(rooms, booking, today);
   const facts = [
@@ -55,7 +76,7 @@ export function TodayCard({ list, booking, onOpen }: TodayCardProps): ReactNode 
     <View style={styles.card}>
       <Pressable
         role="button"
-        aria-label={[guestName, facts, remark, booking.note].filter(Boolean).join(', ')}
+        aria-label={[name, facts, remark, booking.note, balance].filter(Boolean).join(', ')}
         onPress={onOpen}
         style={({ pressed }) => styles.guest(pressed)}
       >
@@ -67,11 +88,16 @@ export function TodayCard({ list, booking, onOpen }: TodayCardProps): ReactNode 
         )}
         <Column fill gap={2}>
           <Text kind="strong" numberOfLines={1}>
-            {guestName}
+            {name}
           </Text>
           <Text kind="caption" color="muted">
             {facts}
           </Text>
+          {balance ? (
+            <Text kind="caption" tabular>
+              {balance}
+            </Text>
+          ) : null}
           {remark ? (
             <Text kind="caption" color={overdue ? 'red' : 'orange'}>
               {remark}
@@ -87,11 +113,28 @@ export function TodayCard({ list, booking, onOpen }: TodayCardProps): ReactNode 
       <View style={styles.steps}>
         {isOpenIn(list, booking) ? (
           <>
-            {overdue === 'arrival' && <StepButton booking={booking} kind="noShow" />}
-            <StepButton booking={booking} kind={list === 'arrivals' ? 'checkIn' : 'checkOut'} />
+            {overdue === 'arrival' && (
+              <StepButton booking={booking} onCloseSheet={onCloseSheet} kind="noShow" />
+            )}
+            <StepButton
+              booking={booking}
+              onCloseSheet={onCloseSheet}
+              kind={list === 'arrivals' ? 'checkIn' : 'checkOut'}
+            />
           </>
         ) : (
-          <Badge label={statusLabel(booking)} tone={statusTones[status]} icon={statusGlyphs[status]} />
+          <>
+            {unsettled && (
+              <Button
+                small
+                look="tinted"
+                label="Settle up"
+                spoken={`Settle up with ${name}`}
+                onPress={() => settleUp(booking.id, onCloseSheet)}
+              />
+            )}
+            <Badge label={statusLabel(booking)} tone={statusTones[status]} icon={statusGlyphs[status]} />
+          </>
         )}
       </View>
     </View>
@@ -119,6 +162,7 @@ const styles = StyleSheet.create((theme) => ({
   steps: {
     minWidth: 112,
     flexDirection: { phone: 'column', tablet: 'row' },
+    alignItems: { phone: 'stretch', tablet: 'center' },
     justifyContent: 'flex-end',
     gap: 8,
   },

@@ -29,6 +29,7 @@ function TodayRows({ list, onClose }: Omit<TodaySheetProps, 'onList'>): ReactNod
           key={id}
           list={list}
           booking={house.bookings.need(id)}
+          onCloseSheet={onClose}
           onOpen={() => {
             onClose();
             openBooking(id);
