@@ -1,12 +1,12 @@
-import type { ReactNode } from 'react';
+import { type ReactNode, useRef } from 'react';
 
 import { Button } from '@/components/button';
 import { Row } from '@/components/layout';
 import { Page } from '@/components/page';
-import { Text } from '@/components/text';
 import { AccountPanel } from '@/components/ui/account/AccountPanel';
 import { BillToField } from '@/components/ui/account/billTo';
 import { GroupFields, RoomTabs } from '@/components/ui/account/group';
+import { BandTotal } from '@/components/ui/booking/BandTotal';
 import { DetailFields } from '@/components/ui/booking/DetailFields';
 import { EditorFoot, EditorLayout } from '@/components/ui/booking/EditorLayout';
 import { ExtraFields } from '@/components/ui/booking/ExtraFields';
@@ -18,11 +18,11 @@ import { PricePanel } from '@/components/ui/booking/PricePanel';
 import { SleptNightsNotice } from '@/components/ui/booking/SleptNightsNotice';
 import { StatusPanel } from '@/components/ui/booking/StatusPanel';
 import { StayFields } from '@/components/ui/booking/StayFields';
+import { UnsavedGuard } from '@/components/ui/booking/UnsavedGuard';
 import type { BookingValues } from '@/hooks/booking/bookingValues';
-import { useBookingCommands } from '@/hooks/booking/useBookingCommands';
+import { type Unsaved, useBookingCommands } from '@/hooks/booking/useBookingCommands';
 import { useBookingForm } from '@/hooks/booking/useBookingForm';
 import { useToday } from '@/hooks/data/useDesk';
-import { moneyIn } from '@/hooks/data/useMoney';
 import { goBack } from '@/hooks/navigation';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
 import type { Booking, Id } from '@/interfaces';
@@ -36,10 +36,10 @@ type BookingEditorProps = { id: Id; saved: Booking | undefined; values: BookingV
 /** One form for a new booking and a saved one. */
 export function BookingEditor({ id, saved, values }: BookingEditorProps): ReactNode {
   const booking = useBookingForm(values, saved);
-  const commands = useBookingCommands(id, booking);
+  const unsaved = useRef<Unsaved>(null);
+  const commands = useBookingCommands(id, booking, unsaved);
   const { form, choices, choose, enquiry, quote } = booking;
   const today = useToday();
-  const money = moneyIn(quote.price.currency);
   const layout = useLayoutClass();
   const phone = layout === 'phone';
   const status = saved?.status ?? 'reserved';
@@ -57,17 +57,7 @@ export function BookingEditor({ id, saved, values }: BookingEditorProps): ReactN
       onBack={goBack}
       title={saved ? `Booking ${saved.number}` : 'New booking'}
       subtitle={`${statusLabel(shown)} · ${countOf(quote.price.nights, 'night')}${hasManualPrice(quote.stay) ? ' · manual' : ''}`}
-      actions={
-        <Text
-          kind={phone ? 'title' : 'figure'}
-          color="onSolid"
-          tabular
-          aria-live="polite"
-          testID="booking-total"
-        >
-          {quote.total === null ? 'No price' : money(quote.total)}
-        </Text>
-      }
+      actions={<BandTotal quote={quote} phone={phone} />}
       wideFooter
       footer={
         <>
@@ -98,6 +88,7 @@ export function BookingEditor({ id, saved, values }: BookingEditorProps): ReactN
         </>
       }
     >
+      <UnsavedGuard ref={unsaved} control={form.control} />
       <EditorLayout
         stacked={phone}
         main={

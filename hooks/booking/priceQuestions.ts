@@ -3,9 +3,10 @@ import Big from 'big.js';
 import { moneyIn } from '@/hooks/data/useMoney';
 import { decide } from '@/hooks/decisions';
 import { desk } from '@/hooks/desk';
-import type { AgreedStay, Decimal } from '@/interfaces';
+import type { AgreedStay, Decimal, Stay } from '@/interfaces';
 import { knownTotal } from '@/rules/booking/quote';
 import { type SleptChange, sleptChange } from '@/rules/booking/sleptNights';
+import { tidyStay } from '@/rules/booking/stay';
 import { billedNights, stayTotal, touristTaxTotal } from '@/rules/price/charges';
 import { coverOf, isManualTotalInDoubt, type ManualTotalAnswer } from '@/rules/price/manualDoubt';
 import { agreeStay } from '@/rules/price/rates';
@@ -137,10 +138,14 @@ async function settleSleptNights(editor: Editor): Promise<boolean> {
   return answer === 'all';
 }
 
-/** Save's questions about the price. False if the clerk backs out, or turns to posting a charge. */
-export async function settlePrice(editor: Editor): Promise<boolean> {
+/**
+ * Save's questions about the price, for what the editor holds or the rooms that it is about to swap into.
+ * False if the clerk backs out, or turns to posting a charge.
+ */
+export async function settlePrice(form: Editor, swapped?: Stay): Promise<boolean> {
+  const editor = { ...form, now: () => form.now(swapped && tidyStay(swapped)) };
   if (!(await settleTouristTax(editor))) return false;
   // There is nothing to ask about a stay that Save is going to refuse.
-  if (editor.now().quote.faults.length > 0) return true;
+  if (!swapped && editor.now().quote.faults.length > 0) return true;
   return (await settleManualTotal(editor)) && settleSleptNights(editor);
 }

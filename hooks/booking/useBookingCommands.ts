@@ -1,11 +1,9 @@
 import { router, useNavigation } from 'expo-router';
-import { useEffect } from 'react';
-import { useFormState } from 'react-hook-form';
+import { type RefObject, useEffect } from 'react';
 
 import { desk } from '@/hooks/desk';
 import { notify } from '@/hooks/messages';
 import { goBack, openInvoice, revealInCalendar, useBookingParams } from '@/hooks/navigation';
-import { useLeaveGuard } from '@/hooks/useLeaveGuard';
 import type { AgreedStay, Booking, Id } from '@/interfaces';
 import type { RoomStep } from '@/rules/account/group';
 import type { BookingChange } from '@/rules/booking/changes';
@@ -36,12 +34,21 @@ export interface BookingCommands {
   whenSaved(then: (booking: Booking) => unknown): Promise<void>;
 }
 
+export interface Unsaved {
+  isDirty: boolean;
+  /** Leaves the editor without asking. */
+  leave(go: () => void): void;
+}
+
 /** Each command saves what was typed first, so that none acts on a booking other than the one shown. */
-export function useBookingCommands(id: Id, editor: BookingForm): BookingCommands {
+export function useBookingCommands(
+  id: Id,
+  editor: BookingForm,
+  unsaved: RefObject<Unsaved | null>,
+): BookingCommands {
   const { form, choices, enquiry } = editor;
-  const { isDirty } = useFormState({ control: form.control });
-  const leave = useLeaveGuard(isDirty);
-  const unchanged = isDirty ? undefined : enquiry.saved;
+  const leave = (go: () => void): void => unsaved.current?.leave(go);
+  const unchanged = (): Booking | undefined => (unsaved.current?.isDirty ? undefined : enquiry.saved);
 
   // Back from its confirmation, a new booking would still have the address of an empty form.
   const navigation = useNavigation();
@@ -57,19 +64,18 @@ export function useBookingCommands(id: Id, editor: BookingForm): BookingCommands
     (await form.trigger(undefined, { shouldFocus: true })) &&
     (await settleGuest(form, id)) &&
     (await settlePast(editor, stay)) &&
-    settlePrice(editor);
+    settlePrice(editor, stay);
 
   async function store(step?: StatusStep): Promise<BookingChange> {
     const steps = [...confirmingSteps(enquiry.saved, choices.confirm), ...(step ? [step] : [])];
     const draft = draftOf(id, form.getValues(), editor.now().enquiry.request);
-    const change = await (unchanged && step ? desk.stepBooking(id, step) : desk.saveBooking(draft, steps));
+    const change = await (unchanged() && step ? desk.stepBooking(id, step) : desk.saveBooking(draft, steps));
     form.reset(savedValues(desk.store.getState().house, change.after), { keepDirtyValues: false });
     return change;
   }
 
   async function storedBooking(): Promise<Booking | undefined> {
-    if (unchanged) return unchanged;
-    return (await isValid()) ? (await store()).after : undefined;
+    return unchanged() ?? ((await isValid()) ? (await store()).after : undefined);
   }
 
   async function whenSaved(then: (booking: Booking) => unknown): Promise<void> {
@@ -79,7 +85,7 @@ export function useBookingCommands(id: Id, editor: BookingForm): BookingCommands
 
   async function storeSteps(steps: RoomStep[]): Promise<BookingChange[]> {
     if (steps.length === 1) return [await store(steps[0].step)];
-    if (!unchanged) await store();
+    if (!unchanged()) await store();
     return desk.stepRooms(steps);
   }
 
@@ -90,11 +96,12 @@ export function useBookingCommands(id: Id, editor: BookingForm): BookingCommands
 
   return {
     async save() {
+      const changed = !unchanged();
       const booking = await storedBooking();
       if (!booking) return;
       const { arrival, roomId } = enquiry.saved ?? {};
       close(booking, booking.arrival !== arrival || booking.roomId !== roomId);
-      if (!unchanged) notify(`Booking ${booking.number} saved for ${booking.guestName}`);
+      if (changed) notify(`Booking ${booking.number} saved for ${booking.guestName}`);
     },
     async step(kind) {
       if (!(await isValid())) return;

@@ -3,7 +3,7 @@ import { useMemo, useState } from 'react';
 import { type Resolver, useForm, type UseFormReturn, useWatch } from 'react-hook-form';
 
 import { useHouse, useToday } from '@/hooks/data/useDesk';
-import type { Booking, Day, House } from '@/interfaces';
+import type { Booking, Day, House, Stay } from '@/interfaces';
 import { bookingTextSchema } from '@/rules/booking/changes';
 import { partyAfter, setByHandIn } from '@/rules/booking/party';
 import { type Enquiry, type Quote, quoteStay } from '@/rules/booking/quote';
@@ -23,7 +23,7 @@ export interface BookingForm extends Quoted {
   /** Accommodation, persons and children follow each other, the room and the dates. */
   choose(change: Partial<Choices>): void;
   /** For a command: an answer to its questions may have changed the form since it was drawn. */
-  now(): Quoted;
+  now(elsewhere?: Stay): Quoted;
   /** The sheet for a posted charge is open, in place of a change to nights already slept. */
   posting: boolean;
   setPosting(posting: boolean): void;
@@ -71,6 +71,10 @@ export function useBookingForm(values: BookingValues, saved: Booking | undefined
     form.setValue('choices', { ...present.choices, ...change, ...followed.party }, { shouldDirty: true });
   }
 
-  const now = (): Quoted => quoted(house, form.getValues(), saved, today);
+  function now(elsewhere?: Stay): Quoted {
+    const present = form.getValues();
+    return quoted(house, { ...present, choices: { ...present.choices, ...elsewhere } }, saved, today);
+  }
+
   return { form, choices, choose, enquiry, quote, now, posting, setPosting };
 }

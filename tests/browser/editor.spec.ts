@@ -120,7 +120,9 @@ test('faults show at their field, and nothing typed is lost unasked', async ({ p
   await field(page, 'Manual total').fill('89,50');
   await setCount(page, 'Pets', 2);
   await expect(editorTotal(page)).toHaveText('€89.50');
-  await expect(page.getByText('the manual total has not')).toBeVisible();
+  await button(page, 'Save').tap();
+  await expect(sheet(page)).toContainText('Does the manual total of €89.50 still hold?');
+  await button(sheet(page), 'Keep editing').tap();
   await field(page, 'Manual total').fill('');
   await expect(editorTotal(page)).toHaveText('€76.00');
   await button(page, 'Close').tap();
@@ -128,4 +130,21 @@ test('faults show at their field, and nothing typed is lost unasked', async ({ p
   await doubleTap(button(page, 'Save'));
   await expect(message(page)).toContainText('Booking 1 saved for Lena Voss');
   await expect(bar(page, 'Lena Voss')).toHaveCount(1);
+});
+
+test('a couple for four nights with breakfast takes seven taps', async ({ page }) => {
+  await openHouse(page, testTables({}, { defaultBoardPlanId: 'breakfast' }));
+  await page.evaluate(() => {
+    window.taps = 0;
+    addEventListener('touchstart', () => (window.taps += 1), true);
+  });
+  await tapCell(page, '101', '2027-06-03');
+  await field(page, 'Guest name').tap();
+  await page.keyboard.type('Lena Voss');
+  await setCount(page, 'Nights', 4);
+  await setCount(page, 'Persons', 2);
+  await leaveEditor(page);
+  expect(await page.evaluate(() => window.taps)).toBe(7);
+  await bar(page, 'Lena Voss').tap();
+  await expect(editorTotal(page)).toHaveText('€440.00');
 });

@@ -46,31 +46,35 @@ export function PartyFields({
             />
           </Field>
         </Cell>
-        <Cell min={150}>
-          <Stepper
-            label="Persons"
-            min={1}
-            value={persons}
-            error={quote.faults.find((fault) => fault.field === 'persons')?.message}
-            hint={
-              morePersons
-                ? `At the ${accommodation} price. Add an extra to charge for more persons.`
-                : undefined
-            }
-            onChange={(count) => choose({ persons: count })}
-          />
+        <Cell min={asksChildren ? 312 : 150}>
+          <Row wrap align="flex-start">
+            <Cell min={140}>
+              <Stepper
+                label="Persons"
+                min={1}
+                value={persons}
+                error={quote.faults.find((fault) => fault.field === 'persons')?.message}
+                hint={
+                  morePersons
+                    ? `At the ${accommodation} price. Add an extra to charge for more persons.`
+                    : undefined
+                }
+                onChange={(count) => choose({ persons: count })}
+              />
+            </Cell>
+            {asksChildren && (
+              <Cell min={140}>
+                <Stepper
+                  label="Children"
+                  max={persons - 1}
+                  value={children}
+                  hint={children > 0 ? `With ${countOf(persons - children, 'adult')}.` : 'Among the persons.'}
+                  onChange={(count) => choose({ children: count })}
+                />
+              </Cell>
+            )}
+          </Row>
         </Cell>
-        {asksChildren && (
-          <Cell min={150}>
-            <Stepper
-              label="Children"
-              max={persons - 1}
-              value={children}
-              hint={children > 0 ? `With ${countOf(persons - children, 'adult')}.` : 'Among the persons.'}
-              onChange={(count) => choose({ children: count })}
-            />
-          </Cell>
-        )}
       </Row>
       <Row wrap align="flex-start">
         <Cell min={260}>

@@ -12,21 +12,23 @@ import { chargeRows, nightPriceText, type PriceRow, roundingRows, taxRows } from
 
 function Line({ label, note, amount, strong = false }: PriceRow & { strong?: boolean }): ReactNode {
   return (
-    <Row spread align="flex-start" accessible testID={`price-${label}`}>
-      <Column fill gap={0}>
-        <Text kind="detail" color={strong ? 'ink' : 'muted'} numberOfLines={3}>
-          {label}
-        </Text>
-        {note ? (
-          <Text kind="caption" color="muted" numberOfLines={3}>
-            {note}
+    <Column gap={0} accessible testID={`price-${label}`}>
+      <Row spread align="flex-start">
+        <Column fill>
+          <Text kind="detail" color={strong ? 'ink' : 'muted'} numberOfLines={3}>
+            {label}
           </Text>
-        ) : null}
-      </Column>
-      <Text kind={strong ? 'label' : 'detail'} align="right" tabular style={styles.amount}>
-        {amount}
-      </Text>
-    </Row>
+        </Column>
+        <Text kind={strong ? 'label' : 'detail'} align="right" tabular style={styles.amount}>
+          {amount}
+        </Text>
+      </Row>
+      {note ? (
+        <Text kind="caption" color="muted" numberOfLines={3}>
+          {note}
+        </Text>
+      ) : null}
+    </Column>
   );
 }
 
@@ -35,7 +37,7 @@ const lines = (rows: PriceRow[]): ReactNode => rows.map((row, index) => <Line ke
 /** How the calculated total comes about. It stays in view under a manual total. */
 export function PriceBreakdown({ stay, price }: { stay: AgreedStay; price: StayPrice }): ReactNode {
   const house = useHouse();
-  const { calculated, charged, currency } = price;
+  const { calculated, currency } = price;
   const money = moneyIn(currency);
   const manual = stay.manualTotal !== null;
 
@@ -48,15 +50,15 @@ export function PriceBreakdown({ stay, price }: { stay: AgreedStay; price: StayP
       {!(manual && calculated.pricesIncludeTax) && lines(taxRows(calculated, currency))}
       {lines(roundingRows(calculated, currency))}
       {manual && (
-        <>
-          <Line strong label="Calculated total" amount={price.lacksPrice ? '–' : money(calculated.total)} />
-          <Divider />
-          <Line strong label="Manual total" amount={money(charged.total)} />
-          {lines(taxRows(charged, currency))}
-        </>
+        <Line strong label="Calculated total" amount={price.lacksPrice ? '–' : money(calculated.total)} />
       )}
     </Column>
   );
+}
+
+/** The tax inside a manual total. It stands below that field, which would otherwise move away at the first digit. */
+export function IncludedTax({ price }: { price: StayPrice }): ReactNode {
+  return <Column gap={8}>{lines(taxRows(price.charged, price.currency))}</Column>;
 }
 
 // A range of long amounts wraps, and leaves the label its room.

@@ -15,7 +15,7 @@ import { hasManualPrice } from '@/rules/price/rates';
 import { countOf } from '@/utils/text';
 
 import { ManualPrice } from './ManualPrice';
-import { PriceBreakdown } from './PriceBreakdown';
+import { IncludedTax, PriceBreakdown } from './PriceBreakdown';
 import { RepriceNotice } from './RateNotices';
 
 export function PricePanel(editor: BookingForm): ReactNode {
@@ -31,7 +31,7 @@ export function PricePanel(editor: BookingForm): ReactNode {
       <Card role="group" aria-label="Price">
         <PriceBreakdown stay={stay} price={price} />
         <Divider />
-        <Row spread accessible testID="price-Total">
+        <Row wrap spread gap={4} accessible testID="price-Total">
           <Row gap={8}>
             <Text kind="heading">Total</Text>
             {hasManualPrice(stay) && <Badge label="manual" tone="orange" />}
@@ -48,6 +48,7 @@ export function PricePanel(editor: BookingForm): ReactNode {
           />
         )}
         <ManualPrice form={form} enquiry={enquiry} quote={quote} />
+        {stay.manualTotal !== null && <IncludedTax price={price} />}
       </Card>
       {belowTax && <Notice tone="red" text={belowTax.message} actions={touristTaxWays(editor, stay)} />}
       {fault && (

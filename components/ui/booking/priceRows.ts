@@ -83,9 +83,10 @@ export function chargeRows(names: Names, price: StayPrice): PriceRow[] {
   return rows;
 }
 
-/** One row for each rate, or for each of its named parts. */
+/** One row for each rate, or for each of its named parts. Among others, 0% says nothing. */
 export const taxRows = ({ taxGroups, pricesIncludeTax }: Sums, currency: string): PriceRow[] =>
   taxGroups
+    .filter((group) => taxGroups.length === 1 || !Big(group.percent).eq(0))
     .flatMap((group) => group.parts ?? [{ ...group, name: pricesIncludeTax ? 'tax' : 'Tax' }])
     .map((part) => ({
       label: `${pricesIncludeTax ? 'Includes ' : ''}${part.name} ${percent(part.percent)}`,

@@ -1,4 +1,8 @@
+import { tablesOf } from '@/rules/house';
+import { openTestDesk, testTables } from '@/tests/support/testHouse';
+
 import { button, field, sheet } from './controls';
+import { openHouse } from './house';
 import { expect } from './test';
 
 export const editorTotal = (page) => page.getByTestId('booking-total');
@@ -47,8 +51,29 @@ export async function fillBooking(page, { name, phone, dates, nights, accommodat
 }
 
 /** Taps a button that closes the editor. */
-export async function leaveEditor(page, label = 'Save') {
-  await button(page, label).tap();
+export async function leaveEditor(page, label = 'Save', scope = page) {
+  await button(scope, label).tap();
   await expect(editorTotal(page)).toHaveCount(0);
   await expect(page).not.toHaveURL(/\/booking/);
+}
+
+/** Saves, and answers the question that Save asks. */
+export async function saveWith(page, answer) {
+  await button(page, 'Save').tap();
+  await leaveEditor(page, answer, sheet(page));
+}
+
+/** Opens one saved booking, in a house that `later` may have changed since. What it returns opens it again. */
+export async function openSaved(
+  page,
+  stay,
+  { tables = testTables(), today = '2027-06-01', steps, later } = {},
+) {
+  const desk = await openTestDesk({ tables, today });
+  const { id } = await desk.book(stay, steps);
+  const stored = structuredClone(tablesOf(desk.house()));
+  later?.(stored);
+  const path = `/booking?id=${id}`;
+  await openHouse(page, stored, { today, path });
+  return () => page.goto(path);
 }
