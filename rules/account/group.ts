@@ -32,32 +32,22 @@ export interface RoomOffer {
   fault: Refusal | undefined;
 }
 
-/** The same dates and board, for the same party if the room takes it and else for the largest that it does. */
+/** The same dates and board, for the same party or else the nearest that the room has beds and a price for. */
 function offerOf(house: House, booking: Booking, room: Room, today: Day): RoomOffer {
   const { arrival, departure, boardPlanId, accommodation, persons, children } = booking;
   const plain = (count: number): StayRequest => ({
     ...plainRequest(house, { roomId: room.id, arrival, departure, moves: [] }, count),
     boardPlanId,
   });
-  const others = [3, 2, 1].filter((count) => count <= room.maxPersons);
-  const requests = [
-    { ...plain(persons), accommodation, children },
-    ...others.filter((count) => count <= persons).map(plain),
-    ...others
-      .filter((count) => count > persons)
-      .reverse()
-      .map(plain),
-  ];
-  let first: RoomOffer | undefined;
-  for (const request of requests) {
-    const stay = agreeStay(house, request, undefined, 'agreed', booking.rates.currency);
-    const faults = stayFaults(house, stay, undefined, today);
-    if (faults.length === 0) return { room, request, total: stayTotal(stay), fault: undefined };
-    const fault = faults.find(({ field }) => field !== 'persons') ?? faults[0];
-    first = { room, request, total: null, fault };
-    if (fault.field === 'overlap') break;
-  }
-  return first as RoomOffer;
+  const sizes = [...[3, 2, 1].filter((count) => count <= persons), ...[2, 3].filter((count) => count > persons)];
+  const offers = [{ ...plain(persons), accommodation, children }, ...sizes.map(plain)]
+    .filter((request) => request.persons <= room.maxPersons)
+    .map((request) => {
+      const stay = agreeStay(house, request, undefined, 'agreed', booking.rates.currency);
+      const fault = stayFaults(house, stay, undefined, today).at(0);
+      return { room, request, fault, total: fault ? null : stayTotal(stay) };
+    });
+  return offers.find(({ fault }) => !fault) ?? offers[0];
 }
 
 /** Every active room as another room for this booking's account. */

@@ -2,6 +2,7 @@ import { tablesOf } from '@/rules/house';
 
 import { openTestDesk, testTables } from '../support/testHouse';
 import { june, sheetNamed } from './support/controls';
+import { billLater } from './support/editor';
 import { openHouse } from './support/house';
 import { expect, test } from './support/test';
 
@@ -43,6 +44,7 @@ test('checks guests in and out with one tap each', async ({ page }) => {
 
   await today.getByRole('radio', { name: 'Departures 1' }).tap();
   await button(today, 'Check out Ada Quill').tap();
+await billLater(page);
   await expect(today.getByText('Checked out', { exact: true })).toBeVisible();
   await page.reload();
   for (const count of [/^1 arrival$/, '0 departures', '1 in house'])

@@ -3,7 +3,7 @@ import { openTestDesk, testTables } from '@/tests/support/testHouse';
 
 import { bar, tapCell } from './support/calendar';
 import { button, field, message, pressBack, sheet } from './support/controls';
-import { editorTotal, leaveEditor, setCount } from './support/editor';
+import { billLater, editorTotal, leaveEditor, setCount } from './support/editor';
 import { openHouse } from './support/house';
 import { doubleTap } from './support/hurry';
 import { expect, test } from './support/test';
@@ -23,6 +23,7 @@ async function openLena(page, stay, steps) {
 async function leaveEarly(page) {
   await button(page, 'Check out').tap();
   await button(sheet(page), /^Bill 2 nights stayed/).tap();
+await billLater(page);
   await expect(standing(page)).toContainText('Checked out · 2 nights');
 }
 

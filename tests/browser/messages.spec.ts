@@ -4,7 +4,7 @@ import { testRooms, testTables } from '@/tests/support/testHouse';
 
 import { bar, cellPoint, longPress, roomRow, tapCell } from './support/calendar';
 import { button, field, message, sheet, SIZES, tapButton } from './support/controls';
-import { changeRoom } from './support/editor';
+import { billLater, changeRoom } from './support/editor';
 import { openHouse } from './support/house';
 import { invoiceCards } from './support/invoices';
 import { expectMessageOutOfTheWay } from './support/messages';
@@ -52,6 +52,7 @@ for (const [size, viewport] of Object.entries(SIZES)) {
       await expectMessageOutOfTheWay(page, 'Total');
       await tapCell(page, '101', '2027-06-11');
       await tapButton(page, 'Check out');
+await billLater(page);
       await expectMessageOutOfTheWay(page, 'checked out');
     });
 
@@ -60,6 +61,7 @@ for (const [size, viewport] of Object.entries(SIZES)) {
         await open(page, { leaving });
         await tapButton(page, /^\d departure/);
         await tapButton(sheet(page), 'Check out Guest 1');
+await billLater(page);
         await expectMessageOutOfTheWay(page, 'checked out');
       });
     }

@@ -1,6 +1,8 @@
 import { accountNumbered } from '@/rules/account/account';
 import { balanceOf } from '@/rules/account/balance';
+import { roomsOpenTo } from '@/rules/account/group';
 import { openLines } from '@/rules/account/openLines';
+import { settlementOf } from '@/rules/account/settling';
 import { lineEntries } from '@/rules/invoice/editing';
 import { shiftDay } from '@/utils/days';
 
@@ -15,6 +17,7 @@ export function everyMoneyAction(desk, pick) {
   const invoice = (...statuses) => pick(statuses.flatMap((each) => house().invoices.where('status', each)));
   const accountOf = ({ accountNo }) => accountNumbered(house(), accountNo);
   const when = () => ({ date: today(), method: pick(['cash', 'card']) });
+  const cancelled = () => pick(house().bookings.where('status', 'cancelled'));
   const amount = () => pick(['1', '20', '150', '2000']);
 
   return {
@@ -41,6 +44,25 @@ export function everyMoneyAction(desk, pick) {
       return desk.refund(stay.id, { ...when(), amount: pick(['1', balanceOf(accountOf(stay)).credit]) });
     },
     takeBackPayment: () => desk.takeBackPayment(pick(house().payments.all()).id),
+
+    setBillTo: () => desk.setBillTo(booking().id, pick([null, COMPANY])),
+    settleUp: () => {
+      const stay = booking();
+      const flag = () => pick([true, false]);
+      const choices = { billTo: pick([undefined, COMPANY]), paidNow: flag(), takesCredit: flag(), refunds: flag() };
+      return desk.settleUp(stay.id, { ...choices, ...when(), due: settlementOf(accountOf(stay), choices).due });
+    },
+
+    addRooms: () => desk.addRooms(booking().id, [pick(house().rooms.all()).id]),
+    leaveAccount: () => desk.leaveAccount(pick(house().bookings.all().filter((each) => accountOf(each).bookings.length > 1)).id),
+    stepRooms: () => {
+      const step = { kind: pick(['checkIn', 'checkOut', 'cancel']), billing: 'nightsStayed' };
+      return desk.stepRooms(roomsOpenTo(accountOf(booking()), step.kind, today()).map(({ id }) => ({ id, step })));
+    },
+    handOver: () => desk.handOverConfirmation(booking().id),
+    chargeFees: () => desk.chargeFees([cancelled().id]),
+    keepCreditAsFee: () => desk.keepCreditAsFee(cancelled().id),
+    letInvoiceStandAsFee: () => desk.letInvoiceStandAsFee(cancelled().id),
 
     createInvoice: () => desk.createInvoice(booking().id),
     saveLines: () => {

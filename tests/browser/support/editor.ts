@@ -1,7 +1,7 @@
 import { tablesOf } from '@/rules/house';
 import { openTestDesk, testTables } from '@/tests/support/testHouse';
 
-import { button, field, sheet } from './controls';
+import { button, field, sheet, sheetNamed } from './controls';
 import { openHouse } from './house';
 import { expect } from './test';
 
@@ -77,3 +77,6 @@ export async function openSaved(
   await openHouse(page, stored, { today, path });
   return () => page.goto(path);
 }
+
+/** Leaves the sheet that a check-out with money open brings up. */
+export const billLater = (page) => button(sheetNamed(page, 'Settle up'), 'Bill later').tap();
