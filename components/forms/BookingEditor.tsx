@@ -96,8 +96,8 @@ export function BookingEditor({ id, saved, values }: BookingEditorProps): ReactN
             <RoomTabs saved={saved} commands={commands} />
             <GuestFields form={form} bookingId={id} isNew={!saved} />
             <StayFields {...booking} onSwap={commands.swap} />
-            <GroupFields form={form} saved={saved} commands={commands} />
             <PartyFields choices={choices} choose={choose} enquiry={enquiry} quote={quote} />
+            <GroupFields form={form} saved={saved} commands={commands} />
             <ExtraFields choices={choices} choose={choose} enquiry={enquiry} quote={quote} />
           </>
         }

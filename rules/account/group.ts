@@ -39,7 +39,10 @@ function offerOf(house: House, booking: Booking, room: Room, today: Day): RoomOf
     ...plainRequest(house, { roomId: room.id, arrival, departure, moves: [] }, count),
     boardPlanId,
   });
-  const sizes = [...[3, 2, 1].filter((count) => count <= persons), ...[2, 3].filter((count) => count > persons)];
+  const sizes = [
+    ...[3, 2, 1].filter((count) => count <= persons),
+    ...[2, 3].filter((count) => count > persons),
+  ];
   const offers = [{ ...plain(persons), accommodation, children }, ...sizes.map(plain)]
     .filter((request) => request.persons <= room.maxPersons)
     .map((request) => {

@@ -22,6 +22,12 @@ export function isSameName(a: string, b: string): boolean {
 export const otherStays = ({ bookings }: House, guestId: Id, bookingId: Id): number =>
   bookings.where('guest', guestId).filter(({ id }) => id !== bookingId).length;
 
+/** The same without the other rooms of this booking's group, which make nobody a returning guest. */
+export function otherVisits({ bookings }: House, guestId: Id, bookingId: Id): number {
+  const own = bookings.get(bookingId)?.accountNo;
+  return bookings.where('guest', guestId).filter(({ accountNo }) => accountNo !== own).length;
+}
+
 /** The guest whose name was typed over, while it is open and matters whether this is still that person. */
 export function guestInDoubt(house: House, entry: GuestEntry, bookingId: Id): Guest | undefined {
   const guest = house.guests.get(entry.id ?? '');

@@ -1,5 +1,5 @@
-import { setBrowserDay } from '@/scripts/seedBrowser';
 import { tablesOf } from '@/rules/house';
+import { setBrowserDay } from '@/scripts/seedBrowser';
 import { openInvoiceDesk, STAYED } from '@/tests/support/invoiceDesk';
 import { testTables } from '@/tests/support/testHouse';
 
@@ -101,7 +101,9 @@ test('a walk-in has a paid invoice in six taps, stays on, and is billed only the
   await expectCounts(page, { 'Not invoiced': 0, Paid: 2, Cancelled: 0 });
 });
 
-test('breakfast on the last morning takes two taps, and a charge can be changed and removed', async ({ page }) => {
+test('breakfast on the last morning takes two taps, and a charge can be changed and removed', async ({
+  page,
+}) => {
   await open(page, 12, (desk) => desk.book({ arrival: june(7) }, CHECK_IN));
   await bar(page, 'Lena Voss').tap();
   await expect(editorTotal(page)).toHaveText('€300.00');
@@ -122,9 +124,18 @@ test('breakfast on the last morning takes two taps, and a charge can be changed 
   await tapButton(page, /^Change: 2 × Minibar/);
   await tapButton(sheet(page), 'Remove');
   await expect(balance(page)).toContainText('€310.00');
+
+  await tapButton(page, 'Add charge');
+  await setCount(sheet(page), 'Parking to add', 3);
+  await tapButton(sheet(page), 'Add 3 × Parking');
+  await expect(balance(page)).toContainText('€325.00');
+  await tapButton(message(page), 'Undo');
+  await expect(balance(page)).toContainText('€310.00');
 });
 
-test('five rooms for a wedding take at most 15 taps, and share a confirmation and an invoice', async ({ page }) => {
+test('five rooms for a wedding take at most 15 taps, and share a confirmation and an invoice', async ({
+  page,
+}) => {
   await open(page, 1);
   const taps = await countTaps(page);
   await tapCell(page, '101', june(1));
@@ -135,6 +146,7 @@ test('five rooms for a wedding take at most 15 taps, and share a confirmation an
   for (const room of ['102', '103', '104', '201']) await tapButton(sheet(page), new RegExp(`^Room ${room}`));
   await tapButton(sheet(page), 'Add 4 rooms');
   await expect(balance(page)).toContainText('€500.00');
+  await expect(page.getByText('Returning guest')).toHaveCount(0);
   await leaveEditor(page);
   expect(await taps()).toBe(10);
   await expect(bar(page, 'Ines Marlow').and(page.getByLabel('one of several rooms'))).toHaveCount(5);
@@ -226,7 +238,9 @@ test.describe('check-out', () => {
   });
 
   test('corrects a paid invoice after an early departure, and refunds the rest', async ({ page }) => {
-    await open(page, 12, async (desk) => desk.markPaid((await desk.issued({ departure: june(15) }, CHECK_IN)).id, cash('300')));
+    await open(page, 12, async (desk) =>
+      desk.markPaid((await desk.issued({ departure: june(15) }, CHECK_IN)).id, cash('300')),
+    );
     const printJobs = await watchPrintDialog(page);
     await bar(page, 'Lena Voss').tap();
     await tapButton(page, 'Check out');
@@ -288,7 +302,14 @@ for (const size of ['landscape', 'phone']) {
     await bar(page, 'Lena Voss').first().tap();
     await balance(page).scrollIntoViewIfNeeded();
     await expectAccessible(page, balance(page));
-    for (const opener of ['Add charge', 'Take payment', 'Refund', 'Settle up', 'Add another room', /^Bill to/]) {
+    for (const opener of [
+      'Add charge',
+      'Take payment',
+      'Refund',
+      'Settle up',
+      'Add another room',
+      /^Bill to/,
+    ]) {
       await tapButton(page, opener);
       await expectAccessible(page, button(sheet(page), 'Close'));
       await tapButton(sheet(page), 'Close');

@@ -44,7 +44,7 @@ test('checks guests in and out with one tap each', async ({ page }) => {
 
   await today.getByRole('radio', { name: 'Departures 1' }).tap();
   await button(today, 'Check out Ada Quill').tap();
-await billLater(page);
+  await billLater(page);
   await expect(today.getByText('Checked out', { exact: true })).toBeVisible();
   await page.reload();
   for (const count of [/^1 arrival$/, '0 departures', '1 in house'])

@@ -23,7 +23,7 @@ async function openLena(page, stay, steps) {
 async function leaveEarly(page) {
   await button(page, 'Check out').tap();
   await button(sheet(page), /^Bill 2 nights stayed/).tap();
-await billLater(page);
+  await billLater(page);
   await expect(standing(page)).toContainText('Checked out · 2 nights');
 }
 

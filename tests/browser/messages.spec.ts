@@ -52,7 +52,7 @@ for (const [size, viewport] of Object.entries(SIZES)) {
       await expectMessageOutOfTheWay(page, 'Total');
       await tapCell(page, '101', '2027-06-11');
       await tapButton(page, 'Check out');
-await billLater(page);
+      await billLater(page);
       await expectMessageOutOfTheWay(page, 'checked out');
     });
 
@@ -61,7 +61,7 @@ await billLater(page);
         await open(page, { leaving });
         await tapButton(page, /^\d departure/);
         await tapButton(sheet(page), 'Check out Guest 1');
-await billLater(page);
+        await billLater(page);
         await expectMessageOutOfTheWay(page, 'checked out');
       });
     }

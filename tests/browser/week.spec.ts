@@ -94,7 +94,7 @@ test('a week at the desk', async ({ page }) => {
     await bar(page, 'Tom Reuter').tap();
     await button(page, 'Check out').tap();
     await button(sheet(page), 'Bill 2 nights stayed: €136.00').tap();
-await billLater(page);
+    await billLater(page);
     await expect(editorTotal(page)).toHaveText('€136.00');
     await button(page, 'Take back check-out').tap();
     await expect(editorTotal(page)).toHaveText('€340.00');
@@ -105,7 +105,7 @@ await billLater(page);
     await bar(page, 'Tom Reuter').tap();
     await button(page, 'Check out').tap();
     await button(sheet(page), 'Bill 3 nights stayed: €204.00').tap();
-await billLater(page);
+    await billLater(page);
     await expect(editorTotal(page)).toHaveText('€204.00');
     await leaveEditor(page, 'Create invoice');
     await issueInvoice(page);
@@ -181,7 +181,7 @@ test('a fresh install gets from no room to a paid invoice that is there after a 
   await morningOf(page, 2);
   await bar(page, 'Lena Voss').tap();
   await button(page, 'Check out').tap();
-await billLater(page);
+  await billLater(page);
   await expect(page.getByTestId('page-subtitle')).toContainText('Checked out');
   await leaveEditor(page, 'Create invoice');
   await issueInvoice(page);

@@ -49,20 +49,46 @@ export function everyMoneyAction(desk, pick) {
     settleUp: () => {
       const stay = booking();
       const flag = () => pick([true, false]);
-      const choices = { billTo: pick([undefined, COMPANY]), paidNow: flag(), takesCredit: flag(), refunds: flag() };
-      return desk.settleUp(stay.id, { ...choices, ...when(), due: settlementOf(accountOf(stay), choices).due });
+      const choices = {
+        billTo: pick([undefined, COMPANY]),
+        paidNow: flag(),
+        takesCredit: flag(),
+        refunds: flag(),
+      };
+      return desk.settleUp(stay.id, {
+        ...choices,
+        ...when(),
+        due: settlementOf(accountOf(stay), choices).due,
+      });
     },
 
     addRooms: () => desk.addRooms(booking().id, [pick(house().rooms.all()).id]),
-    leaveAccount: () => desk.leaveAccount(pick(house().bookings.all().filter((each) => accountOf(each).bookings.length > 1)).id),
+    leaveAccount: () =>
+      desk.leaveAccount(
+        pick(
+          house()
+            .bookings.all()
+            .filter((each) => accountOf(each).bookings.length > 1),
+        ).id,
+      ),
     stepRooms: () => {
       const step = { kind: pick(['checkIn', 'checkOut', 'cancel']), billing: 'nightsStayed' };
-      return desk.stepRooms(roomsOpenTo(accountOf(booking()), step.kind, today()).map(({ id }) => ({ id, step })));
+      return desk.stepRooms(
+        roomsOpenTo(accountOf(booking()), step.kind, today()).map(({ id }) => ({ id, step })),
+      );
     },
     handOver: () => desk.handOverConfirmation(booking().id),
     chargeFees: () => desk.chargeFees([cancelled().id]),
-    keepCreditAsFee: () => desk.keepCreditAsFee(cancelled().id),
-    letInvoiceStandAsFee: () => desk.letInvoiceStandAsFee(cancelled().id),
+    keepCreditAsFee: async () => {
+      const { id } = cancelled();
+      await desk.takePayment(id, { ...when(), amount: amount() });
+      return desk.keepCreditAsFee(id);
+    },
+    letInvoiceStandAsFee: async () => {
+      const { id, status } = pick(accountOf(invoice('open', 'paid')).bookings);
+      if (status !== 'cancelled') await desk.stepBooking(id, { kind: 'cancel' });
+      return desk.letInvoiceStandAsFee(id);
+    },
 
     createInvoice: () => desk.createInvoice(booking().id),
     saveLines: () => {
@@ -75,9 +101,19 @@ export function everyMoneyAction(desk, pick) {
       const draft = invoice('draft');
       const lines = openLines(accountOf(draft));
       const before = shiftDay(accountOf(draft).bookings[0].arrival, pick([1, 3]));
-      return desk.saveInvoiceScope(draft.id, pick([{ before, later: [] }, { before: null, later: [pick(lines).key] }]));
+      return desk.saveInvoiceScope(
+        draft.id,
+        pick([
+          { before, later: [] },
+          { before: null, later: [pick(lines).key] },
+        ]),
+      );
     },
-    saveDiscount: () => desk.saveDiscount(invoice('draft').id, pick([null, { kind: pick(['amount', 'percent']), value: '10' }])),
+    saveDiscount: () =>
+      desk.saveDiscount(
+        invoice('draft').id,
+        pick([null, { kind: pick(['amount', 'percent']), value: '10' }]),
+      ),
     saveBillTo: () => desk.saveBillTo(invoice('draft').id, pick([null, COMPANY])),
     settleEdits: () => desk.settleEdits(invoice('draft').id, pick(['follow', 'keep', 'reset'])),
     deleteDraft: () => desk.deleteDraft(invoice('draft').id),

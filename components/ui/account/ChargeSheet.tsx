@@ -1,6 +1,7 @@
 import { type ReactNode, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 
+import { Button } from '@/components/button';
 import { FormDayField, TaxRateSelect } from '@/components/forms/boundControls';
 import { FormSheet } from '@/components/forms/FormSheet';
 import { FormInput } from '@/components/input/FormInput';
@@ -45,7 +46,13 @@ export function ChargeSheet({ bookingId, chargeId, onClose }: ChargeSheetProps):
   });
   const { control } = form;
   const day = useWatch({ control, name: 'day' });
-  const offers = saved ? [] : chargeOffers(house, booking);
+  // The offer whose number the clerk set last.
+  const [counted, setCounted] = useState<ChargeOffer | null>(null);
+  const offers = saved
+    ? []
+    : chargeOffers(house, booking).map((offer) => (offer.key === counted?.key ? counted : offer));
+  const hasText = useWatch({ control, name: 'text' }) !== '';
+  const terms = (saved?.includesTax ?? house.settings.pricesIncludeTax) ? 'with tax' : 'before tax';
 
   async function post(name: string, entries: ChargeEntry[]): Promise<void> {
     await desk.postCharges(bookingId, entries);
@@ -64,12 +71,27 @@ export function ChargeSheet({ bookingId, chargeId, onClose }: ChargeSheetProps):
       onSave={(entry) => post(entry.text.trim(), [{ ...entry, id, kind }])}
       onDelete={saved && (() => desk.removeCharge(bookingId, id).then(() => true))}
       onClose={onClose}
+      canSave={!counted || hasText}
+      otherAction={
+        counted && (
+          <Button grow label={`Add ${counted.count} × ${counted.name}`} onPress={() => pick(counted)} />
+        )
+      }
       aside={
         offers.length === 0 ? undefined : (
           <Column gap={6}>
-            <Text kind="caption" color="muted">{`Tap to add, for ${formatDay(day, 'weekday')}`}</Text>
+            <Text
+              kind="caption"
+              color="muted"
+            >{`Tap to add, for ${formatDay(day, 'weekday')}. Prices are ${terms}.`}</Text>
             {offers.map((offer) => (
-              <OfferRow key={offer.key} offer={offer} money={money} onPick={pick} />
+              <OfferRow
+                key={offer.key}
+                offer={offer}
+                money={money}
+                onCount={(count) => setCounted({ ...offer, count })}
+                onPick={() => pick(offer)}
+              />
             ))}
           </Column>
         )
@@ -92,7 +114,7 @@ export function ChargeSheet({ bookingId, chargeId, onClose }: ChargeSheetProps):
             label="Price"
             kind="decimal"
             suffix={currency}
-            hint={`For one, ${(saved?.includesTax ?? house.settings.pricesIncludeTax) ? 'with' : 'before'} tax.`}
+            hint={`For one, ${terms}.`}
           />
         </Cell>
       </Row>

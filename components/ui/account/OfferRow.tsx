@@ -1,5 +1,5 @@
 import Big from 'big.js';
-import { type ReactNode, useState } from 'react';
+import type { ReactNode } from 'react';
 import { Pressable, View } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
 
@@ -14,12 +14,13 @@ import type { ChargeOffer } from '@/rules/account/offers';
 type OfferRowProps = {
   offer: ChargeOffer;
   money: (amount: Decimal) => string;
-  onPick: (offer: ChargeOffer) => Promise<void>;
+  onCount: (count: number) => void;
+  onPick: () => Promise<void>;
 };
 
-export function OfferRow({ offer, money, onPick }: OfferRowProps): ReactNode {
-  const [count, setCount] = useState(offer.count);
-  const { press } = useSinglePress(() => onPick({ ...offer, count }));
+export function OfferRow({ offer, money, onCount, onPick }: OfferRowProps): ReactNode {
+  const { count } = offer;
+  const { press } = useSinglePress(onPick);
   const total = money(Big(offer.price).times(count).toFixed());
   return (
     <View style={styles.row}>
@@ -39,7 +40,7 @@ export function OfferRow({ offer, money, onPick }: OfferRowProps): ReactNode {
           </Text>
         </Column>
       </Pressable>
-      <Counter label={`${offer.name} to add`} min={1} value={count} onChange={setCount} />
+      <Counter label={`${offer.name} to add`} min={1} value={count} onChange={onCount} />
     </View>
   );
 }

@@ -6,6 +6,7 @@ import { Notice } from '@/components/notice';
 import { Sheet } from '@/components/sheet';
 import { Text } from '@/components/text';
 import { Toggle } from '@/components/toggle';
+import { GuestLanguage } from '@/components/ui/paper/GuestLanguage';
 import { askAboutInvoice } from '@/hooks/account/leftovers';
 import type { SheetOutcome } from '@/hooks/account/sheets';
 import { moneyOf, useAccount } from '@/hooks/account/useAccount';
@@ -138,6 +139,7 @@ export function SettleSheet({ bookingId, onClose }: SettleSheetProps): ReactNode
       <SettleLines account={account} settlement={settlement} />
       {bill && (
         <>
+          <GuestLanguage guestId={guest.id} />
           <Text kind="caption" color="muted">
             {[
               `This becomes invoice ${drawNumber(house, 'invoice', today).number}.`,

@@ -14,7 +14,7 @@ import {
   asEarlierGuest,
   guestInDoubt,
   isSameName,
-  otherStays,
+  otherVisits,
   replacedContacts,
 } from '@/rules/guest/identity';
 import { suggestGuests } from '@/rules/search/search';
@@ -57,7 +57,7 @@ function Suggestions({ form, entry }: Omit<EntryProps, 'bookingId'>): ReactNode 
 
 /** What is known of the chosen guest, and what saving would change about them. */
 function KnownGuest({ form, bookingId, entry, guest }: EntryProps & { guest: Guest }): ReactNode {
-  const others = otherStays(useHouse(), guest.id, bookingId);
+  const others = otherVisits(useHouse(), guest.id, bookingId);
   const renamed = !isSameName(guest.name, entry.name);
   if (others === 0 && !renamed) return null;
   const replaced = [
