@@ -82,7 +82,10 @@ test('acceptance 8: overlap blocked', async ({ page }) => {
 });
 
 test('acceptance 9: room change', async ({ page }) => {
-  await openHouse(page, await houseWith(LENA, { ...LENA, name: 'Omar Haddad', roomId: '103' }));
+  // Omar stays into Ida's nights in 101, so his room cannot be had by a swap either.
+  const omar = { name: 'Omar Haddad', roomId: '103', departure: '2027-06-14' };
+  const ida = { name: 'Ida Berg', arrival: '2027-06-12', departure: '2027-06-14' };
+  await openHouse(page, await houseWith(LENA, omar, ida));
   const before = await bar(page, 'Lena Voss').boundingBox();
   const rowOf103 = (await bar(page, 'Omar Haddad').boundingBox()).y;
   await bar(page, 'Lena Voss').tap();
