@@ -28,3 +28,6 @@ export const PAYMENT_LABELS: Record<PaymentMethod, string> = {
 
 /** What stands for the name of a guest who asked to be erased. */
 export const FORGOTTEN_NAME = 'Forgotten guest';
+
+/** What stands for a text that was typed on such a guest's bill. */
+export const FORGOTTEN_TEXT = 'Other charge';

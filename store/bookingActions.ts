@@ -38,7 +38,7 @@ export const bookingActions = ({ transact }: DeskCore): BookingActions => ({
   keepRoomPrice: (change) => transact((house, moment) => planKeepRoomPrice(house, moment, change)),
   swapRooms: (swap, edits) => transact((house, moment) => planSwap(house, moment, swap, edits)),
   undoSwap: (changes) => transact((house, moment) => planUndoSwap(house, moment, changes)),
-  forgetGuest: (guestId) => transact((house) => planForgetGuest(house, guestId)),
+  forgetGuest: (guestId) => transact((house, moment) => planForgetGuest(house, moment, guestId)),
   saveBlock: (block) => transact((house) => planSaveBlock(house, block)),
   removeBlock: (id) =>
     transact((house) => ({ changes: { blocks: { remove: [id] } }, result: house.blocks.need(id) })),

@@ -4,6 +4,7 @@ import { notify } from '@/hooks/messages';
 import type { Guest, GuestEntry, House, Id } from '@/interfaces';
 import { forgetFault } from '@/rules/guest/forgetting';
 import { asAnotherGuest, guestInDoubt, otherStays } from '@/rules/guest/identity';
+import { printing } from '@/services/printing';
 import { countOf } from '@/utils/text';
 
 import type { BookingFormApi } from './useBookingForm';
@@ -56,12 +57,13 @@ export async function forgetGuest({ id, name }: Guest): Promise<void> {
   const stays = countOf(house.bookings.count('guest', id), 'stay');
   const goAhead = await confirmAction({
     title: `Forget ${name}?`,
-    text: `The name, contact details and notes go from the guest list and from ${stays}, for good. Issued invoices keep their name and address, and so do earlier backups and snapshots.`,
+    text: `The name, contact details and notes go from the guest list and from ${stays}, for good, with any text typed on their charges and drafts. Dates, rooms and amounts stay.\n\nIssued invoices keep their name and address, and all else that they print. Earlier backups and snapshots keep everything.`,
     label: 'Forget for good',
     danger: true,
     dismissLabel: 'Keep guest',
   });
   if (!goAhead) return;
   await desk.forgetGuest(id);
+  printing.clearOldFiles();
   notify('The guest’s details are erased');
 }

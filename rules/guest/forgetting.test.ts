@@ -1,9 +1,11 @@
 import { accountOf } from '@/rules/account/account';
 import { balanceOf } from '@/rules/account/balance';
+import { lossesOf } from '@/rules/backup/importing';
 import { tablesOf } from '@/rules/house';
 import { driftOf } from '@/rules/invoice/drift';
 import { searchBookings } from '@/rules/search/search';
 import { openInvoiceDesk, STAYED } from '@/tests/support/invoiceDesk';
+import { nextId } from '@/tests/support/testHouse';
 
 const TODAY = '2027-06-12';
 const CASH = { date: TODAY, method: 'cash' };
@@ -55,6 +57,63 @@ it('erases the recipient of a draft', async () => {
   });
   await desk.forgetGuest(guest.id);
   expect(JSON.stringify(tablesOf(desk.house()))).not.toMatch(/Bär|Mill Lane/);
+});
+
+describe('typed texts', () => {
+  const charge = (text, kind = 'other') => ({
+    id: nextId(),
+    day: TODAY,
+    kind,
+    text,
+    quantity: '1',
+    unitPrice: '10',
+    taxRateId: 'zero',
+  });
+  const outsideIssued = () => {
+    const tables = tablesOf(desk.house());
+    return JSON.stringify({ ...tables, invoices: tables.invoices.filter(({ number }) => !number) });
+  };
+
+  it('go from billed charges, which stay billed', async () => {
+    await desk.postCharges(stay.id, [
+      charge('Flowers for Greta'),
+      charge('Parking'),
+      charge('Hans lost the key', 'fee'),
+    ]);
+    const paid = await desk.markPaid(
+      (await desk.issueInvoice((await desk.createInvoice(stay.id)).id)).id,
+      CASH,
+    );
+    await desk.forgetGuest(guest.id);
+    expect(outsideIssued()).not.toMatch(/Hans|Greta/);
+    const account = accountOf(desk.house(), stay.id);
+    expect(account.bookings[0].posted.map(({ text }) => text)).toEqual(['Other charge', 'Parking', '']);
+    expect([balanceOf(account).balance, driftOf(account, paid).changed]).toEqual(['0.00', false]);
+  });
+
+  it('go from a draft, which keeps its figures', async () => {
+    await desk.postCharges(stay.id, [charge('Flowers for Greta'), charge('Taxi for Hans')]);
+    const draft = await desk.createInvoice(stay.id);
+    const [room, flowers] = desk.entries(draft);
+    await desk.saveInvoiceLines(draft.id, [
+      { ...room, text: 'Stay of Hans' },
+      { ...flowers, text: 'Roses for Greta', unitPrice: '13' },
+      { text: 'Cake for Hans', quantity: '1', unitPrice: '7', tax: '0' },
+    ]);
+    await desk.takePayment(stay.id, { ...CASH, amount: '140' });
+    await desk.forgetGuest(guest.id);
+    expect(outsideIssued()).not.toMatch(/Hans|Greta/);
+    const { lines, total } = await desk.issueInvoice(draft.id);
+    expect([lines.map(({ amount }) => amount), total]).toEqual([['120.00', '13.00', '7.00'], '140.00']);
+  });
+});
+
+it('is named by the import of a backup that would bring the guest back', async () => {
+  await desk.takePayment(stay.id, { ...CASH, amount: '120' });
+  const before = tablesOf(desk.house());
+  desk.setToday('2027-06-13');
+  await desk.forgetGuest(guest.id);
+  expect(lossesOf(before, tablesOf(desk.house())).changedBookings).toMatchObject([{ id: stay.id }]);
 });
 
 it('waits while money is owed either way, or a stay is ahead', async () => {
