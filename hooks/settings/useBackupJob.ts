@@ -109,6 +109,7 @@ export function useBackupJob(): BackupJob {
     if (answer !== 'erase') return;
     report('Erasing');
     await desk.eraseEverything();
+    backupFiles.eraseCopies();
     notify('Everything was erased.');
   }
 

@@ -1,19 +1,18 @@
 import { getDocumentAsync } from 'expo-document-picker';
-import { Directory, File, Paths } from 'expo-file-system';
+import { Directory, File } from 'expo-file-system';
 import { Platform } from 'react-native';
 
 import type { FileContent, FileDestination } from '@/interfaces';
 
+import { cacheFolder, clearCache, clearCacheFolder } from './cache';
 import { sourceOf, writeFile } from './localFile';
 import { shareFile } from './share';
 import type { BackupFiles } from './types';
 
 /** The file stays until the next export, since the app that gets it may read it much later. */
 function writeExport(name: string, content: FileContent): Promise<File> {
-  const folder = new Directory(Paths.cache, 'exports');
-  if (folder.exists) folder.delete();
-  folder.create();
-  return writeFile(new File(folder, name), content);
+  clearCacheFolder('exports');
+  return writeFile(new File(cacheFolder('exports'), name), content);
 }
 
 const saveToFolder: FileDestination = async (name, content) => {
@@ -42,4 +41,5 @@ export const backupFiles: BackupFiles = {
       if (copy.exists) copy.delete();
     }
   },
+  eraseCopies: clearCache,
 };

@@ -19,4 +19,5 @@ export const backupFiles: BackupFiles = {
     const file = assets?.[0]?.file;
     return file ? read(sourceOf(file)) : null;
   },
+  eraseCopies() {},
 };

@@ -7,4 +7,6 @@ export interface BackupFiles {
   saveToFolder?: FileDestination;
   /** Lets the user choose a file and reads it. Null when none was chosen. */
   pick<Result>(read: (file: FileSource) => Promise<Result>): Promise<Result | null>;
+  /** Deletes what exports, imports, snapshots, papers and the logo have left in the app's cache. */
+  eraseCopies(): void;
 }

@@ -1,9 +1,10 @@
-import { Directory, File, Paths } from 'expo-file-system';
+import { Directory, File } from 'expo-file-system';
 import { printAsync, printToFileAsync } from 'expo-print';
 import { Platform } from 'react-native';
 
 import { PAGE_MARGINS, PAPERS } from '@/constants/paper';
 import type { Anchor, DialogOutcome, PaperDocument, Printing } from '@/interfaces';
+import { cacheFolder, clearCacheFolder } from '@/services/files/cache';
 import { shareFile } from '@/services/files/share';
 import { newId } from '@/services/ids';
 import { withPageRule } from '@/utils/pageRule';
@@ -11,9 +12,6 @@ import { messageOf } from '@/utils/refusal';
 import { withTimeLimit } from '@/utils/timeLimit';
 
 const RENDER_TIMEOUT_MS = 20_000;
-
-/** Where expo-print writes, so clearing it also catches a render that ended after its timeout. */
-const printFolder = (): Directory => new Directory(Paths.cache, 'Print');
 
 /** Android's renderer may never answer. */
 function render(document: PaperDocument): Promise<{ uri: string }> {
@@ -29,7 +27,7 @@ async function makePdf(document: PaperDocument): Promise<File> {
   try {
     const { uri } = await render(document).catch(() => render(document));
     // A folder for each, since an earlier PDF of the same name may still be open in another app.
-    const folder = new Directory(printFolder(), newId());
+    const folder = new Directory(cacheFolder('Print'), newId());
     folder.create({ intermediates: true });
     const pdf = new File(folder, `${document.fileName}.pdf`);
     await new File(uri).move(pdf);
@@ -67,8 +65,8 @@ export const printing: Printing = {
   },
   clearOldFiles() {
     try {
-      const folder = printFolder();
-      if (folder.exists) folder.delete();
+      // Where expo-print writes, so this also catches a render that ended after its timeout.
+      clearCacheFolder('Print');
     } catch {
       // They are only cache, and the next launch tries again.
     }

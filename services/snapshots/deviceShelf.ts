@@ -1,6 +1,7 @@
 import { Directory, File, Paths } from 'expo-file-system';
 
 import type { Shelf } from './shelf';
+import { cacheFolder } from '../files/cache';
 import { sourceOf, writeFile } from '../files/localFile';
 
 const folder = (): Directory => new Directory(Paths.document, 'snapshots');
@@ -14,7 +15,7 @@ export const deviceShelf: Shelf = {
       : [],
   async put(name, content) {
     // Writes are not atomic. What a crash leaves in the cache, the system clears.
-    const unfinished = await writeFile(new File(Paths.cache, `unfinished-${name}`), content);
+    const unfinished = await writeFile(new File(cacheFolder('unfinished'), name), content);
     folder().create({ intermediates: true, idempotent: true });
     await unfinished.move(new File(folder(), name), { overwrite: true });
   },

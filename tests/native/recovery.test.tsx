@@ -6,6 +6,7 @@ import { desk } from '@/hooks/desk';
 import { backupText } from '@/rules/backup/writing';
 import { tablesOf } from '@/rules/house';
 import { drawNumber } from '@/rules/invoice/numbers';
+import { printing } from '@/services/printing';
 import { ROOT_KEY } from '@/services/repository/root';
 import { snapshots } from '@/services/snapshots';
 import { LULL_MS, SNAPSHOT_GAP_MS } from '@/store/snapshotKeeper';
@@ -98,7 +99,7 @@ test('an empty house goes on with the numbers, and keeps the snapshot', async ()
   expect(await snapshots.list()).toMatchObject([{ kind: 'safety', bookings: 2 }]);
 });
 
-test('Erase everything offers an export first, and leaves no snapshot and no number', async () => {
+test('Erase everything offers an export first, and leaves no snapshot, file or number', async () => {
   await renderApp((await twoStages())[1], BACKUP);
   await wait(LULL_MS);
   await press('Erase everything');
@@ -106,8 +107,12 @@ test('Erase everything offers an export first, and leaves no snapshot and no num
   await press('Export a backup first');
   await screen.findByRole('button', { name: 'Export again' });
   expect(new File(printDevice.shared[0].uri).textSync()).toContain('Omar Reyes');
+  await (await printing.prepare({ html: 'Omar Reyes', paper: 'a4', fileName: 'R-2', title: 'R-2' })).share();
+  const copies = [...printDevice.shared.map(({ uri }) => new File(uri)), willPick('Omar Reyes')];
+  expect(copies.map(({ exists }) => exists)).toEqual([true, true, true]);
   await press('Erase everything');
   await screen.findByText('Everything was erased.');
+  expect(copies.map(({ exists }) => exists)).toEqual([false, false, false]);
   await act(desk.open);
   expect([desk.store.getState().phase, house().rooms.size, nextInvoice()]).toEqual(['ready', 0, 'R-1']);
   expect(await snapshots.list()).toEqual([]);
