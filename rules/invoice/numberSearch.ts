@@ -16,7 +16,7 @@ const endsWith = (whole: string[], end: string[]): boolean =>
  */
 export function invoicesNumbered({ invoices, settings }: House, typed: string): Invoice[] {
   const exact = invoices.where('number', typed);
-  const text = typed.replace(/\s*(\(\d+\))?\.pdf$/i, '');
+  const text = foldText(typed).replace(/\s*(\(\d+\))?\.pdf$/, '');
   const wanted = partsOf(text);
   const counter = wanted.at(-1) ?? '';
   // "#12" is a booking.

@@ -11,6 +11,9 @@ export interface Query {
 /** A word with an @ in it, or with a dot as a domain has. */
 const ADDRESS = /[^\s<>,;:]*@[^\s<>,;]*|[a-z][^\s<>,;:]{2,}\.[a-z]+(?![^\s>,;])/g;
 
+/** What comes along when a link is copied. */
+const LINK_SCHEME = /\b(?:mailto|tel):/g;
+
 const isNumber = (word: string): boolean => /^\d+$/.test(word);
 
 function allOf(queries: Query[]): Query {
@@ -56,7 +59,7 @@ function address(typed: string): Query {
 
 /** The readings of what was typed, the closest first: beginnings of words, then any part of them. */
 export function queriesFor(typed: string): Query[] {
-  const form = searchForm(typed);
+  const form = searchForm(typed).replace(LINK_SCHEME, ' ');
   const words = wordsOf(form.replace(ADDRESS, ' '));
   const letters = words.filter((word) => !isNumber(word));
   const digits = phoneDigits(words.filter(isNumber).join(''));

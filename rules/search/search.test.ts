@@ -88,6 +88,8 @@ describe('what people type', () => {
     ['Ortega 0101', []],
     ['\u202a+49 171 555 0101\u202c', ['jorg']],
     ['\u20660171\u2011555\u00a00101\u2069', ['jorg']],
+    ['tel:+491715550101', ['jorg']],
+    ['mailto:r.o@example.org', ['rafael']],
     ['３９００', ['rafael']],
     ['٣٩٠٠', ['rafael']],
     ['555 7788', ['tegan']],
