@@ -13,7 +13,6 @@ import { exportedSettings } from '@/rules/backup/reminder';
 import type { ImportPreview } from '@/rules/backup/words';
 import { tablesOf } from '@/rules/house';
 import { type NumberingChange, renumbered } from '@/rules/invoice/numberEntry';
-import { SERIES_NAMES } from '@/rules/invoice/numbers';
 import { messageOf } from '@/utils/refusal';
 
 import type { DeskCore, DeskServices, DeskState } from './core';
@@ -62,9 +61,13 @@ export function backupActions(core: DeskCore, services: DeskServices): BackupAct
     const stored = recordOfHouse(house);
     if (phase !== 'failed') return stored;
     const record = await snapshots?.lastRecord();
-    if (record) return furthestRecord(deviceRecordOf(record.settings, record.entitlements), stored);
-    const last = (await firstReadable(await listSnapshots()))?.tables;
-    return last ? furthestRecord(deviceRecordOf(last.settings[0], last.entitlements), stored) : stored;
+    const kept = await listSnapshots();
+    // The record of format 1 knows only the series that were in use last.
+    const needsSnapshot = !record || kept.at(0)?.sequence === 0;
+    const last = needsSnapshot ? (await firstReadable(kept))?.tables : undefined;
+    return [record, last && { settings: last.settings[0], entitlements: last.entitlements }, stored]
+      .flatMap((each) => (each ? deviceRecordOf(each.settings, each.entitlements) : []))
+      .reduce(furthestRecord);
   }
 
   async function keepDisplaced(
@@ -122,7 +125,7 @@ export function backupActions(core: DeskCore, services: DeskServices): BackupAct
           newest?.tables.settings[0].id === tables.settings[0].id && losses.bookings.length > 0;
         return {
           ...plan,
-          openSeries: (await snapshots?.lastRecord()) ? plan.openSeries : [...SERIES_NAMES],
+          laterPapersMayExist: plan.laterPapersMayExist || !(await snapshots?.lastRecord()),
           readable: false,
           losses,
           newerSnapshot: newest && (holdsMore || isLater(newest.snapshot)) ? newest.snapshot : null,

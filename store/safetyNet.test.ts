@@ -51,6 +51,14 @@ describe('what is displaced', () => {
     expect(await tablet.question(await tablet.read(newest), newest)).not.toContain('newer');
   });
 
+  it('includes a deposit for a booking that the backup has', async () => {
+    const tablet = await openTablet();
+    const { id } = await tablet.book();
+    const old = await tablet.export();
+    await tablet.desk.takePayment(id, { date: '2027-06-01', method: 'cash', amount: '50' });
+    expect(await tablet.question(old)).toContain('removed by the import: 1 payment or refund (for #1).');
+  });
+
   it('is kept for 30 days of use, and no longer', async () => {
     const { tablet, old } = await usedTablet();
     await tablet.import(old);
@@ -68,6 +76,16 @@ describe('what is displaced', () => {
       await tablet.rest();
     }
     const copies = (await tablet.kept()).filter((each) => each.startsWith('safety'));
+    expect([copies.length, copies.at(-1)]).toEqual([SAFETY_COPIES_KEPT, 'safety 3']);
+  });
+
+  it.each([1, 4])('survives many other houses that each get %i bookings', async (bookings) => {
+    const { tablet } = await usedTablet();
+    for (let imports = 0; imports < SAFETY_COPIES_KEPT + 2; imports += 1) {
+      await tablet.import(await otherHouse());
+      for (let made = 0; made < bookings; made += 1) await tablet.book();
+    }
+    const copies = (await tablet.kept()).filter((name) => name.startsWith('safety'));
     expect([copies.length, copies.at(-1)]).toEqual([SAFETY_COPIES_KEPT, 'safety 3']);
   });
 

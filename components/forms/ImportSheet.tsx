@@ -10,14 +10,13 @@ import { useToday } from '@/hooks/data/useDesk';
 import { confirmNumbering } from '@/hooks/settings/numbering';
 import type { ImportOffer } from '@/hooks/settings/useBackupJob';
 import { submitEntry, useEntryForm } from '@/hooks/useEntryForm';
-import { importWords, openSeriesWords } from '@/rules/backup/words';
+import { importWords, LATER_PAPERS_WORDS } from '@/rules/backup/words';
 import { nextNumbersSchema, numberingEntry } from '@/rules/invoice/numberEntry';
-import { numberText, SERIES_FIELDS, SERIES_NOUNS, seriesOn } from '@/rules/invoice/numbers';
+import { numberText, SERIES_FIELDS, SERIES_NAMES, SERIES_NOUNS, seriesOn } from '@/rules/invoice/numbers';
 
 /** The question before a backup replaces the data. It takes the next numbers where the device cannot know them. */
 export function ImportSheet({ offer: { backup, preview, answer } }: { offer: ImportOffer }): ReactNode {
   const today = useToday();
-  const { openSeries } = preview;
   const [settings] = preview.tables.settings;
   const proposed = numberingEntry(settings, today);
   const form = useEntryForm(nextNumbersSchema, {
@@ -46,11 +45,11 @@ export function ImportSheet({ offer: { backup, preview, answer } }: { offer: Imp
           {line}
         </Text>
       ))}
-      {openSeries.length > 0 && (
+      {preview.laterPapersMayExist && (
         <>
-          <Notice tone="orange" text={openSeriesWords(openSeries)} />
+          <Notice tone="orange" text={LATER_PAPERS_WORDS} />
           <Row wrap align="flex-start">
-            {openSeries.map((name) => (
+            {SERIES_NAMES.map((name) => (
               <Cell key={name} min={140}>
                 <FormInput
                   control={form.control}

@@ -1,14 +1,14 @@
-import type { Booking, Day, DeviceRecord, House, Invoice, Moment, SeriesName, Tables } from '@/interfaces';
+import type { Booking, Day, DeviceRecord, House, Invoice, Moment, Payment, Tables } from '@/interfaces';
 import { freshTables } from '@/rules/house';
 import { numbersOf, withNumbersOf } from '@/rules/invoice/numbers';
 
-import { seriesNotHeld, withDeviceMemory } from './numberMemory';
+import { wentOnElsewhere, withDeviceMemory } from './numberMemory';
 
 export interface ImportPlan {
   /** What will be stored. */
   tables: Tables;
-  /** The series in which another device may have issued more than the backup holds. */
-  openSeries: SeriesName[];
+  /** Another device may have issued more than the backup holds. */
+  laterPapersMayExist: boolean;
 }
 
 /** What the records on the device hold and a backup lacks. */
@@ -18,9 +18,12 @@ export interface Losses {
   changedBookings: Booking[];
   invoiceNumbers: string[];
   creditNoteNumbers: string[];
+  /** Refunds too. */
+  payments: Payment[];
 }
 
-export function lossesOf(backup: Tables, held: Pick<Tables, 'bookings' | 'invoices'>): Losses {
+export function lossesOf(backup: Tables, held: Tables): Losses {
+  const paymentIds = new Set(backup.payments.map(({ id }) => id));
   const updates = new Map(backup.bookings.map(({ id, updatedAt }) => [id, updatedAt]));
   const holders = new Map(
     backup.invoices.flatMap((invoice) => numbersOf(invoice).map((number) => [number, invoice.id] as const)),
@@ -37,6 +40,7 @@ export function lossesOf(backup: Tables, held: Pick<Tables, 'bookings' | 'invoic
     ),
     invoiceNumbers: lostOf((invoice) => invoice.number),
     creditNoteNumbers: lostOf((invoice) => invoice.creditNote?.number),
+    payments: held.payments.filter(({ id }) => !paymentIds.has(id)),
   };
 }
 
@@ -55,7 +59,7 @@ export function planImport(backup: Tables, device: DeviceRecord, today: Day): Im
   };
   return {
     tables: { ...backup, settings: [settings], entitlements: [...device.entitlements] },
-    openSeries: seriesNotHeld(theirs, ours, today),
+    laterPapersMayExist: wentOnElsewhere(theirs, ours, today),
   };
 }
 

@@ -1,4 +1,4 @@
-import type { Day, DeviceRecord, NumberLedger, SeriesName, Settings } from '@/interfaces';
+import type { Day, DeviceRecord, NumberLedger, Settings } from '@/interfaces';
 import { highestCounter, joinRuns } from '@/rules/invoice/numberRuns';
 import {
   counterIn,
@@ -51,15 +51,18 @@ export const withoutDeviceNumbers = (settings: Settings): Settings => ({
   deviceNumbers: FRESH_NUMBERING.deviceNumbers,
 });
 
-/** The series of a backup that another device may have gone on with: this one never had them that far. */
-export function seriesNotHeld(backup: Settings, device: Device, today: Day): SeriesName[] {
+/**
+ * Whether another device has numbered papers that this one does not know of. It may then have gone on
+ * after the backup in any series, a new year's too.
+ */
+export function wentOnElsewhere(backup: Settings, device: Device, today: Day): boolean {
   const known = knownLedger(device, backup.id);
-  return SERIES_NAMES.filter((name) => {
-    const { prefix, next } = seriesOn(withoutDeviceNumbers(backup), name, today);
-    if (!known) return true;
-    const reached = Math.max(counterIn(known, prefix) ?? 1, highestCounter(known.used, prefix) + 1);
-    return reached < next;
-  });
+  if (!known) return true;
+  const current = SERIES_NAMES.map((name) => seriesOn(withoutDeviceNumbers(backup), name, today));
+  return [...current, ...backup.ledger.counters].some(
+    ({ prefix, next }) =>
+      Math.max(counterIn(known, prefix) ?? 1, highestCounter(known.used, prefix) + 1) < next,
+  );
 }
 
 /** A backup's settings, going on behind every number that the device knows of. */

@@ -38,17 +38,20 @@ function automaticKept(automatic: Snapshot[]): Snapshot[] {
 
 /**
  * An import that was never changed can be imported again. After those goes the smallest copy of a
- * house that has several, and only then the oldest. The newest copy always stays.
+ * house that has several, and then the smallest. That spares the oldest copy with bookings, which a
+ * run of imports displaced first. The newest copy always stays.
  */
 function leastMissed(copies: Snapshot[]): Snapshot {
   const oldestFirst = copies.slice(1).reverse();
+  const smallestFirst = [...oldestFirst].sort((a, b) => a.bookings - b.bookings);
+  const firstDisplaced = oldestFirst.find(({ bookings }) => bookings > 0);
   const hasTwin = (copy: Snapshot): boolean =>
     copies.some((other) => other !== copy && other.houseTag === copy.houseTag);
-  const smallestTwin = oldestFirst
-    .filter(hasTwin)
-    .sort((a, b) => a.bookings - b.bookings)
-    .at(0);
-  return oldestFirst.find(({ asImported }) => asImported) ?? smallestTwin ?? oldestFirst[0];
+  return (
+    oldestFirst.find(({ asImported }) => asImported) ??
+    smallestFirst.find(hasTwin) ??
+    smallestFirst.filter((copy) => copy !== firstDisplaced)[0]
+  );
 }
 
 function safetyKept(copies: Snapshot[], today: number): Snapshot[] {
