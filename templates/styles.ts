@@ -98,5 +98,6 @@ th,td{vertical-align:top}
 @media screen{
 html{background:#eeecf5}
 .sheet{width:${PAPERS[paper].width}pt;min-height:${PAPERS[paper].height}pt;margin:10px auto 24px;padding:${top}pt ${right}pt ${bottom}pt ${left}pt;background:#fff;box-shadow:0 2px 12px rgba(23,20,31,.16)}
+.sheet:nth-child(n+3){content-visibility:auto}
 }`;
 }

@@ -1,14 +1,12 @@
+import { balanceOf } from '@/rules/account/balance';
+import { dueOn } from '@/rules/account/credit';
 import { createMemoryRepository } from '@/services/repository/memoryRepository';
-import { openInvoiceDesk } from '@/tests/support/invoiceDesk';
-import { TEST_REGION, testTables } from '@/tests/support/testHouse';
+import { BY_CARD, COMPANY, openInvoiceDesk } from '@/tests/support/invoiceDesk';
+import { testTables } from '@/tests/support/testHouse';
 
 import { driftOf } from './drift';
-import { invoiceFacts, missingDetails } from './facts';
-
-const CARD = { date: '2027-06-12', method: 'card' };
-const COMPANY = { name: '', company: 'Kühn & Söhne', address: 'Am Tor 1', taxId: 'DE1', reference: 'PO 7' };
-
-const factsOf = (desk, { id }) => invoiceFacts(desk.house(), desk.house().invoices.need(id), TEST_REGION);
+import { missingDetails } from './facts';
+import { creditOffer, usableCredit } from './issuing';
 
 const numbering = (invoicePrefix, nextInvoiceNo, creditNotePrefix = 'CN-') => ({
   invoicePrefix,
@@ -42,10 +40,10 @@ describe('issuing', () => {
   it('freezes the guest’s address, which a draft still follows', async () => {
     const desk = await openInvoiceDesk();
     const draft = await desk.draft({ guest: { address: '1 Old Road' } });
-    await desk.book({ id: draft.bookingId, guest: { address: '4 Mill Lane' } });
+    await desk.rebook(draft, { guest: { address: '4 Mill Lane' } });
     await desk.issueInvoice(draft.id);
-    await desk.book({ id: draft.bookingId, guest: { address: '9 New Street' } });
-    expect(factsOf(desk, draft).billTo).toMatchObject({ name: 'Lena Voss', address: '4 Mill Lane' });
+    await desk.rebook(draft, { guest: { address: '9 New Street' } });
+    expect(desk.facts(draft).billTo).toMatchObject({ name: 'Lena Voss', address: '4 Mill Lane' });
   });
 
   it('ends all editing', async () => {
@@ -53,9 +51,11 @@ describe('issuing', () => {
     const invoice = await desk.issued();
     const { id } = invoice;
     const edits = [
-      desk.addLine(invoice),
+      desk.saveInvoiceLines(id, []),
       desk.saveBillTo(id, COMPANY),
-      desk.refreshInvoiceLines(id),
+      desk.settleEdits(id, 'reset'),
+      desk.saveDiscount(id, null),
+      desk.saveInvoiceScope(id, { before: null, later: [] }),
       desk.deleteDraft(id),
     ];
     await Promise.all(edits.map((edit) => expect(edit).rejects.toThrow('R-1 has been issued')));
@@ -64,15 +64,15 @@ describe('issuing', () => {
   it('is not altered by cancelling the booking, but notices it', async () => {
     const desk = await openInvoiceDesk();
     const invoice = await desk.issued();
-    const { after } = await desk.stepBooking(invoice.bookingId, { kind: 'cancel' });
-    expect(await desk.createInvoice(after.id)).toBe(invoice);
-    expect(driftOf(invoice, after)).toBe('cancelled');
+    const { after } = await desk.stepBooking(desk.stayOf(invoice).id, { kind: 'cancel' });
+    expect(desk.stored(invoice)).toBe(invoice);
+    expect(driftOf(desk.accountFor(after), invoice)).toMatchObject({ changed: true, overbilled: true });
   });
 
   it('bills a company, and points out what is missing without blocking', async () => {
     const desk = await openInvoiceDesk();
     const draft = await desk.draft();
-    expect(missingDetails(desk.house(), factsOf(desk, draft))).toContain('recipient’s address');
+    expect(missingDetails(desk.house(), desk.facts(draft))).toContain('recipient’s address');
     await expect(desk.saveBillTo(draft.id, { ...COMPANY, company: ' ' })).rejects.toThrow(
       'name or a company',
     );
@@ -86,7 +86,7 @@ describe('issuing', () => {
 
   it('prints the note of the rate in use, not of another with the same percentage', async () => {
     const tables = testTables();
-    tables.taxRates.push({ id: 'exempt', name: 'Exempt', percent: '0', note: 'Exempt under §4' });
+    tables.taxRates.push({ id: 'exempt', name: 'Exempt', percent: '0', parts: [], note: 'Exempt under §4' });
     tables.extraItems[0].taxRateId = 'exempt';
     const desk = await openInvoiceDesk({ tables });
     expect((await desk.issued()).frozen.taxNotes).toEqual([]);
@@ -124,51 +124,73 @@ describe('payment', () => {
   it('takes a date that is not ahead, and can be taken back', async () => {
     const desk = await openInvoiceDesk();
     const open = await desk.issued();
-    await expect(desk.markPaid(open.id, { ...CARD, date: '2027-06-13' })).rejects.toThrow('later than today');
-    expect(await desk.markPaid(open.id, CARD)).toMatchObject({ status: 'paid', paymentMethod: 'card' });
-    expect(await desk.takeBackPayment(open.id)).toEqual(open);
+    await expect(desk.markPaid(open.id, { ...BY_CARD, date: '2027-06-13' })).rejects.toThrow(
+      'later than today',
+    );
+    const paid = await desk.markPaid(open.id, BY_CARD);
+    expect(paid).toMatchObject({ status: 'paid', payments: [{ method: 'card', amount: '120.00' }] });
+    await desk.takeBackPayment(paid.payments[0].paymentId);
+    expect(desk.stored(open)).toEqual(open);
   });
 
   it('is refused for a draft', async () => {
     const desk = await openInvoiceDesk();
-    await expect(desk.markPaid((await desk.draft()).id, CARD)).rejects.toThrow('Only an open invoice');
+    await expect(desk.markPaid((await desk.draft()).id, BY_CARD)).rejects.toThrow('has not been issued');
+  });
+
+  it('leaves the invoice open until all is there, and keeps what is too much as credit', async () => {
+    const desk = await openInvoiceDesk();
+    const { id } = await desk.issued();
+    const partly = await desk.markPaid(id, { date: '2027-06-11', method: 'cash', amount: '20,50' });
+    expect([partly.status, dueOn(partly)]).toEqual(['open', '99.50']);
+    expect(await desk.markPaid(id, { ...BY_CARD, amount: '100' })).toMatchObject({
+      status: 'paid',
+      paidDate: '2027-06-12',
+    });
+    expect(balanceOf(desk.accountFor(partly)).credit).toBe('0.50');
   });
 });
 
-describe('cancelling', () => {
-  it('keeps the number, and makes one credit note in its own series', async () => {
+describe('a deposit', () => {
+  async function draftWithDeposit(amount, billTo = null) {
     const desk = await openInvoiceDesk();
-    const { id } = await desk.issued();
-    const [, cancelled] = await Promise.all([desk.cancelInvoice(id, '2027-06-12'), desk.cancelInvoice(id)]);
-    expect(cancelled).toMatchObject({ number: 'R-1', creditNote: { number: 'CN-1', refundDate: null } });
-    expect(desk.house().settings).toMatchObject({ nextInvoiceNo: 2, nextCreditNoteNo: 2 });
+    const draft = await desk.saveBillTo((await desk.draft()).id, billTo);
+    await desk.deposit(draft, amount);
+    return { desk, id: draft.id, offer: creditOffer(desk.accountFor(draft), draft) };
+  }
+
+  it('of 50 leaves a total of 120 with 70 due', async () => {
+    const { desk, id, offer } = await draftWithDeposit('50');
+    expect(offer).toEqual({ taken: '50', due: '70', withheld: '0' });
+    const invoice = await desk.issueInvoice(id);
+    expect([invoice.status, invoice.total, invoice.lines.length, dueOn(invoice)]).toEqual([
+      'open',
+      '120.00',
+      1,
+      '70.00',
+    ]);
   });
 
-  it('needs a refund date from the payment on, once paid', async () => {
-    const desk = await openInvoiceDesk();
-    const { id } = await desk.markPaid((await desk.issued()).id, CARD);
-    await expect(desk.cancelInvoice(id)).rejects.toThrow('date of the refund');
-    await expect(desk.cancelInvoice(id, '2027-06-11')).rejects.toThrow('before the payment');
-    expect(await desk.cancelInvoice(id, '2027-06-12')).toMatchObject({
-      paidDate: '2027-06-12',
-      creditNote: { refundDate: '2027-06-12' },
-    });
+  it('that covers it all pays the invoice on its day of issue', async () => {
+    const { desk, id } = await draftWithDeposit('150');
+    const invoice = await desk.issueInvoice(id);
+    expect(invoice).toMatchObject({ status: 'paid', paidDate: '2027-06-12' });
+    expect(balanceOf(desk.accountFor(invoice)).credit).toBe('30.00');
   });
 
-  it('leads to a corrected draft with the recipient, the added lines and the booking as it is now', async () => {
-    const desk = await openInvoiceDesk();
-    const { id, bookingId } = await desk.addLine(await desk.draft());
-    await desk.saveBillTo(id, COMPANY);
-    await desk.issueInvoice(id);
-    const cancelled = await desk.cancelInvoice(id);
-    const unchanged = await desk.correctInvoice(id);
-    expect(unchanged).toMatchObject({ lines: cancelled.lines, number: null, frozen: null, creditNote: null });
-    await desk.deleteDraft(unchanged.id);
+  it('can be declined, and used later', async () => {
+    const { desk, id } = await draftWithDeposit('50');
+    const invoice = await desk.issueInvoice(id, { takeCredit: false });
+    expect([dueOn(invoice), usableCredit(desk.accountFor(invoice), invoice)]).toEqual(['120.00', '50']);
+    expect(dueOn(await desk.applyCredit(id))).toBe('70.00');
+  });
 
-    await desk.book({ id: bookingId, departure: '2027-06-13' });
-    const corrected = await desk.correctInvoice(id);
-    expect(corrected).toMatchObject({ status: 'draft', total: '187.00', billTo: COMPANY });
-    expect(await desk.correctInvoice(id)).toBe(corrected);
-    expect(desk.house().invoices.need(id)).toBe(cancelled);
+  it.each([
+    [undefined, '120.00'],
+    [true, '70.00'],
+  ])('goes to a company’s invoice only when asked (%s)', async (takeCredit, due) => {
+    const { desk, id, offer } = await draftWithDeposit('50', COMPANY);
+    expect(offer).toEqual({ taken: '0', due: '120', withheld: '50' });
+    expect(dueOn(await desk.issueInvoice(id, { takeCredit }))).toBe(due);
   });
 });

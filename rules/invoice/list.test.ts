@@ -1,13 +1,30 @@
 import fc from 'fast-check';
 
+import { accountOf } from '@/rules/account/account';
 import { houseFrom, tablesOf } from '@/rules/house';
-import { openInvoiceDesk, STAYED } from '@/tests/support/invoiceDesk';
+import { BY_CARD, openInvoiceDesk, STAYED } from '@/tests/support/invoiceDesk';
+import { TEST_REGION } from '@/tests/support/testHouse';
 import { Refusal } from '@/utils/refusal';
 
-import { liveInvoice } from './lifecycle';
-import { INVOICE_FILTERS, invoiceList } from './list';
+import { draftSums } from './draftLines';
+import { INVOICE_FILTERS, invoiceList, invoiceOf } from './list';
+import { summaryOf } from './summary';
 
 const idsOf = (rows) => rows.map((row) => row.id).sort();
+
+/** For stays of 120 that never change, but for being cancelled with a fee of 60 and restored. */
+function isWaiting({ status, accountNo, posted }, invoices) {
+  const own = invoices.filter((invoice) => invoice.accountNo === accountNo);
+  const billed = own
+    .filter((invoice) => ['open', 'paid'].includes(invoice.status))
+    .reduce((sum, { total }) => sum + Number(total), 0);
+  const owed = (status === 'cancelled' ? 0 : 120) + 60 * posted.length;
+  const isDue = status !== 'reserved' && !own.some((invoice) => invoice.status === 'draft');
+  return billed > owed || (isDue && billed < owed);
+}
+
+const summaries = (desk, filter) =>
+  invoiceList(desk.house(), filter).rows.map((row) => summaryOf(desk.house(), row, TEST_REGION));
 
 describe('the filters', () => {
   it('bring a stay back to Not invoiced when its invoice is cancelled', async () => {
@@ -21,7 +38,7 @@ describe('the filters', () => {
 
   it('agree with a plain scan after any steps, with no number used twice', async () => {
     const onLive = (act) => (desk, id) => {
-      const live = liveInvoice(desk.house(), id);
+      const live = accountOf(desk.house(), id).invoices.findLast(({ status }) => status !== 'cancelled');
       return live && act(desk, live.id);
     };
     const steps = {
@@ -32,7 +49,7 @@ describe('the filters', () => {
       createAndIssue: async (desk, id) => desk.issueInvoice((await desk.createInvoice(id)).id),
       remove: onLive((desk, id) => desk.deleteDraft(id)),
       pay: onLive((desk, id) => desk.markPaid(id, { date: '2027-06-12', method: 'cash' })),
-      cancel: onLive((desk, id) => desk.cancelInvoice(id, '2027-06-12')),
+      cancel: onLive((desk, id) => desk.cancelInvoice(id, BY_CARD)),
     };
     const rooms = ['101', '102', '103'];
     const step = fc.tuple(fc.constantFrom(...Object.keys(steps)), fc.constantFrom(...rooms));
@@ -44,10 +61,7 @@ describe('the filters', () => {
           await steps[name](desk, id)?.catch((error) => expect(error).toBeInstanceOf(Refusal));
         }
         const { bookings, invoices } = tablesOf(desk.house());
-        const live = invoices
-          .filter((invoice) => invoice.status !== 'cancelled')
-          .map((each) => each.bookingId);
-        const waiting = bookings.filter(({ id, status }) => status === 'checkedIn' && !live.includes(id));
+        const waiting = bookings.filter((booking) => isWaiting(booking, invoices));
         const scanned = { all: [...waiting, ...invoices], notInvoiced: waiting };
         for (const house of [desk.house(), houseFrom(tablesOf(desk.house()))]) {
           for (const filter of INVOICE_FILTERS) {
@@ -56,12 +70,69 @@ describe('the filters', () => {
             expect([idsOf(rows), counts[filter]]).toEqual([idsOf(expected), expected.length]);
           }
         }
-        expect(new Set(live).size).toBe(live.length);
+        const drafted = invoices.flatMap(({ status, accountNo }) => (status === 'draft' ? accountNo : []));
+        expect(new Set(drafted).size).toBe(drafted.length);
         const numbers = invoices.flatMap((invoice) => invoice.number ?? []);
         expect(new Set(numbers)).toEqual(new Set(numbers.map((_, index) => `R-${index + 1}`)));
       }),
       { seed: 3, numRuns: 60 },
     );
+  });
+});
+
+describe('a row', () => {
+  it('stands for all rooms of a group', async () => {
+    const desk = await openInvoiceDesk();
+    const first = await desk.book({}, STAYED);
+    await desk.book({ roomId: '102', accountNo: first.accountNo, guest: { id: first.guestId } }, STAYED);
+    expect(summaries(desk, 'all')).toMatchObject([
+      { waitsFor: 'charges', amount: '240.00', roomNumbers: ['101', '102'] },
+    ]);
+  });
+
+  it('says what is due on an invoice that is partly paid', async () => {
+    const desk = await openInvoiceDesk();
+    await desk.markPaid((await desk.issued()).id, { ...BY_CARD, amount: '50' });
+    expect(summaries(desk, 'open')).toMatchObject([{ amount: '120.00', due: '70.00' }]);
+  });
+
+  const cancel = (desk, stay) => desk.stepBooking(stay.id, { kind: 'cancel' });
+  const issue = async (desk, stay) => desk.issueInvoice((await desk.nextInvoice(stay)).id);
+  it.each([
+    ['credit', 50, [(desk, stay) => desk.deposit(stay, '50'), cancel]],
+    ['cancelledStay', 120, [issue, cancel]],
+    ['overbilled', 60, [issue, (desk, stay) => desk.rebook(stay, { departure: '2027-06-11' })]],
+    [
+      'leftOver',
+      60,
+      [
+        (desk, stay) => desk.stepBooking(stay.id, { kind: 'checkIn' }),
+        async (desk, stay) =>
+          desk.saveInvoiceScope((await desk.nextInvoice(stay)).id, { before: '2027-06-11', later: [] }),
+      ],
+    ],
+  ])(
+    'under Not invoiced that waits for %s has its amount, and no draft to show',
+    async (waitsFor, amount, steps) => {
+      const desk = await openInvoiceDesk();
+      const stay = await desk.book();
+      for (const step of steps) await step(desk, stay);
+      expect(summaries(desk, 'notInvoiced').map((row) => [row.waitsFor, Number(row.amount)])).toEqual([
+        [waitsFor, amount],
+      ]);
+      expect(invoiceOf(desk.house(), desk.stayOf(stay))).toBeUndefined();
+    },
+  );
+
+  it('is worked out again only when its own account changes', async () => {
+    const desk = await openInvoiceDesk();
+    const stay = await desk.book({}, STAYED);
+    const sums = () => draftSums(desk.accountFor(stay), invoiceOf(desk.house(), desk.stayOf(stay)));
+    const first = sums();
+    await desk.issued({ roomId: '102' });
+    expect(sums()).toBe(first);
+    await desk.postCharge(stay);
+    expect(sums().total).toBe('134.00');
   });
 });
 

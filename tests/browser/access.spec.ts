@@ -1,11 +1,12 @@
 import { sampleTables } from '@/scripts/sample';
 import { seedBrowser, storedEntries } from '@/scripts/seedBrowser';
+import { BY_CARD } from '@/tests/support/invoiceDesk';
 
 import { expectAccessible } from './support/access';
 import { button, field, sheet } from './support/controls';
 import { editorTotal } from './support/editor';
 import { openHouse } from './support/house';
-import { filterChip, invoiceCards } from './support/invoices';
+import { filterChip, invoiceCards, openInvoices } from './support/invoices';
 import { rowNamed } from './support/settings';
 import { expect, test } from './support/test';
 
@@ -65,7 +66,7 @@ for (const [size, viewport] of Object.entries(SIZES)) {
       await filterChip(page, 'Draft').tap();
       await expectAccessible(page, invoiceCards(page).first());
       await invoiceCards(page).first().tap();
-      await expectAccessibleSheets(page, 'Edit lines', 'Bill to', 'Issue invoice');
+      await expectAccessibleSheets(page, 'Edit lines', 'Bill to', 'Discount', 'Bill a part', 'Issue invoice');
       if (size === 'phone') await button(page, 'Back').tap();
       await filterChip(page, 'Open').tap();
       await invoiceCards(page).first().tap();
@@ -73,6 +74,25 @@ for (const [size, viewport] of Object.entries(SIZES)) {
       await expectAccessibleSheets(page, 'Mark paid', 'Cancel invoice');
       await page.getByRole('link', { name: 'Statistics' }).tap();
       await expectAccessible(page, page.getByRole('group', { name: /^Revenue/ }));
+    });
+
+    test('in a stay with several invoices that is billed too much', async ({ page }) => {
+      await openInvoices(
+        page,
+        async (desk, stay) => {
+          await desk.markPaid((await desk.issueInvoice((await desk.nextInvoice(stay)).id)).id, BY_CARD);
+          await desk.postCharge(stay);
+          await desk.issueInvoice((await desk.nextInvoice(stay)).id);
+          await desk.rebook(stay, { departure: '2027-06-11' });
+        },
+        { steps: [] },
+      );
+      await invoiceCards(page).first().tap();
+      await expectAccessible(page, button(page, 'Cancel and correct'));
+      await expectAccessibleSheets(page, '2 invoices');
+      await button(page, 'Cancel and correct').tap();
+      await sheet(page).getByRole('switch').tap();
+      await expectAccessible(page, button(sheet(page), /^Refunded on/));
     });
 
     test('in an empty house and a damaged one', async ({ page }) => {

@@ -1,34 +1,21 @@
-import { tablesOf } from '@/rules/house';
 import { STAYED } from '@/tests/support/invoiceDesk';
-import { openTestDesk, testTables } from '@/tests/support/testHouse';
 
-import { button, field, sheet } from './support/controls';
+import { button, field, message, sheet } from './support/controls';
 import { leaveEditor, setCount } from './support/editor';
-import { openHouse } from './support/house';
 import {
-  cancelInvoice,
   expectCounts,
   filterChip,
   invoiceCards,
   invoiceHeading,
+  invoiceLine as line,
   invoicePaper,
   issueInvoice,
   markPaid,
+  openInvoices,
 } from './support/invoices';
 import { expect, test } from './support/test';
 
-const TODAY = '2027-06-12';
-
-/** Lena Voss has checked out after two nights at 60. `prepare` may take her further, and name a path. */
-async function openInvoices(page, prepare = async (_desk, _stay) => undefined) {
-  const desk = await openTestDesk({ today: TODAY, tables: testTables({}, { nextInvoiceNo: 41 }) });
-  const path = await prepare(desk, await desk.book({ guest: { address: '4 Mill Lane' } }, STAYED));
-  await openHouse(page, tablesOf(desk.house()), { today: TODAY, path: path ?? '/invoices' });
-}
-
 const withDraft = async (desk, stay) => void (await desk.createInvoice(stay.id));
-
-const line = (page, number) => sheet(page).getByRole('group', { name: `Line ${number}`, exact: true });
 
 test('acceptance 10: an invoice goes from Not invoiced through Open to Paid, under the next number', async ({
   page,
@@ -74,6 +61,8 @@ test('lines are changed, added and removed, and a company is billed', async ({ p
   }
   await button(sheet(page), 'Save lines').tap();
   await expect(line(page, 3).getByRole('alert')).toContainText('out of place');
+  await field(line(page, 3), 'Unit price').fill('-10%');
+  await expect(line(page, 3).getByRole('alert')).toContainText('use Discount');
   await field(line(page, 3), 'Unit price').fill('-10');
   await expect(sheet(page)).toContainText('Total €108.00');
   await button(sheet(page), 'Remove line 2').tap();
@@ -92,6 +81,8 @@ test('lines are changed, added and removed, and a company is billed', async ({ p
   await button(page, 'Reset lines').tap();
   await button(sheet(page), 'Replace lines').tap();
   await expect(invoiceHeading(page)).toContainText('€110.00');
+  await button(page, 'Reset lines').tap();
+  await expect(message(page)).toContainText('The lines match the booking.');
 
   await field(page, 'Search invoices').fill('sohne');
   await expect(invoiceCards(page)).toHaveCount(1);
@@ -100,14 +91,17 @@ test('lines are changed, added and removed, and a company is billed', async ({ p
   await expect(invoiceHeading(page)).toContainText('Not invoiced');
 });
 
-test('a paid invoice is cancelled with a credit note, and a corrected draft follows', async ({ page }) => {
+test('a paid invoice is cancelled with a refund, and a corrected draft follows', async ({ page }) => {
   await openInvoices(page, withDraft);
   await issueInvoice(page);
   await markPaid(page);
   await button(page, 'Take back payment').tap();
   await button(sheet(page), 'Mark as unpaid').tap();
   await markPaid(page, 'Transfer');
-  await cancelInvoice(page);
+  await button(page, 'Cancel invoice').tap();
+  await sheet(page).getByRole('switch', { name: 'Refund €120.00' }).tap();
+  await expect(sheet(page).getByRole('radio', { name: 'Transfer' })).toBeChecked();
+  await button(sheet(page), 'Cancel with credit note').tap();
   await expect(invoicePaper(page)).toContainText('reverses invoice R-41');
   await expect(invoicePaper(page)).toContainText('Refunded on 12 Jun 2027');
   await expectCounts(page, { 'Not invoiced': 1, Paid: 0, Cancelled: 1 });
@@ -122,19 +116,20 @@ test('a paid invoice is cancelled with a credit note, and a corrected draft foll
   await expectCounts(page, { 'Not invoiced': 0, Open: 1, Cancelled: 1 });
 });
 
-test('a draft notices a change to its booking, and the editor leads back to it', async ({ page }) => {
-  await openInvoices(page, async (desk, stay) => {
-    const draft = await desk.createInvoice(stay.id);
-    await desk.book({ name: 'Omar Haddad', roomId: '102' }, STAYED);
-    return `/invoices?invoiceId=${draft.id}`;
-  });
+test('a draft follows a change to its booking, and the editor leads back to it', async ({ page }) => {
+  await openInvoices(
+    page,
+    async (desk, stay) => {
+      const draft = await desk.createInvoice(stay.id);
+      await desk.book({ name: 'Omar Haddad', roomId: '102' }, STAYED);
+      return `/invoices?invoiceId=${draft.id}`;
+    },
+    { steps: [] },
+  );
   await expect(invoiceHeading(page)).toContainText('Lena Voss');
   await button(page, 'Open booking 1').tap();
   await setCount(page, 'Pets', 1);
   await leaveEditor(page);
-  await expect(page.getByText('It now comes to €136.00')).toBeVisible();
-  await button(page, 'Issue invoice').tap();
-  await button(sheet(page), 'Refresh lines').tap();
   await expect(invoiceHeading(page)).toContainText(/€136\.00.*Draft/);
 
   await filterChip(page, 'Not invoiced').tap();
@@ -142,6 +137,71 @@ test('a draft notices a change to its booking, and the editor leads back to it',
   await button(page, 'Create invoice').last().tap();
   await expect(invoiceHeading(page)).toContainText(/Draft.*Omar Haddad/);
   await expect(filterChip(page, 'All')).toBeChecked();
+});
+
+test('a draft asks before a longer stay undoes an edit, also from Issue', async ({ page }) => {
+  await openInvoices(
+    page,
+    async (desk, stay) => {
+      await desk.editLines(await desk.nextInvoice(stay), [{ unitPrice: '45' }]);
+      await desk.rebook(stay, { departure: '2027-06-13' });
+    },
+    { steps: [] },
+  );
+  await button(page, 'Review').tap();
+  await expect(button(sheet(page), 'Follow the booking: €180.00')).toBeVisible();
+  await button(sheet(page), 'Decide later').tap();
+  await button(page, 'Issue invoice').tap();
+  await button(sheet(page), 'Keep my edits: €135.00').tap();
+  await button(sheet(page), 'Issue R-41').tap();
+  await expect(invoiceHeading(page)).toContainText(/€135\.00.*Open/);
+});
+
+test('a discount is a percentage or an amount, and never more than the bill', async ({ page }) => {
+  await openInvoices(page, withDraft);
+  await button(page, 'Discount').tap();
+  await field(sheet(page), 'Take off').fill('10');
+  await expect(sheet(page)).toContainText('Total €108.00');
+  await button(sheet(page), 'Save discount').tap();
+  await expect(invoicePaper(page)).toContainText(/Discount 10%.*€12\.00/s);
+
+  await button(page, 'Discount').tap();
+  await sheet(page).getByRole('radio', { name: 'Amount' }).tap();
+  await field(sheet(page), 'Take off').fill('130');
+  await button(sheet(page), 'Save discount').tap();
+  await expect(sheet(page).getByRole('alert')).toContainText('larger than');
+  await button(sheet(page), 'Remove discount').tap();
+  await expect(invoiceHeading(page)).toContainText('€120.00');
+});
+
+test('a draft of 499 lines is edited a page at a time, and a fault on another page is shown', async ({
+  page,
+}) => {
+  await openInvoices(page, async (desk, stay) => {
+    const draft = await desk.nextInvoice(stay);
+    const drinks = Array.from({ length: 498 }, (_, at) => ({
+      text: `Drink ${at}`,
+      quantity: '1',
+      unitPrice: '1',
+      tax: '0',
+    }));
+    await desk.saveInvoiceLines(draft.id, [...desk.entries(draft), ...drinks]);
+  });
+  await button(page, 'Edit lines').tap();
+  await expect(sheet(page).getByRole('group', { name: /^Line \d/ })).toHaveCount(10);
+  await button(sheet(page), 'Later lines').tap();
+  await field(line(page, 12), 'Unit price').fill('one');
+  await button(sheet(page), 'Add line').tap();
+  await field(line(page, 500), 'Description').fill('Sauna');
+  await field(line(page, 500), 'Unit price').fill('12');
+  await expect(button(sheet(page), 'Add line')).toBeDisabled();
+  await button(sheet(page), 'Save lines').tap();
+  await expect(line(page, 12).getByRole('alert')).toContainText('not a number');
+  await field(line(page, 12), 'Unit price').fill('2');
+  await expect(sheet(page)).toContainText('Total €631.00');
+  await button(sheet(page), 'Save lines').tap();
+  await expect(invoiceHeading(page)).toContainText('€631.00');
+  await expect(invoicePaper(page)).toContainText(/Drink 497.*Sauna/s);
 });
 
 test.describe('on a phone', () => {

@@ -14,7 +14,6 @@ const radio = (page, name) => page.getByRole('radio', { name, exact: true });
 async function fiveLineHouse() {
   const desk = await openPaperDesk({ logo: svgLogo(300, 300) });
   await desk.saveExtraItem('sauna', {
-    active: true,
     name: 'Sauna',
     price: '12',
     unit: 'perStay',
@@ -50,6 +49,25 @@ for (const [width, height] of [
       await expect(invoicePaper(page).locator('.grid.tight tbody tr')).toHaveCount(5);
       await expectInView(page, 'text=Lena Voss', '.grid.tight', '.total');
     }
+  });
+
+  test(`preview: an issued invoice keeps them in view beside all its tools at ${width}×${height}`, async ({
+    page,
+  }) => {
+    await page.setViewportSize({ width, height });
+    const { desk, stay } = await fiveLineHouse();
+    const first = await desk.issue({ stay });
+    await desk.cancelInvoice(first.id);
+    const { id } = await desk.issueInvoice((await desk.correctInvoice(first.id)).id);
+    await desk.markPaid(id, { date: '2027-06-01', method: 'cash', amount: '50' });
+    const booking = desk.house().bookings.all()[0];
+    await desk.book({ ...stay, id: booking.id, guest: { id: booking.guestId }, pets: 2 });
+    await openHouse(page, tablesOf(desk.house()), { path: `/invoices?invoiceId=${id}` });
+    for (const name of ['Take back payment', 'Invoice the rest', 'Cancel and correct', 'Mark paid']) {
+      await expect(button(page, name)).toBeInViewport({ ratio: 1 });
+    }
+    await expect(invoicePaper(page).locator('.grid.tight tbody tr')).toHaveCount(5);
+    await expectInView(page, 'text=Lena Voss', '.grid.tight', '.total >> nth=0');
   });
 }
 

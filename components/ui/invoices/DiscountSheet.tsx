@@ -9,7 +9,9 @@ import { desk } from '@/hooks/desk';
 import { useEntryForm } from '@/hooks/useEntryForm';
 import { currencyOf } from '@/rules/account/account';
 import { discountEntry, discountSchema, totalWithDiscount } from '@/rules/invoice/adjusting';
+import { draftSums } from '@/rules/invoice/draftLines';
 import { typedWithTax } from '@/rules/invoice/editing';
+import { isTouristTax } from '@/rules/price/lines';
 
 import { type DraftSheetProps, DraftTotal } from './DraftTotal';
 
@@ -26,6 +28,10 @@ export function DiscountSheet({ account, draft, onClose }: DraftSheetProps): Rea
   const value = useWatch({ control, name: 'value' });
   const isPercent = kind.value === 'percent';
   const undiscounted = totalWithDiscount(account, draft, null);
+  const hints = [
+    !isPercent && !typedWithTax(account, draft) && 'Before tax.',
+    draftSums(account, draft).scope.some(isTouristTax) && 'Tourist tax is never discounted.',
+  ];
   return (
     <FormSheet
       title="Discount"
@@ -54,10 +60,10 @@ export function DiscountSheet({ account, draft, onClose }: DraftSheetProps): Rea
         autoFocus
         control={control}
         name="value"
-        label="Discount"
+        label="Take off"
         kind="decimal"
         suffix={isPercent ? '%' : currency}
-        hint={`${isPercent || typedWithTax(account, draft) ? '' : 'Before tax. '}Tourist tax is never discounted.`}
+        hint={hints.filter(Boolean).join(' ')}
       />
     </FormSheet>
   );

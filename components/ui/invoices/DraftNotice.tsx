@@ -5,6 +5,7 @@ import { useHouse } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { openInvoiceLayout, quoted, settleStaleEdits } from '@/hooks/invoice/questions';
 import type { Account, DraftInvoice } from '@/interfaces';
+import { roomsWithoutFee } from '@/rules/account/cancelling';
 import { draftSums } from '@/rules/invoice/draftLines';
 import { invoiceToCorrect } from '@/rules/invoice/drift';
 import { invoiceFacts, missingDetails, missingHouseDetails } from '@/rules/invoice/facts';
@@ -45,6 +46,13 @@ export function DraftNotice({ account, draft, onSheet }: DraftNoticeProps): Reac
   if (fault?.field === 'discount') {
     return (
       <Notice tone="orange" text={fault.message} actions={opening('Change discount', { kind: 'discount' })} />
+    );
+  }
+  const feeless = fault?.field === 'empty' ? roomsWithoutFee(account).map(({ id }) => id) : [];
+  if (feeless.length > 0) {
+    const actions = [{ label: 'Charge a fee instead', onPress: () => desk.chargeFees(feeless) }];
+    return (
+      <Notice tone="orange" text="The booking was cancelled since this draft was made." actions={actions} />
     );
   }
   if (fault) return <Notice tone="orange" text={fault.message} />;

@@ -1,3 +1,4 @@
+import Big from 'big.js';
 import type { ReactNode } from 'react';
 import { ScrollView } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
@@ -6,15 +7,43 @@ import { Button, type ButtonProps } from '@/components/button';
 import { Card } from '@/components/card';
 import { Text } from '@/components/text';
 import { moneyOf } from '@/hooks/account/useAccount';
+import { desk } from '@/hooks/desk';
 import type { Account } from '@/interfaces';
-import { type Waiting, waitingIn } from '@/rules/invoice/waiting';
+import { leadOf, standingInvoices } from '@/rules/account/account';
+import { leftoverOf } from '@/rules/account/cancelling';
+import { usableCredit } from '@/rules/invoice/issuing';
+import { isCancelledStay, type Waiting, waitingIn } from '@/rules/invoice/waiting';
 
 import type { PaneHandlers } from './InvoiceSheets';
+import { showInvoiceFor } from './nextStep';
 
 type WayOut = Pick<ButtonProps, 'label' | 'onPress'>;
 type Matter = { title: string; text: string; ways: WayOut[] };
 
-function matterOf(account: Account, waiting: Waiting, { onSelect, onSheet }: PaneHandlers): Matter {
+/** What a cancelled stay can leave to the house. */
+function feeWays(account: Account, { onSelect }: PaneHandlers): WayOut[] {
+  const leftover = leftoverOf(account);
+  const { id } = leadOf(account);
+  if (leftover?.kind === 'overbilled' && leftover.canStandAsFee) {
+    return [
+      {
+        label: `Let ${leftover.invoice.number} stand as the fee`,
+        onPress: () => desk.letInvoiceStandAsFee(id),
+      },
+    ];
+  }
+  if (leftover?.kind !== 'credit' || !leftover.canKeepAsFee) return [];
+  const keep = (): Promise<void> => desk.keepCreditAsFee(id).then(() => showInvoiceFor(account, onSelect));
+  return [{ label: `Keep ${moneyOf(account)(leftover.amount)} as the fee`, onPress: keep }];
+}
+
+const creditWays = (account: Account): WayOut[] =>
+  standingInvoices(account)
+    .filter((invoice) => Big(usableCredit(account, invoice)).gt(0))
+    .map(({ id, number }) => ({ label: `Use it for ${number}`, onPress: () => desk.applyCredit(id) }));
+
+function matterOf(account: Account, waiting: Waiting, handlers: PaneHandlers): Matter {
+  const { onSelect, onSheet } = handlers;
   const amount = moneyOf(account)(waiting.amount);
   switch (waiting.kind) {
     case 'charges':
@@ -29,15 +58,22 @@ function matterOf(account: Account, waiting: Waiting, { onSelect, onSheet }: Pan
       const { id, number } = waiting.invoice;
       return {
         title: `${amount} too much is billed`,
-        text: `The booking ${waiting.kind === 'cancelledStay' ? 'was cancelled' : 'has changed'} since ${number} was issued. Cancel the invoice with a credit note: what was paid on it stays as credit.`,
-        ways: [{ label: 'Cancel and correct', onPress: () => onSheet({ kind: 'cancel', id }) }],
+        text: `The booking ${waiting.kind === 'cancelledStay' ? 'was cancelled' : 'has changed'} since ${number} was issued. If you cancel the invoice, what was paid on it stays as credit.`,
+        ways: [
+          { label: 'Cancel and correct', onPress: () => onSheet({ kind: 'cancel', id }) },
+          ...feeWays(account, handlers),
+        ],
       };
     }
     case 'credit':
       return {
         title: `${amount} of credit is left`,
-        text: 'The stay is over, and there is nothing left to bill.',
-        ways: [{ label: 'Refund', onPress: () => onSheet({ kind: 'refund' }) }],
+        text: `The stay ${isCancelledStay(account) ? 'was cancelled' : 'is over'}, and no invoice has taken this money.`,
+        ways: [
+          { label: 'Refund', onPress: () => onSheet({ kind: 'refund' }) },
+          ...feeWays(account, handlers),
+          ...creditWays(account),
+        ],
       };
   }
 }

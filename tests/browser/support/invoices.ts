@@ -1,4 +1,9 @@
+import { tablesOf } from '@/rules/house';
+import { openInvoiceDesk, STAYED } from '@/tests/support/invoiceDesk';
+import { testTables } from '@/tests/support/testHouse';
+
 import { button, sheet } from './controls';
+import { openHouse } from './house';
 import { expect } from './test';
 
 /** The total, status, number and guest of the invoice in view. */
@@ -18,10 +23,12 @@ export async function expectCounts(page, counts) {
   }
 }
 
-export async function issueInvoice(page) {
+export async function issueInvoice(page, becomes = 'Open') {
   await button(page, 'Issue invoice').tap();
-  await button(sheet(page), /^Issue /).tap();
-  await expect(invoiceHeading(page)).toContainText('Open');
+  await button(sheet(page), /^Issue /)
+    .first()
+    .tap();
+  await expect(invoiceHeading(page)).toContainText(becomes);
 }
 
 export async function markPaid(page, method = 'Card') {
@@ -35,4 +42,20 @@ export async function cancelInvoice(page) {
   await button(page, 'Cancel invoice').tap();
   await button(sheet(page), 'Cancel with credit note').tap();
   await expect(invoiceHeading(page)).toContainText('Cancelled');
+}
+
+/** A line's fields in "Edit lines". */
+export const invoiceLine = (page, number) =>
+  sheet(page).getByRole('group', { name: `Line ${number}`, exact: true });
+
+/** Lena Voss has checked out after two nights at 60. `prepare` may take her further, and name a path. */
+export async function openInvoices(
+  page,
+  prepare = async (_desk, _stay) => undefined,
+  { stay = {}, steps = STAYED } = {},
+) {
+  const today = '2027-06-12';
+  const desk = await openInvoiceDesk({ today, tables: testTables({}, { nextInvoiceNo: 41 }) });
+  const path = await prepare(desk, await desk.book({ guest: { address: '4 Mill Lane' }, ...stay }, steps));
+  await openHouse(page, tablesOf(desk.house()), { today, path: path ?? '/invoices' });
 }
