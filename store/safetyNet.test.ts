@@ -51,6 +51,12 @@ describe('what is displaced', () => {
     expect(await tablet.question(await tablet.read(newest), newest)).not.toContain('newer');
   });
 
+  it('is named so that a name from right to left leaves its date in order', async () => {
+    const { tablet, old } = await usedTablet();
+    await tablet.book('أحمد');
+    expect(await tablet.question(old)).toContain('#4 \u2068أحمد\u2069, ');
+  });
+
   it('includes a deposit for a booking that the backup has', async () => {
     const tablet = await openTablet();
     const { id } = await tablet.book();

@@ -39,5 +39,10 @@ const plainLetters = (text: string): string =>
 export const foldText = (text: string): string =>
   visibleText(isAscii(text) ? text.toLowerCase() : plainLetters(text));
 
+const RIGHT_TO_LEFT = /[\u0590-\u08ff]/;
+
+/** A name in Arabic or Hebrew script would otherwise turn round the groups of a number that follows it. */
+export const isolated = (name: string): string => (RIGHT_TO_LEFT.test(name) ? `\u2068${name}\u2069` : name);
+
 export const countOf = (count: number, one: string, many = `${one}s`): string =>
   `${count} ${count === 1 ? one : many}`;

@@ -5,7 +5,7 @@ import { numberText, seriesOn } from '@/rules/invoice/numbers';
 import { localDay } from '@/utils/days';
 import { formatDay } from '@/utils/formatDay';
 import { distinct } from '@/utils/groups';
-import { countOf } from '@/utils/text';
+import { countOf, isolated } from '@/utils/text';
 
 import type { ImportPlan, Losses } from './importing';
 import { SAFETY_COPIES_KEPT, SAFETY_DAYS_KEPT } from './rotation';
@@ -44,7 +44,7 @@ function bookingWords(bookings: Booking[]): string[] {
   if (bookings.length === 0) return [];
   const named = bookings
     .slice(-MOST_NAMED)
-    .map(({ number, guestName, arrival }) => `#${number} ${guestName}, ${formatDay(arrival)}`);
+    .map(({ number, guestName, arrival }) => `#${number} ${isolated(guestName)}, ${formatDay(arrival)}`);
   const more = bookings.length > MOST_NAMED ? [`and ${bookings.length - MOST_NAMED} more`] : [];
   return [`${countOf(bookings.length, 'booking')} (${[...named, ...more].join('; ')})`];
 }

@@ -18,7 +18,7 @@ import {
   replacedContacts,
 } from '@/rules/guest/identity';
 import { suggestGuests } from '@/rules/search/search';
-import { countOf } from '@/utils/text';
+import { countOf, isolated } from '@/utils/text';
 
 type GuestFieldsProps = { form: BookingFormApi; bookingId: Id; isNew: boolean };
 
@@ -29,7 +29,7 @@ const NOTE_SHOWN = 200;
 
 // Two guests of one name are told apart by whatever else is known.
 const describeGuest = ({ name, phone, email, address }: Guest): string =>
-  [name, phone || email || address.split('\n')[0]].filter(Boolean).join(' · ');
+  [isolated(name), phone || email || address.split('\n')[0]].filter(Boolean).join(' · ');
 
 function Suggestions({ form, entry }: Omit<EntryProps, 'bookingId'>): ReactNode {
   const house = useHouse();
