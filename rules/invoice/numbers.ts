@@ -112,10 +112,14 @@ export function drawNumber(
 }
 
 /** What to ask before an invoice is dated earlier than the one before it. */
-export function issueDateDoubt({ settings }: Pick<House, 'settings'>, today: Day): string | undefined {
+export function issueDateDoubt(
+  { settings }: Pick<House, 'settings'>,
+  today: Day,
+  paper: 'invoice' | 'credit note' = 'invoice',
+): string | undefined {
   const last = settings.ledger.lastIssueDate;
   if (last === null || today >= last) return undefined;
-  return `This invoice will be dated ${formatDay(today)}, but the last one is dated ${formatDay(last)}. Check this device’s date before you issue it.`;
+  return `This ${paper} will be dated ${formatDay(today)}, but the last ${paper === 'invoice' ? 'one' : 'invoice'} is dated ${formatDay(last)}. Check this device’s date before you issue it.`;
 }
 
 /** The ledger, made to hold every number of these invoices. */

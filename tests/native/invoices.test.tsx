@@ -78,6 +78,17 @@ it('offers a fee on a company’s draft whose stay has been cancelled', async ()
   expect(desk.store.getState().house.invoices.all()).toMatchObject([{ total: '60.00', billTo: COMPANY }]);
 });
 
+it('warns before a credit note is dated earlier than its invoice', async () => {
+  const seed = await openInvoiceDesk();
+  const { id } = await seed.issued();
+  await renderApp(tablesOf(seed.house()), { today: '2027-06-11', path: `/invoices?invoiceId=${id}` });
+
+  await press('Cancel invoice');
+  expect(
+    screen.getByText(/^This credit note will be dated 11 Jun 2027, but the last invoice is dated 12 Jun/),
+  ).toBeTruthy();
+});
+
 it('mounts the fields of ten lines, however many a draft has', async () => {
   const seed = await openInvoiceDesk();
   const { id } = await seed.draft();

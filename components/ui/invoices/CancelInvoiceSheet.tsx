@@ -1,23 +1,28 @@
 import Big from 'big.js';
-import { type ReactNode, useState } from 'react';
+import { type ReactNode, useEffect, useState } from 'react';
 
 import { Button } from '@/components/button';
 import { DayField } from '@/components/datePicker/DayField';
+import { Notice } from '@/components/notice';
 import { Sheet } from '@/components/sheet';
 import { Text } from '@/components/text';
 import { Toggle } from '@/components/toggle';
 import { MethodField } from '@/components/ui/account/MethodField';
-import { useToday } from '@/hooks/data/useDesk';
+import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { invoiceMoney } from '@/hooks/invoice/money';
 import type { IssuedInvoice } from '@/interfaces';
 import { moneyDayFault } from '@/rules/account/payments';
 import { paidOn } from '@/rules/invoice/cancelling';
+import { issueDateDoubt } from '@/rules/invoice/numbers';
 
 type CancelInvoiceSheetProps = { invoice: IssuedInvoice; onCancelled: () => void; onClose: () => void };
 
 export function CancelInvoiceSheet({ invoice, onCancelled, onClose }: CancelInvoiceSheetProps): ReactNode {
   const today = useToday();
+  const dateDoubt = issueDateDoubt(useHouse(), today, 'credit note');
+  // The device's date may have been set since the app last looked.
+  useEffect(() => void desk.refreshToday(), []);
   const money = invoiceMoney(invoice.frozen);
   const paid = paidOn(invoice);
   const [refunds, setRefunds] = useState(false);
@@ -46,6 +51,7 @@ export function CancelInvoiceSheet({ invoice, onCancelled, onClose }: CancelInvo
         </>
       }
     >
+      {dateDoubt && <Notice tone="orange" text={dateDoubt} />}
       <Text color="muted">
         {`It keeps its number, and a credit note reverses all ${money(invoice.total)}. This cannot be undone. Afterwards you can create a corrected draft.`}
       </Text>
