@@ -4,6 +4,8 @@ import { create } from 'zustand';
 
 import { messageOf } from '@/utils/refusal';
 
+import { noteInput } from './data/historyPace';
+
 export interface MessageAction {
   label: string;
   onPress: () => unknown;
@@ -70,11 +72,13 @@ export function notifyError(error: unknown, actions: MessageAction[] = []): void
 }
 
 export function fingerDown(): void {
+  noteInput();
   touching = true;
   shownAtTouch = current();
 }
 
 export function fingerUp(): void {
+  noteInput();
   touching = false;
 }
 

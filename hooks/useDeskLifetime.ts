@@ -4,6 +4,7 @@ import { AppState } from 'react-native';
 import { printing } from '@/services/printing';
 import { messageOf } from '@/utils/refusal';
 
+import { spareTurn } from './data/historyPace';
 import { desk } from './desk';
 import { notifyError } from './messages';
 
@@ -18,7 +19,8 @@ export function useDeskLifetime(shown: boolean): void {
   const painted = useRef(() => {});
   useEffect(() => {
     const stopSnapshots = desk.keepSnapshots(reportSnapshotFailure);
-    void desk.open(new Promise((resolve) => (painted.current = resolve)));
+    const firstPaint = new Promise<void>((resolve) => (painted.current = resolve));
+    void desk.open(() => firstPaint.then(() => spareTurn(desk.store.getState().house.settings)));
     printing.clearOldFiles();
     const timer = setInterval(desk.refreshToday, TODAY_CHECK_MS);
     const waking = AppState.addEventListener('change', desk.refreshToday);

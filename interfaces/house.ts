@@ -19,7 +19,7 @@ export interface Table<Row, Index extends string = never> {
   /** The rows that an index files under a key, the last one stored at the end. */
   where(index: Index, key: IndexKey): readonly Row[];
   count(index: Index, key: IndexKey): number;
-  /** Changes the rows in place, and returns a new handle so that screens notice. */
+  /** Changes the rows in place, and returns a new handle so that screens notice. Every handle shows the latest rows. */
   apply(change: TableChange<Row>): Table<Row, Index>;
 }
 

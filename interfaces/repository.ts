@@ -39,21 +39,34 @@ export interface TableChange<Row> {
 
 export type Changes = { [Name in TableName]?: TableChange<Rows[Name]> };
 
+/** The stored house as it was at one moment. */
+export interface Reading {
+  /**
+   * What today's work needs, in stored order: at least the accounts that are unsettled or have a stay
+   * that is open or not over by `since`, each with all its rows and its guests, and the other tables whole.
+   */
+  recent: Partial<Tables>;
+  /**
+   * Hands over every row in stored order, a part at a time, and waits for `receive` after each. The rows
+   * of `recent` come as the same objects. Commits may run meanwhile, and do not show here.
+   */
+  readAll(receive: (part: Partial<Tables>) => Promise<void>): Promise<void>;
+}
+
 /** A failed read rejects: it never passes for an empty house. */
 export interface Repository {
   /**
-   * Enough to draw the calendar from `since` on: at least the bookings that end on or after it or
-   * are checked in, and every table but guests, invoices, wordings and logos. Null when nothing is stored.
-   * Data of an older format is first stored anew, all or nothing, which `onMigration` hears of.
+   * Null when nothing is stored. Data of an older format is first stored anew, all or nothing, which
+   * `onMigration` hears of.
    */
-  readRecent(since: Day, onMigration?: Progress): Promise<Partial<Tables> | null>;
-  /** Hands over every row in stored order, in parts that are small enough not to stall the screen. */
-  readAll(receive: (part: Partial<Tables>) => void): Promise<void>;
+  open(since: Day, onMigration?: Progress): Promise<Reading | null>;
   /**
-   * Stores all of the changes or none. It follows a finished `readAll` or `replace`. Like them,
-   * it throws `Outdated` if another tab has saved since, even when there are no changes.
+   * Stores all of the changes or none. It follows `open` or `replace`, and each row in it is new or has
+   * been handed over. Like them, it throws `Outdated` if another tab has saved since, even with no changes.
    */
   commit(changes: Changes): Promise<void>;
+  /** Deletes what an interrupted save left behind, if it can. No commit may run beside it. */
+  sweep(): Promise<void>;
   /** Letters and digits that change with every save and with nothing else. It follows a read. */
   revision(): string;
   /** Swaps all tables or none. It works on empty and on damaged storage too. */

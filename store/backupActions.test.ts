@@ -184,7 +184,7 @@ describe('automatic snapshots', () => {
       failure: expect.stringContaining('empty'),
     });
     await expect(emptied.book()).rejects.toThrow('Not saved');
-    expect(await repository.readRecent('2027-01-01')).toBeNull();
+    expect(await repository.open('2027-01-01')).toBeNull();
 
     await emptied.importBackup(await tablesIn((await snapshots.list())[0]));
     expect(emptied.house().settings.roomLimit).toBe(25);

@@ -15,8 +15,9 @@ import { tablesOf } from '@/rules/house';
 import { type NumberingChange, renumbered } from '@/rules/invoice/numberEntry';
 import { messageOf } from '@/utils/refusal';
 
-import type { DeskCore, DeskServices, DeskState } from './core';
+import type { DeskCore } from './core';
 import { keepSnapshots } from './snapshotKeeper';
+import type { DeskServices, DeskState } from './state';
 
 /** `unnoted`: the file has left, but its date could not be stored. */
 export type ExportOutcome = 'declined' | 'noted' | 'unnoted';

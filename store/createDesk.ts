@@ -3,14 +3,15 @@ import { followLocale } from '@/utils/formatDay';
 import { type AccountActions, accountActions } from './accountActions';
 import { type BackupActions, backupActions } from './backupActions';
 import { bookingActions, type BookingActions } from './bookingActions';
-import { createDeskCore, type DeskCore, type DeskServices } from './core';
+import { createDeskCore, type DeskCore } from './core';
 import { type InvoiceActions, invoiceActions } from './invoiceActions';
 import { type PaperActions, paperActions } from './paperActions';
 import { type SettingsActions, settingsActions } from './settingsActions';
+import type { DeskServices } from './state';
 import { type UpgradeActions, upgradeActions } from './upgradeActions';
 
-export type Desk = Pick<DeskCore, 'store' | 'open' | 'refreshToday'> &
-  Pick<DeskServices, 'region' | 'newId'> &
+export type Desk = Pick<DeskCore, 'store' | 'open' | 'refreshToday' | 'newId' | 'consult'> &
+  Pick<DeskServices, 'region'> &
   AccountActions &
   BackupActions &
   InvoiceActions &
@@ -28,7 +29,8 @@ export function createDesk(services: DeskServices): Desk {
     open: core.open,
     refreshToday: core.refreshToday,
     region: services.region,
-    newId: services.newId,
+    newId: core.newId,
+    consult: core.consult,
     ...settingsActions(core),
     ...paperActions(core),
     ...upgradeActions(core, services.billing),

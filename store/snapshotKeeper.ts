@@ -4,7 +4,8 @@ import { checkConsistency } from '@/rules/backup/links';
 import { tablesOf } from '@/rules/house';
 import { Outdated } from '@/utils/outdated';
 
-import type { DeskCore, DeskServices } from './core';
+import type { DeskCore } from './core';
+import type { DeskServices } from './state';
 
 /** A snapshot waits for a change, for a lull, and for a while after the last one. */
 export const LULL_MS = 30_000;
@@ -44,13 +45,15 @@ export function keepSnapshots(
   const unsubscribe = store.subscribe(({ phase, house }, before) => {
     if (house === before.house && phase === before.phase) return;
     clearTimeout(timer);
-    if (phase !== 'ready') return;
+    // A number that is given early must be on record, should the history turn out to be damaged.
+    const savedEarly = phase === 'recent' && before.phase === 'recent';
+    if (phase !== 'ready' && !savedEarly) return;
     if (house.settings !== recorded?.settings || house.entitlements !== recorded.entitlements) {
       recorded = house;
       // A shelf that cannot be written is reported with the next snapshot, not at every save.
       snapshots?.keepRecord(recordOfHouse(house)).catch(() => undefined);
     }
-    if (house.rooms.size === 0) return;
+    if (savedEarly || house.rooms.size === 0) return;
     const untilGapEnds = Math.min(lastTry + SNAPSHOT_GAP_MS - clock().getTime(), SNAPSHOT_GAP_MS);
     timer = setTimeout(() => take().catch(report), Math.max(LULL_MS, untilGapEnds));
   });

@@ -10,6 +10,7 @@ export function createTable<Row extends { id: Id }, Index extends string = never
   indexers = {} as Indexers<Row, Index>,
 ): Table<Row, Index> {
   const rows = new Map<Id, Row>();
+  let listed: Row[] | undefined;
   const indexes = new Map(
     (Object.keys(indexers) as Index[]).map((index) => [index, new Map<IndexKey, Row[]>()]),
   );
@@ -37,9 +38,10 @@ export function createTable<Row extends { id: Id }, Index extends string = never
   }
 
   function handle(): Table<Row, Index> {
-    let listed: Row[] | undefined;
     return {
-      size: rows.size,
+      get size() {
+        return rows.size;
+      },
       get: (id) => rows.get(id),
       need(id) {
         const row = rows.get(id);
@@ -50,6 +52,7 @@ export function createTable<Row extends { id: Id }, Index extends string = never
       where: (index, key) => indexes.get(index)?.get(key)?.slice() ?? NO_ROWS,
       count: (index, key) => indexes.get(index)?.get(key)?.length ?? 0,
       apply({ put = [], remove = [] }) {
+        listed = undefined;
         for (const id of remove) {
           unfile(id);
           rows.delete(id);

@@ -4,6 +4,7 @@ import { StyleSheet } from 'react-native-unistyles';
 
 import { useAutoFocus } from '@/components/sheet/autoFocus';
 import { Text } from '@/components/text';
+import { noteInput } from '@/hooks/data/historyPace';
 import { dismissError } from '@/hooks/messages';
 import { colors } from '@/theme/colors';
 import { fontScaleLimits } from '@/theme/textStyles';
@@ -63,6 +64,7 @@ export function Input({
           {...KEYBOARDS[kind]}
           {...props}
           onChangeText={(text) => {
+            noteInput();
             dismissError();
             onChangeText?.(text);
           }}

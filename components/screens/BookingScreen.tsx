@@ -24,8 +24,7 @@ export function BookingScreen(): ReactNode {
     return request && { id: desk.newId(), values: newValues(request, house.settings.currency) };
   });
   const id = params.id ?? fresh?.id ?? '';
-  const stored = house.bookings.get(id);
-  const saved = stored && house.guests.get(stored.guestId) ? stored : undefined;
+  const saved = house.bookings.get(id);
   const values = saved ? savedValues(house, saved) : fresh?.values;
   if (values) return <BookingEditor key={id} id={id} saved={saved} values={values} />;
 

@@ -24,7 +24,7 @@ export function ConfirmationScreen(): ReactNode {
   const house = useHouse();
   const today = useToday();
   const historyRead = useHistoryRead();
-  const booking = historyRead ? house.bookings.get(id) : undefined;
+  const booking = house.bookings.get(id);
   useHardwareBack(goBack);
 
   if (!booking) {

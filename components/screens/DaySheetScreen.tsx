@@ -7,12 +7,13 @@ import { Waiting } from '@/components/spinner';
 import { LanguageChips } from '@/components/ui/paper/LanguageChips';
 import { PaperPreview } from '@/components/ui/paper/PaperPreview';
 import { PrintButtons } from '@/components/ui/paper/PrintButtons';
-import { useHistoryRead, useHouse, useToday } from '@/hooks/data/useDesk';
+import { useFirstKnownNight } from '@/hooks/calendar/useViewport';
+import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { goBack } from '@/hooks/navigation';
 import { useHardwareBack } from '@/hooks/useHardwareBack';
 import { daySheetDocument } from '@/templates/daySheet';
-import { isDay, shiftDay } from '@/utils/days';
+import { dayNumber, isDay, shiftDay } from '@/utils/days';
 import { formatDay } from '@/utils/formatDay';
 
 export function DaySheetScreen(): ReactNode {
@@ -21,7 +22,8 @@ export function DaySheetScreen(): ReactNode {
   const today = useToday();
   const day = isDay(asked) ? asked : today;
   const [language, setLanguage] = useState(house.settings.language);
-  const document = useHistoryRead() ? daySheetDocument(house, day, language, desk.region) : null;
+  const isRead = useFirstKnownNight() <= dayNumber(day);
+  const document = isRead ? daySheetDocument(house, day, language, desk.region) : null;
   const step = (days: number): void => router.setParams({ day: shiftDay(day, days) });
   useHardwareBack(goBack);
   return (

@@ -4,17 +4,14 @@ import { StyleSheet } from 'react-native-unistyles';
 
 import { EmptyState } from '@/components/emptyState';
 import { Page } from '@/components/page';
-import { Waiting } from '@/components/spinner';
 import { BillableList } from '@/components/ui/invoices/BillableList';
 import { InvoicePane } from '@/components/ui/invoices/InvoicePane';
 import { InvoiceSearch } from '@/components/ui/invoices/InvoiceSearch';
-import { useHistoryRead } from '@/hooks/data/useDesk';
 import { useInvoiceBrowsing } from '@/hooks/invoice/useInvoiceBrowsing';
 import { useHardwareBack } from '@/hooks/useHardwareBack';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
 
 export function InvoicesScreen(): ReactNode {
-  const historyRead = useHistoryRead();
   const split = useLayoutClass() !== 'phone';
   const browsing = useInvoiceBrowsing(split);
   const { selected, select } = browsing;
@@ -27,30 +24,26 @@ export function InvoicesScreen(): ReactNode {
       onBack={backToList}
       actions={!backToList && <InvoiceSearch value={browsing.typed} onChange={browsing.setTyped} />}
     >
-      {historyRead ? (
-        <View style={styles.panes}>
-          {/* Hidden rather than removed on a phone, so that the list keeps its place. */}
-          <View style={styles.list(split, backToList !== undefined)}>
-            <BillableList {...browsing} />
-          </View>
-          {selected ? (
-            <InvoicePane row={selected} onSelect={select} />
-          ) : (
-            split && (
-              <View style={styles.nothing}>
-                <EmptyState
-                  icon="receipt"
-                  tone="grey"
-                  title="No invoice selected"
-                  text="To bill a stay before check-in, open its booking and tap Create invoice."
-                />
-              </View>
-            )
-          )}
+      <View style={styles.panes}>
+        {/* Hidden rather than removed on a phone, so that the list keeps its place. */}
+        <View style={styles.list(split, backToList !== undefined)}>
+          <BillableList {...browsing} />
         </View>
-      ) : (
-        <Waiting label="Reading the invoices" />
-      )}
+        {selected ? (
+          <InvoicePane row={selected} onSelect={select} />
+        ) : (
+          split && (
+            <View style={styles.nothing}>
+              <EmptyState
+                icon="receipt"
+                tone="grey"
+                title="No invoice selected"
+                text="To bill a stay before check-in, open its booking and tap Create invoice."
+              />
+            </View>
+          )
+        )}
+      </View>
     </Page>
   );
 }

@@ -38,11 +38,14 @@ export function nameQuestion(house: House, guest: Guest, bookingId: Id): { title
 
 /** Asks about a name that was typed over a guest's, unless that is answered. False if the clerk backs out. */
 export async function settleGuest(form: BookingFormApi, bookingId: Id): Promise<boolean> {
-  const { house } = desk.store.getState();
-  const guest = guestInDoubt(house, form.getValues('guest'), bookingId);
-  if (!guest) return true;
+  const entry = form.getValues('guest');
+  const question = await desk.consult((house) => {
+    const guest = guestInDoubt(house, entry, bookingId);
+    return guest && nameQuestion(house, guest, bookingId);
+  });
+  if (!question) return true;
   const answer = await decide({
-    ...nameQuestion(house, guest, bookingId),
+    ...question,
     options: [...NAME_ANSWERS],
     dismissLabel: 'Keep editing',
   });
@@ -51,10 +54,11 @@ export async function settleGuest(form: BookingFormApi, bookingId: Id): Promise<
 }
 
 export async function forgetGuest({ id, name }: Guest): Promise<void> {
-  const { house } = desk.store.getState();
-  const fault = forgetFault(house, id);
-  if (fault) throw fault;
-  const stays = countOf(house.bookings.count('guest', id), 'stay');
+  const stays = await desk.consult((house) => {
+    const fault = forgetFault(house, id);
+    if (fault) throw fault;
+    return countOf(house.bookings.count('guest', id), 'stay');
+  });
   const goAhead = await confirmAction({
     title: `Forget ${name}?`,
     text: `The name, contact details and notes go from the guest list and from ${stays}, for good, with any text typed on their charges and drafts. Dates, rooms and amounts stay.\n\nIssued invoices keep their name and address, and all else that they print. Earlier backups and snapshots keep everything.`,

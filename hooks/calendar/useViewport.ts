@@ -12,7 +12,8 @@ import { likeliestRoom } from '@/rules/booking/defaults';
 import { roomRows } from '@/rules/calendar/bars';
 import { DAYS_BEFORE_TODAY, rowHeightFor } from '@/rules/calendar/grid';
 import { activeRooms } from '@/rules/house';
-import { type DeskState, RECENT_DAYS } from '@/store/core';
+import { RECENT_DAYS } from '@/rules/recent';
+import type { DeskState } from '@/store/state';
 import { dayFromNumber, dayNumber, shiftDay } from '@/utils/days';
 
 import { createViewport, type Viewport } from './viewport';

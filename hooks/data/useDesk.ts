@@ -2,7 +2,7 @@ import { useStore } from 'zustand';
 
 import { desk } from '@/hooks/desk';
 import type { Day, House } from '@/interfaces';
-import type { DeskState } from '@/store/core';
+import type { DeskState } from '@/store/state';
 
 export const useDesk = <Selected>(select: (state: DeskState) => Selected): Selected =>
   useStore(desk.store, select);
@@ -11,5 +11,5 @@ export const useHouse = (): House => useDesk((state) => state.house);
 
 export const useToday = (): Day => useDesk((state) => state.today);
 
-/** False for a moment after launch, while guests, invoices and older bookings are being read. */
+/** False for a moment after launch, while the settled stays of the past are being read, with their guests and invoices. */
 export const useHistoryRead = (): boolean => useDesk((state) => state.phase === 'ready');

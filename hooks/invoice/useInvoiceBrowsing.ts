@@ -15,12 +15,16 @@ export interface InvoiceBrowsing extends InvoiceList {
   filter: InvoiceFilter;
   typed: string;
   selected: Billable | undefined;
+  /** Whether the history, which is still being read, may add to this filter. */
+  isPartial(filter: InvoiceFilter): boolean;
   setFilter(filter: InvoiceFilter): void;
   setTyped(typed: string): void;
   select(id: Id | null): void;
 }
 
 type Place = { filter: InvoiceFilter; typed: string; selectedId: Id | null };
+
+const UNSETTLED_FILTERS: InvoiceFilter[] = ['notInvoiced', 'draft', 'open'];
 
 const START: Place = { filter: 'all', typed: '', selectedId: null };
 
@@ -43,7 +47,7 @@ export function useInvoiceBrowsing(split: boolean): InvoiceBrowsing {
   if (invoiceId !== followedId) {
     setFollowedId(invoiceId);
     if (invoiceId) setPlace({ ...START, selectedId: invoiceId });
-  } else if (split && historyRead && !selected && rows.length > 0) {
+  } else if (split && (historyRead || selectedId === null) && !selected && rows.length > 0) {
     // Pinned by id: an invoice stays in view when its next step takes it out of the filter.
     setPlace({ filter, typed, selectedId: rows[0].id });
   }
@@ -54,6 +58,7 @@ export function useInvoiceBrowsing(split: boolean): InvoiceBrowsing {
     filter,
     typed,
     selected,
+    isPartial: (each) => !historyRead && (typed.trim() !== '' || !UNSETTLED_FILTERS.includes(each)),
     setFilter: (next) => setPlace({ filter: next, typed, selectedId: null }),
     setTyped: (next) => setPlace({ filter, typed: next, selectedId: null }),
     select: (id) => setPlace((place) => ({ ...place, selectedId: id })),

@@ -17,7 +17,7 @@ import { countOf } from '@/utils/text';
 
 export async function askAndDelete(list: SettingsList, id: Id): Promise<boolean> {
   const { house } = desk.store.getState();
-  const fault = deletionFault(house, list, id);
+  const fault = await desk.consult((whole) => deletionFault(whole, list, id));
   if (fault) throw fault;
   const title = rowTitle(house, list, id);
   const goAhead = await confirmAction({
@@ -51,7 +51,8 @@ export async function askAndSaveTaxRate(id: Id, entry: TaxRateEntry): Promise<bo
   const { house } = desk.store.getState();
   const rate = taxRateFrom(id, entry);
   const saved = house.taxRates.get(id);
-  const stays = saved && taxKey(taxAt(saved)) !== taxKey(taxAt(rate)) ? staysToRetax(house, rate).length : 0;
+  const changed = saved && taxKey(taxAt(saved)) !== taxKey(taxAt(rate));
+  const stays = changed ? await desk.consult((whole) => staysToRetax(whole, rate).length) : 0;
   const reach =
     stays === 0
       ? 'new'
@@ -81,11 +82,11 @@ export async function askAndStopTouristTax(): Promise<boolean> {
   return goAhead;
 }
 
-function confirmCurrency(currency: string): Promise<boolean> {
+async function confirmCurrency(currency: string): Promise<boolean> {
   const { house } = desk.store.getState();
   const before = house.settings.currency;
   const sixty = (code: string): string => formatMoney('60', code, desk.region.locale);
-  const bookings = countOf(bookingsToRelabel(house, currency).length, 'booking');
+  const bookings = countOf(await desk.consult((whole) => bookingsToRelabel(whole, currency).length), 'booking');
   return confirmAction({
     title: `Change the currency to ${currency}?`,
     text: [

@@ -52,7 +52,7 @@ export function planImport(backup: Tables, device: DeviceRecord, today: Day): Im
   const settings = {
     ...withDeviceMemory(theirs, ours, today),
     nextBookingNo: backup.bookings.reduce(
-      (next, { number }) => Math.max(next, number + 1),
+      (next, { number, accountNo }) => Math.max(next, number + 1, accountNo + 1),
       Math.max(ours.nextBookingNo, theirs.nextBookingNo),
     ),
     roomLimit: ours.roomLimit,

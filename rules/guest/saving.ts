@@ -26,7 +26,9 @@ export function guestSaving(
   const guest = { ...(isKnown ? known : { id: moment.newId() }), ...details };
   const accountNo = house.bookings.get(draft.id)?.accountNo ?? draft.accountNo ?? 0;
   const group = house.bookings.where('account', accountNo);
-  const otherBookings = distinct([...group, ...house.bookings.where('guest', guest.id)])
+  // Only a new name reaches the guest's other stays, so nothing else waits for the history.
+  const renamed = isKnown && known.name !== guest.name ? house.bookings.where('guest', guest.id) : [];
+  const otherBookings = distinct([...group, ...renamed])
     .filter(
       (other) => other.id !== draft.id && (other.guestId !== guest.id || other.guestName !== guest.name),
     )

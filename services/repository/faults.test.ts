@@ -159,7 +159,7 @@ if (Platform.OS === 'android')
     const tables = sampleTables({ size: 'large', seed: 1, today: TODAY });
     const disk = await diskWith(tables);
     const starting = createFakeDevice({ disk });
-    await createSlicedRepository(storeOver(starting)).readRecent(TODAY);
+    await createSlicedRepository(storeOver(starting)).open(TODAY);
     expect(starting.bytesRead).toBeLessThan(3 * MEGABYTE);
 
     const desk = await launch(disk);
@@ -174,6 +174,7 @@ if (Platform.OS === 'android')
     });
     expect(desk.device.bytesWritten).toBeLessThan(MEGABYTE / 2);
     expect(
-      (await createSlicedRepository(storeOver(createFakeDevice({ disk }))).readRecent('2035-01-01')).bookings,
+      (await createSlicedRepository(storeOver(createFakeDevice({ disk }))).open('2035-01-01')).recent
+        .bookings,
     ).toContainEqual(booking);
   }, 300_000);

@@ -17,8 +17,11 @@ export function createMemoryRepository(initial?: Tables): Repository {
 
   return {
     revision: () => revision,
-    readRecent: async () => (stored ? everything() : null),
-    readAll: async (receive) => receive(everything()),
+    async open() {
+      const rows = everything();
+      return stored ? { recent: rows, readAll: (receive) => receive(rows) } : null;
+    },
+    sweep: async () => undefined,
     async commit(changes) {
       for (const [name, { put, remove }] of Object.entries<TableChange<Row>>(changes)) {
         revision = newStamp();

@@ -60,7 +60,7 @@ it('stores the house anew once, and deletes the older slices', async () => {
 it('reports its progress from 0, and never backwards', async () => {
   const shares = [];
   const repository = createSlicedRepository(createMapStore(new Map(released)));
-  await repository.readRecent('2027-06-01', (share) => shares.push(share));
+  await repository.open('2027-06-01', (share) => shares.push(share));
   expect(shares).toEqual([...shares].sort((a, b) => a - b));
   expect([shares[0], shares.at(-1)]).toEqual([0, 1]);
   expect(new Set(shares).size).toBeGreaterThan(5);

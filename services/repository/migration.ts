@@ -7,7 +7,7 @@ import { messageOf } from '@/utils/refusal';
 
 import type { KeyValueStore } from './keyValueStore';
 import type { Contents, Root } from './root';
-import { createSliceReader } from './sliceReader';
+import { readIndex, readSlice } from './sliceReader';
 import { keysOf, SLICES_A_TRIP } from './slices';
 
 const NOT_UPDATED = 'The records could not be updated for this version.';
@@ -23,16 +23,16 @@ async function readOlder(
   { format, indexKeys }: Contents,
   onProgress: Progress,
 ): Promise<{ rows: StoredRows; sliceKeys: string[] }> {
-  const { readIndex, readSlices } = createSliceReader(store);
   const names = Object.keys(shapesOf(format));
-  const indexes = await Promise.all(names.map((name) => readIndex(name, indexKeys)));
+  const indexes = await Promise.all(names.map((name) => readIndex(store, name, indexKeys)));
   const allEntries = indexes.flat();
   const rows: StoredRows = {};
   let slicesDone = 0;
   for (const [at, name] of names.entries()) {
     rows[name] = [];
     for (const entries of batchesOf(indexes[at], SLICES_A_TRIP)) {
-      for (const slice of await readSlices(name, entries)) rows[name].push(...slice.rows);
+      const slices = await Promise.all(entries.map((entry) => readSlice(store, name, entry)));
+      for (const slice of slices) rows[name].push(...slice);
       onProgress((slicesDone += entries.length) / allEntries.length);
     }
   }

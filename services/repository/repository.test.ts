@@ -12,14 +12,21 @@ import { ROOT_KEY } from './root';
 import { createSlicedRepository } from './slicedRepository';
 
 const guest = (id, noteLength = 0) => ({ id, name: `Gäst ${id}`, note: 'n'.repeat(noteLength) });
-const stay = (id, departure, status = 'checkedOut') => ({ id, departure, status, note: 'n'.repeat(5000) });
+let accounts = 0;
+const stay = (id, departure, status = 'checkedOut') => ({
+  id,
+  accountNo: (accounts += 1),
+  departure,
+  status,
+  note: 'n'.repeat(5000),
+});
 const many = (count, make) => Array.from({ length: count }, (_, index) => make(`row-${index}`));
 
 async function everything(repository) {
   const tables = Object.fromEntries(TABLE_NAMES.map((name) => [name, []]));
-  await repository.readAll((part) =>
-    Object.entries(part).forEach(([name, rows]) => tables[name].push(...rows)),
-  );
+  const { readAll } = await repository.open('2027-01-01');
+  await readAll(async (part) => Object.entries(part).forEach(([name, rows]) => tables[name].push(...rows)));
+  await repository.sweep();
   return tables;
 }
 
@@ -37,7 +44,7 @@ const STORAGES = {
 
 describe.each(Object.entries(STORAGES))('a repository %s', (_, createStorage) => {
   it('is empty at first', async () => {
-    expect(await createStorage()().readRecent('2027-01-01')).toBeNull();
+    expect(await createStorage()().open('2027-01-01')).toBeNull();
   });
 
   it('gives back what replaced everything, in order', async () => {
@@ -60,7 +67,7 @@ describe.each(Object.entries(STORAGES))('a repository %s', (_, createStorage) =>
       bookings: [needed[0], ...old.slice(0, 45), needed[1], ...old.slice(45), needed[2]],
     });
     await launch().replace(tables);
-    const recent = await launch().readRecent('2027-05-18');
+    const { recent } = await launch().open('2027-05-18');
     expect(recent).toMatchObject({ settings: tables.settings, rooms: tables.rooms });
     expect(recent.bookings).toEqual(expect.arrayContaining(needed));
   });
@@ -120,9 +127,7 @@ describe('the sliced repository', () => {
       harm(values, key);
       const harmed = new Map(values);
       const repository = launch(values);
-      await expect(repository.readRecent('2027-01-01').then(() => everything(repository))).rejects.toThrow(
-        /damaged/,
-      );
+      await expect(everything(repository)).rejects.toThrow(/damaged/);
       expect(values).toEqual(harmed);
       await repository.replace(tables);
       expect(await everything(launch(values))).toEqual(tables);
@@ -133,7 +138,7 @@ describe('the sliced repository', () => {
   it('refuses a newer format', async () => {
     const values = await stored();
     values.set(ROOT_KEY, JSON.stringify({ format: 3 }));
-    await expect(launch(values).readRecent('2027-01-01')).rejects.toThrow(/newer version/);
+    await expect(launch(values).open('2027-01-01')).rejects.toThrow(/newer version/);
   });
 
   it('keeps its root short enough for the iOS manifest', async () => {

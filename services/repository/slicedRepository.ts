@@ -1,50 +1,39 @@
 import { TABLE_NAMES } from '@/constants/storage';
-import type { Booking, Id, Progress, Repository, TableChange, TableName, Tables } from '@/interfaces';
+import type { Progress, Reading, Repository, TableChange, Tables } from '@/interfaces';
 import { rowCountOf } from '@/rules/backup/writing';
 import { FORMAT } from '@/rules/formats/chain';
 import { batchesOf } from '@/utils/batches';
 
 import type { Entry, KeyValueStore } from './keyValueStore';
 import { migrate } from './migration';
-import { createRoot, damaged, type IndexKeys } from './root';
-import { createSliceReader } from './sliceReader';
+import { readRecent } from './recent';
+import { createRoot, type IndexKeys } from './root';
+import { openTables } from './sliceReader';
 import {
   editSlices,
   keysOf,
-  neededUntil,
   packRows,
   repackRows,
   type Row,
+  settle,
   type Slice,
   type SliceEntry,
   SLICES_A_TRIP,
+  type StoredTable,
+  type StoredTables,
 } from './slices';
 
-const HISTORY_TABLES: TableName[] = ['guests', 'payments', 'invoices', 'logos', 'wordings'];
-
-interface StoredTable {
-  indexKey: string;
-  slices: Slice[];
-  /** The slice that each row is in. */
-  homes: Map<Id, Slice>;
-}
-
-type StoredTables = Map<TableName, StoredTable>;
-
 const indexText = (slices: Slice[]): string =>
-  JSON.stringify(slices.map(({ key, length, until }): SliceEntry => ({ key, length, until })));
+  JSON.stringify(
+    slices.map(({ key, length, until, accounts }): SliceEntry => ({ key, length, until, accounts })),
+  );
 
 const indexKeysOf = (tables: StoredTables): IndexKeys =>
   Object.fromEntries(Array.from(tables, ([name, { indexKey }]) => [name, indexKey]));
 
-function settle(homes: StoredTable['homes'], slice: Slice): void {
-  for (const row of slice.rows) homes.set(row.id, slice);
-}
-
 /** Each table in slices, with an index for each table and one root. docs/storage.md has the layout. */
 export function createSlicedRepository(store: KeyValueStore): Repository {
   const root = createRoot(store);
-  const { readIndex, readSlices, forget } = createSliceReader(store);
   let stored: StoredTables | undefined;
 
   /** A key is also missing when another tab has just replaced it, which is no damage. */
@@ -81,7 +70,6 @@ export function createSlicedRepository(store: KeyValueStore): Repository {
       return indexKeysOf(tables);
     });
     stored = tables;
-    forget();
     await root.discard(retired);
   }
 
@@ -98,43 +86,30 @@ export function createSlicedRepository(store: KeyValueStore): Repository {
   return {
     revision: root.stamp,
 
-    readRecent: (since, onMigration) =>
+    open: (since, onMigration) =>
       reading(async () => {
         stored = undefined;
-        forget();
         const indexKeys = await currentIndexKeys(onMigration);
         if (!indexKeys) return null;
-        const names = TABLE_NAMES.filter((name) => !HISTORY_TABLES.includes(name));
-        const tables = names.map(async (name) => {
-          const needed = (await readIndex(name, indexKeys)).filter(({ until }) => !until || until >= since);
-          const rows = (await readSlices(name, needed)).flatMap((slice) => slice.rows);
-          const isNeeded = (row: Row): boolean => name !== 'bookings' || neededUntil(row as Booking) >= since;
-          return [name, rows.filter(isNeeded)];
-        });
-        return Object.fromEntries(await Promise.all(tables));
+        const { tables, rowsOf } = await openTables(store, indexKeys);
+        const recent = await readRecent({ tables, rowsOf }, since);
+        stored = tables;
+        // A commit makes new tables, and retires only slices that have been read. So these stay readable.
+        const readAll: Reading['readAll'] = async (receive) => {
+          for (const [name, { slices }] of tables) {
+            for (const trip of batchesOf(slices, SLICES_A_TRIP)) {
+              await receive({ [name]: await reading(() => rowsOf(name, trip)) });
+            }
+          }
+        };
+        return { recent, readAll };
       }),
 
-    readAll: (receive) =>
-      reading(async () => {
-        stored = undefined;
-        const indexKeys = await currentIndexKeys();
-        if (!indexKeys) throw damaged('it has been emptied');
-        const tables: StoredTables = new Map();
-        for (const name of TABLE_NAMES) {
-          const table: StoredTable = { indexKey: indexKeys[name], slices: [], homes: new Map() };
-          for (const entries of batchesOf(await readIndex(name, indexKeys), SLICES_A_TRIP)) {
-            const slices = await readSlices(name, entries);
-            slices.forEach((slice) => settle(table.homes, slice));
-            table.slices.push(...slices);
-            receive({ [name]: slices.flatMap((slice) => slice.rows) });
-          }
-          tables.set(name, table);
-        }
-        forget();
-        stored = tables;
-        const live = Array.from(tables.values()).flatMap(({ slices }) => slices.flatMap(keysOf));
-        await root.sweep({ format: FORMAT, indexKeys }, live).catch(() => undefined);
-      }),
+    async sweep() {
+      if (!stored) return;
+      const live = Array.from(stored.values()).flatMap(({ slices }) => slices.flatMap(keysOf));
+      await root.sweep({ format: FORMAT, indexKeys: indexKeysOf(stored) }, live).catch(() => undefined);
+    },
 
     async commit(changes) {
       if (!stored) throw new Error('The stored data has not been read.');
@@ -146,7 +121,7 @@ export function createSlicedRepository(store: KeyValueStore): Repository {
         const entries: Entry[] = [];
         for (const [name, { indexKey, slices, homes }] of tables) {
           const change: TableChange<Row> = changes[name] ?? {};
-          const edits = editSlices(slices, homes, change);
+          const edits = editSlices({ indexKey, slices, homes }, change);
           if (edits.size === 0) continue;
           rehome.push(() => change.remove?.forEach((id) => homes.delete(id)));
           const next = [...slices, null].flatMap((old) => {

@@ -1,21 +1,30 @@
-import type { Booking, Day, Id, TableChange, TableName } from '@/interfaces';
+import type { Id, TableChange, TableName } from '@/interfaces';
 
 import type { Entry } from './keyValueStore';
+import { type Summary, summaryOf } from './summary';
 
 export type Row = { id: Id };
 
 /** A line of a table's index. */
-export interface SliceEntry {
+export interface SliceEntry extends Summary {
   key: string;
   /** Of the JSON text, in characters. */
   length: number;
-  /** For bookings: the last day on which the calendar needs one of them. */
-  until?: Day;
 }
 
 export interface Slice extends SliceEntry {
-  rows: Row[];
+  /** Once it has been read. */
+  rows?: Row[];
 }
+
+export interface StoredTable {
+  indexKey: string;
+  slices: Slice[];
+  /** The slice that each row is in, of those that have been read. */
+  homes: Map<Id, Slice>;
+}
+
+export type StoredTables = Map<TableName, StoredTable>;
 
 /** The screen gets its turn between two trips to the store. */
 export const SLICES_A_TRIP = 8;
@@ -24,8 +33,15 @@ const SLICE_LENGTH = 64_000;
 /** Under 1 MB in UTF-8. Android cannot read back a value of about 2 MB. */
 const VALUE_LENGTH = 250_000;
 
-export const neededUntil = ({ status, departure }: Booking): Day =>
-  status === 'checkedIn' ? '9999-12-31' : departure;
+export function settle(homes: StoredTable['homes'], slice: Slice): void {
+  slice.rows?.forEach((row) => homes.set(row.id, slice));
+}
+
+/** The slice that new rows join, if there is room in the last. */
+export function tailOf(slices: readonly Slice[]): Slice | undefined {
+  const last = slices.at(-1);
+  return last && last.length < SLICE_LENGTH ? last : undefined;
+}
 
 /** One key, unless a single row, such as a logo, is too long for a value. */
 export const keysOf = ({ key, length }: SliceEntry): string[] =>
@@ -36,14 +52,13 @@ const withSurrogatesEscaped = (json: string): string =>
   json.replace(/[\ud800-\udfff]/g, (half) => `\\u${half.charCodeAt(0).toString(16)}`);
 
 export interface PackedSlice {
-  slice: Slice;
+  slice: Slice & { rows: Row[] };
   entries: Entry[];
 }
 
 function pack(table: TableName, key: string, rows: Row[], json: string): PackedSlice {
   const text = json.length > VALUE_LENGTH ? withSurrogatesEscaped(json) : json;
-  const slice: Slice = { key, length: text.length, rows };
-  if (table === 'bookings') slice.until = (rows as Booking[]).map(neededUntil).sort().at(-1);
+  const slice = { key, length: text.length, ...summaryOf(table, rows), rows };
   const entries = keysOf(slice).map((partKey, part): Entry => [
     partKey,
     text.slice(part * VALUE_LENGTH, (part + 1) * VALUE_LENGTH),
@@ -75,18 +90,18 @@ export function repackRows(table: TableName, rows: Row[], newKey: () => string):
 
 /** The new rows of each slice that a change touches. Under null are those that start a new slice. */
 export function editSlices(
-  slices: readonly Slice[],
-  homes: ReadonlyMap<Id, Slice>,
+  { slices, homes }: StoredTable,
   { put = [], remove = [] }: TableChange<Row>,
 ): Map<Slice | null, Map<Id, Row>> {
   const edits = new Map<Slice | null, Map<Id, Row>>();
   function rowsOf(slice: Slice | null): Map<Id, Row> {
-    const rows = edits.get(slice) ?? new Map(slice?.rows.map((row) => [row.id, row]));
+    const rows = edits.get(slice) ?? new Map(slice?.rows?.map((row) => [row.id, row]));
     edits.set(slice, rows);
     return rows;
   }
-  const last = slices.at(-1);
-  const tail = last && last.length < SLICE_LENGTH ? last : null;
+  const last = tailOf(slices);
+  // One that is unread must stay as it is. It comes last only when the slices after it have been emptied.
+  const tail = last?.rows ? last : null;
   const removed = new Set(remove);
   for (const id of removed) {
     const home = homes.get(id);

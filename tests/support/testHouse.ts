@@ -97,8 +97,11 @@ export function testDraft({ name = 'Lena Voss', guest = {}, ...overrides } = {})
   };
 }
 
-/** An opened desk with `house()`, `setToday(day)`, `saveNumbering(entry)` and `book(overrides, steps)` added. */
-export async function openTestDesk({ tables = testTables(), today = '2027-06-01', ...services } = {}) {
+/**
+ * An opened desk with `house()`, `setToday(day)`, `saveNumbering(entry)` and `book(overrides, steps)` added.
+ * With `early`, its history is held back: `readOn(turns)` lets some of it through, and `opened` is its end.
+ */
+export async function openTestDesk({ tables = testTables(), today = '2027-06-01', early = false, ...services } = {}) {
   let day = today;
   const desk = createDesk({
     repository: createMemoryRepository(tables),
@@ -107,9 +110,19 @@ export async function openTestDesk({ tables = testTables(), today = '2027-06-01'
     newId: nextId,
     ...services,
   });
-  await desk.open();
+  let resume;
+  const opened = desk.open(early ? () => new Promise((resolve) => (resume = resolve)) : undefined);
+  await (early ? desk.consult(() => undefined) : opened);
   return {
     ...desk,
+    opened,
+    phase: () => desk.store.getState().phase,
+    async readOn(turns = 100) {
+      for (let turn = 0; turn < turns; turn += 1) {
+        resume?.();
+        await new Promise(setImmediate);
+      }
+    },
     house: () => desk.store.getState().house,
     setToday(next) {
       day = next;
@@ -120,7 +133,7 @@ export async function openTestDesk({ tables = testTables(), today = '2027-06-01'
         ...layoutEntry(desk.store.getState().house, desk.store.getState().today),
         ...numbering,
       }),
-    book: async (overrides, steps) => (await desk.saveBooking(testDraft(overrides), steps)).after,
+    book: async (overrides, steps) => (await desk.saveBooking(testDraft({ id: desk.newId(), ...overrides }), steps)).after,
   };
 }
 

@@ -5,9 +5,10 @@ import { Chip } from '@/components/chip';
 import { FormInput } from '@/components/input/FormInput';
 import { Cell, Column, Row } from '@/components/layout';
 import { Notice } from '@/components/notice';
+import { StillReading } from '@/components/spinner/StillReading';
 import { answerName, enterGuest, NAME_ANSWERS, nameQuestion } from '@/hooks/booking/guest';
 import type { BookingFormApi } from '@/hooks/booking/useBookingForm';
-import { useHouse, useToday } from '@/hooks/data/useDesk';
+import { useHistoryRead, useHouse, useToday } from '@/hooks/data/useDesk';
 import type { Guest, GuestEntry, Id } from '@/interfaces';
 import {
   asAnotherGuest,
@@ -58,6 +59,7 @@ function Suggestions({ form, entry }: Omit<EntryProps, 'bookingId'>): ReactNode 
 /** What is known of the chosen guest, and what saving would change about them. */
 function KnownGuest({ form, bookingId, entry, guest }: EntryProps & { guest: Guest }): ReactNode {
   const others = otherVisits(useHouse(), guest.id, bookingId);
+  const historyRead = useHistoryRead();
   const renamed = !isSameName(guest.name, entry.name);
   if (others === 0 && !renamed) return null;
   const replaced = [
@@ -65,7 +67,8 @@ function KnownGuest({ form, bookingId, entry, guest }: EntryProps & { guest: Gue
     ...replacedContacts(entry, guest).map((key) => guest[key]),
   ];
   const sentences = [
-    others > 0 && `Returning guest with ${countOf(others, 'other booking')}.`,
+    others > 0 &&
+      `Returning guest with ${historyRead ? '' : 'at least '}${countOf(others, 'other booking')}.`,
     replaced.length > 0 &&
       `Saving replaces ${replaced.map((text) => `“${text.split('\n')[0]}”`).join(', ')}.`,
     guest.note.slice(0, NOTE_SHOWN),
@@ -80,16 +83,18 @@ function KnownGuest({ form, bookingId, entry, guest }: EntryProps & { guest: Gue
 
 function GuestIdentity({ form, bookingId }: Omit<EntryProps, 'entry'>): ReactNode {
   const house = useHouse();
+  const historyRead = useHistoryRead();
   const entry = useWatch({ control: form.control, name: 'guest' });
   const guest = house.guests.get(entry.id ?? '');
   if (guest && (entry.correctsName || isSameName(guest.name, entry.name))) {
     return <KnownGuest form={form} bookingId={bookingId} entry={entry} guest={guest} />;
   }
-  const doubted = guestInDoubt(house, entry, bookingId);
+  const doubted = historyRead && guestInDoubt(house, entry, bookingId);
   const question = doubted && nameQuestion(house, doubted, bookingId);
   return (
     <>
       <Suggestions form={form} entry={entry} />
+      <StillReading what="earlier guests" />
       {question && (
         <Notice
           tone="orange"

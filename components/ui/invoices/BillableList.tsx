@@ -5,6 +5,7 @@ import { StyleSheet } from 'react-native-unistyles';
 import { Button } from '@/components/button';
 import { ChipGroup } from '@/components/chip';
 import { EmptyState } from '@/components/emptyState';
+import { StillReading } from '@/components/spinner/StillReading';
 import { desk } from '@/hooks/desk';
 import type { InvoiceBrowsing } from '@/hooks/invoice/useInvoiceBrowsing';
 import { type Billable, INVOICE_FILTERS } from '@/rules/invoice/list';
@@ -67,13 +68,14 @@ export function BillableList({
   filter,
   typed,
   selected,
+  isPartial,
   setFilter,
   select,
 }: InvoiceBrowsing): ReactNode {
   const choices = INVOICE_FILTERS.map((value) => ({
     value,
     label: value === 'all' ? 'All' : STAGE_LOOKS[value].label,
-    count: formatNumber(counts[value], desk.region.locale),
+    count: formatNumber(counts[value], desk.region.locale) + (isPartial(value) ? '+' : ''),
   }));
   return (
     <>
@@ -83,7 +85,7 @@ export function BillableList({
       {rows.length > 0 ? (
         // Another filter starts at its top.
         <Cards key={filter} rows={rows} selected={selected} select={select} />
-      ) : (
+      ) : isPartial(filter) ? null : (
         <EmptyState
           icon={typed === '' ? 'funnel' : 'search'}
           title="No bookings match this filter."
@@ -96,11 +98,17 @@ export function BillableList({
           {counts.all > 0 && <Button small look="tinted" label="Show all" onPress={() => setFilter('all')} />}
         </EmptyState>
       )}
+      {isPartial(filter) && (
+        <View style={styles.reading}>
+          <StillReading what="earlier invoices" />
+        </View>
+      )}
     </>
   );
 }
 
 const styles = StyleSheet.create({
   filters: { padding: 16, paddingTop: 20, paddingBottom: 12 },
+  reading: { paddingHorizontal: 16, paddingVertical: 8 },
   row: (height: number) => ({ height, paddingHorizontal: 16 }),
 });

@@ -7,7 +7,7 @@ import { statusGlyphs } from '@/components/icon/statusGlyphs';
 import { Input } from '@/components/input';
 import { Column } from '@/components/layout';
 import { Sheet } from '@/components/sheet';
-import { Waiting } from '@/components/spinner';
+import { StillReading } from '@/components/spinner/StillReading';
 import { MAX_NAME_LENGTH } from '@/constants/limits';
 import { useHistoryRead, useHouse, useToday } from '@/hooks/data/useDesk';
 import { openBooking, revealInCalendar } from '@/hooks/navigation';
@@ -49,7 +49,8 @@ type ResultsProps = { typed: string; shown: number; onMore: () => void; onClose:
 
 function Results({ typed, shown, onMore, onClose }: ResultsProps): ReactNode {
   const found = searchBookings(useHouse(), typed, shown + 1, useToday());
-  if (found.length === 0) {
+  const historyRead = useHistoryRead();
+  if (found.length === 0 && historyRead) {
     return (
       <EmptyState
         icon="search"
@@ -66,12 +67,12 @@ function Results({ typed, shown, onMore, onClose }: ResultsProps): ReactNode {
         <Result key={place} booking={booking} onClose={onClose} />
       ))}
       {found.length > shown && <Button small look="tinted" label="Show more" onPress={onMore} />}
+      <StillReading what="earlier bookings" />
     </Column>
   );
 }
 
 export function SearchSheet({ onClose }: { onClose: () => void }): ReactNode {
-  const historyRead = useHistoryRead();
   const [{ typed, shown }, setSearch] = useState({ typed: '', shown: PAGE });
   const field = (
     <Input
@@ -91,15 +92,13 @@ export function SearchSheet({ onClose }: { onClose: () => void }): ReactNode {
           title="Find any booking"
           text="The nearest to today come first. Past and cancelled bookings are found too."
         />
-      ) : historyRead ? (
+      ) : (
         <Results
           typed={typed}
           shown={shown}
           onMore={() => setSearch({ typed, shown: shown * 3 })}
           onClose={onClose}
         />
-      ) : (
-        <Waiting label="Reading the guest list" />
       )}
     </Sheet>
   );

@@ -4,7 +4,7 @@ import { ChipGroup } from '@/components/chip';
 import { EmptyState } from '@/components/emptyState';
 import { Column } from '@/components/layout';
 import { Sheet } from '@/components/sheet';
-import { useHistoryRead, useHouse, useToday } from '@/hooks/data/useDesk';
+import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { openBooking } from '@/hooks/navigation';
 import { TODAY_LISTS, todayCount, type TodayList, todayList } from '@/rules/today/today';
 import { formatDay } from '@/utils/formatDay';
@@ -43,7 +43,6 @@ function TodayRows({ list, onClose }: Omit<TodaySheetProps, 'onList'>): ReactNod
 export function TodaySheet({ list, onList, onClose }: TodaySheetProps): ReactNode {
   const { bookings } = useHouse();
   const today = useToday();
-  const historyRead = useHistoryRead();
   const choices = TODAY_LISTS.map((value) => ({
     value,
     label: LIST_LOOKS[value].title,
@@ -56,7 +55,7 @@ export function TodaySheet({ list, onList, onClose }: TodaySheetProps): ReactNod
       header={<ChipGroup label="List" value={list} choices={choices} onChange={onList} />}
       onClose={onClose}
     >
-      <TodayRows key={`${list} ${today} ${historyRead}`} list={list} onClose={onClose} />
+      <TodayRows key={`${list} ${today}`} list={list} onClose={onClose} />
     </Sheet>
   );
 }
