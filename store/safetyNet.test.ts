@@ -1,3 +1,5 @@
+import { accountOf } from '@/rules/account/account';
+import { balanceOf } from '@/rules/account/balance';
 import { SAFETY_COPIES_KEPT, SAFETY_DAYS_KEPT } from '@/rules/backup/rotation';
 import { createMemoryRepository } from '@/services/repository/memoryRepository';
 import { openTablet, otherHouse } from '@/tests/support/tablet';
@@ -25,6 +27,25 @@ async function usedTablet() {
   await tablet.rest();
   return { tablet, old };
 }
+
+it('brings a group back from a snapshot with its charges, payments and balance', async () => {
+  const tablet = await openTablet();
+  const { desk } = tablet;
+  const { id, accountNo, guestId } = await desk.book();
+  await desk.book({ roomId: '102', accountNo, guest: { id: guestId } });
+  const bar = { id: 'bar', day: '2027-06-01', kind: 'other', text: 'Bar', taxRateId: 'zero' };
+  await desk.postCharges(id, [{ ...bar, quantity: '2', unitPrice: '4' }]);
+  await desk.takePayment(id, { date: '2027-06-01', method: 'card', amount: '50' });
+  await desk.refund(id, { date: '2027-06-01', method: 'card', amount: '10' });
+  await desk.issueInvoice((await desk.createInvoice(id)).id);
+  const account = accountOf(tablet.state().house, id);
+  await tablet.rest();
+  await tablet.damage();
+  await tablet.restore((await tablet.snapshots.list())[0]);
+  const restored = accountOf(tablet.state().house, id);
+  expect(restored).toEqual(account);
+  expect(Number(balanceOf(restored).balance)).toBe(2 * 120 + 8 - 50 + 10);
+});
 
 describe('what is displaced', () => {
   it('by an older file on the recovery screen is named, and outlasts the next snapshots', async () => {

@@ -10,16 +10,19 @@ import { createSlicedRepository } from './slicedRepository';
 
 const TODAY = '2027-06-01';
 const MEGABYTE = 1024 * 1024;
+const CASH = { date: TODAY, method: 'cash' };
+const CHARGE = { day: TODAY, kind: 'other', text: 'Bar', quantity: '2', unitPrice: '4', taxRateId: 'zero' };
 
 /** Ids start again at each launch, so that one action always gives one result. */
-async function launch(disk, options = {}) {
+async function launch(disk, { early, ...options } = {}) {
   const device = createFakeDevice({ disk, ...options });
   let ids = 0;
   const desk = await openTestDesk({
     repository: createSlicedRepository(storeOver(device)),
     newId: () => `${options.idPrefix ?? 'new'}-${(ids += 1)}`,
+    early,
   });
-  return { ...desk, device, tables: () => tablesOf(desk.house()), phase: desk.store.getState().phase };
+  return { ...desk, device, tables: () => tablesOf(desk.house()) };
 }
 
 async function diskWith(tables) {
@@ -35,11 +38,23 @@ describe('a device that fails', () => {
     saving: (desk) => desk.saveBooking(draft),
     issuing: (desk) => desk.issueInvoice(house.draftId),
     cancelling: (desk) => desk.cancelInvoice(house.issuedId),
+    paying: (desk) => desk.markPaid(house.issuedId, CASH),
     importing: (desk) => desk.importBackup(house.backup),
   };
+  const EARLY_ACTIONS = {
+    issuing: ACTIONS.issuing,
+    cancelling: ACTIONS.cancelling,
+    paying: ACTIONS.paying,
+    'adding a room to a group': (desk) => desk.book({ roomId: '201', ...house.group }),
+    'posting a charge': (desk) => desk.postCharges(house.leadId, [{ ...CHARGE, id: 'second' }]),
+  };
+  const CASES = [
+    ...Object.entries(ACTIONS).map(([name, act]) => [name, act, false]),
+    ...Object.entries(EARLY_ACTIONS).map(([name, act]) => [`${name} before the history is read`, act, true]),
+  ];
 
   beforeAll(async () => {
-    house.disk = await diskWith(testTables());
+    house.disk = await diskWith(testTables({}, { lastExportAt: `${TODAY}T08:00:00.000Z` }));
     const desk = await launch(house.disk, { idPrefix: 'old' });
     const invoiceFor = async (roomId) => (await desk.createInvoice((await desk.book({ roomId })).id)).id;
     house.spareId = await invoiceFor('101');
@@ -50,10 +65,17 @@ describe('a device that fails', () => {
     }));
     house.backup = { ...desk.tables(), guests: [...desk.tables().guests, ...notes] };
     house.issuedId = (await desk.issueInvoice(await invoiceFor('102'))).id;
-    house.draftId = await invoiceFor('103');
+    const lead = await desk.book({ roomId: '103' });
+    house.leadId = lead.id;
+    house.group = { accountNo: lead.accountNo, guest: { id: lead.guestId } };
+    await desk.book({ roomId: '104', ...house.group });
+    await desk.postCharges(lead.id, [{ ...CHARGE, id: 'first' }]);
+    await desk.takePayment(lead.id, { ...CASH, amount: '50' });
+    house.draftId = (await desk.createInvoice(lead.id)).id;
+    await desk.book({ arrival: '2020-03-01', departure: '2020-03-05' }, [{ kind: 'cancel' }]);
   });
 
-  describe.each(Object.entries(ACTIONS))('while %s', (_, act) => {
+  describe.each(CASES)('while %s', (_, act, early) => {
     it.each(Object.entries(FAULTS))(
       'leaves the state before or after, with %s at any write',
       async (name, faultFrom) => {
@@ -66,13 +88,15 @@ describe('a device that fails', () => {
 
         for (let at = 1; at <= clean.device.writes; at += 1) {
           const disk = new Map(house.disk);
-          const desk = await launch(disk);
+          const desk = await launch(disk, { early });
           desk.device.faultAt = faultFrom(at);
           const error = await act(desk).then(
             () => null,
             (thrown) => thrown,
           );
           outcomes.add(error?.message.slice(0, 9) ?? 'saved');
+          expect(desk.phase()).toBe(early ? 'recent' : 'ready');
+          await desk.readOn();
           const shown = error ? before : after;
           expect(desk.tables()).toEqual(shown);
 
@@ -80,7 +104,7 @@ describe('a device that fails', () => {
           // Any later write stores what lingers.
           await desk.device.setItem('unrelated', '').catch(() => undefined);
           const reopened = await launch(disk);
-          expect([name, at, reopened.phase, reopened.tables()]).toEqual([name, at, 'ready', shown]);
+          expect([name, at, reopened.phase(), reopened.tables()]).toEqual([name, at, 'ready', shown]);
           expect(disk.size - Number(disk.has('unrelated'))).toBe(
             (error ? house.disk : clean.device.disk).size,
           );
@@ -118,7 +142,7 @@ describe('a device that fails', () => {
     for (let at = 1; at <= device.writes; at += 1) {
       const crashing = Object.assign(createFakeDevice(), { faultAt: FAULTS['a crash'](at) });
       await openTestDesk({ repository: createSlicedRepository(storeOver(crashing)) });
-      expect((await launch(crashing.disk)).phase).toBe('ready');
+      expect((await launch(crashing.disk)).phase()).toBe('ready');
     }
   });
 
@@ -126,7 +150,7 @@ describe('a device that fails', () => {
     const desk = await launch(new Map(house.disk), { capBytes: 100_000 });
     await expect(ACTIONS.importing(desk)).rejects.toThrow(/Not saved.*disk is full/);
     await ACTIONS.saving(desk);
-    expect((await launch(desk.device.disk)).house().bookings.size).toBe(4);
+    expect((await launch(desk.device.disk)).house().bookings.size).toBe(6);
   });
 
   it('acts once and in order on simultaneous actions', async () => {
@@ -142,7 +166,7 @@ describe('a device that fails', () => {
     ]);
     expect(
       outcomes.map(({ value, reason }) => reason?.field ?? value?.number ?? value?.after.number),
-    ).toEqual(['R-2', 'R-2', undefined, 4, 4, 'overlap', 'R-3']);
+    ).toEqual(['R-2', 'R-2', undefined, 6, 6, 'overlap', 'R-3']);
     expect(
       desk
         .house()
@@ -160,6 +184,7 @@ if (Platform.OS === 'android')
     const disk = await diskWith(tables);
     const starting = createFakeDevice({ disk });
     await createSlicedRepository(storeOver(starting)).open(TODAY);
+    console.log(starting.bytesRead);
     expect(starting.bytesRead).toBeLessThan(3 * MEGABYTE);
 
     const desk = await launch(disk);
