@@ -129,7 +129,8 @@ describe('before the history is read', () => {
 
 describe('a house of many slices', () => {
   const tables = sampleTables({ size: 'small', seed: 3, today: TODAY, years: 1 });
-  const oldKey = (values) => Array.from(values).find(([, text]) => text.includes(tables.invoices[0].number))[0];
+  const oldKey = (values) =>
+    Array.from(values).find(([, text]) => text.includes(tables.invoices[0].number))[0];
 
   it('has today’s counts and whole accounts from its first read', async () => {
     const values = await storageWith(tables);

@@ -86,7 +86,10 @@ async function confirmCurrency(currency: string): Promise<boolean> {
   const { house } = desk.store.getState();
   const before = house.settings.currency;
   const sixty = (code: string): string => formatMoney('60', code, desk.region.locale);
-  const bookings = countOf(await desk.consult((whole) => bookingsToRelabel(whole, currency).length), 'booking');
+  const bookings = countOf(
+    await desk.consult((whole) => bookingsToRelabel(whole, currency).length),
+    'booking',
+  );
   return confirmAction({
     title: `Change the currency to ${currency}?`,
     text: [

@@ -10,10 +10,11 @@ afterEach(() => jest.restoreAllMocks());
 test('a screen that throws says why, and leads back to the calendar', async () => {
   jest.spyOn(console, 'error').mockImplementation(() => undefined);
   const earlier = await openTestDesk();
-  const { id } = await earlier.book();
-  await renderApp({ ...tablesOf(earlier.house()), boardPlans: [] }, { path: `/booking?id=${id}` });
-  expect(await screen.findByText('This board plan no longer exists.')).toBeOnTheScreen();
+  const booking = await earlier.book();
+  const bookings = [{ ...booking, manualTotal: 'much' }];
+  await renderApp({ ...tablesOf(earlier.house()), bookings }, { path: `/booking?id=${booking.id}` });
+  expect(await screen.findByText(/Invalid number/)).toBeOnTheScreen();
   await press('Back to the calendar');
-  expect(screen.queryByText('This board plan no longer exists.')).toBeNull();
+  expect(screen.queryByText(/Invalid number/)).toBeNull();
   expect(screen.getByRole('button', { name: 'New booking' })).toBeOnTheScreen();
 });

@@ -101,7 +101,12 @@ export function testDraft({ name = 'Lena Voss', guest = {}, ...overrides } = {})
  * An opened desk with `house()`, `setToday(day)`, `saveNumbering(entry)` and `book(overrides, steps)` added.
  * With `early`, its history is held back: `readOn(turns)` lets some of it through, and `opened` is its end.
  */
-export async function openTestDesk({ tables = testTables(), today = '2027-06-01', early = false, ...services } = {}) {
+export async function openTestDesk({
+  tables = testTables(),
+  today = '2027-06-01',
+  early = false,
+  ...services
+} = {}) {
   let day = today;
   const desk = createDesk({
     repository: createMemoryRepository(tables),
@@ -133,7 +138,8 @@ export async function openTestDesk({ tables = testTables(), today = '2027-06-01'
         ...layoutEntry(desk.store.getState().house, desk.store.getState().today),
         ...numbering,
       }),
-    book: async (overrides, steps) => (await desk.saveBooking(testDraft({ id: desk.newId(), ...overrides }), steps)).after,
+    book: async (overrides, steps) =>
+      (await desk.saveBooking(testDraft({ id: desk.newId(), ...overrides }), steps)).after,
   };
 }
 
