@@ -3,7 +3,7 @@ import { openTestDesk, testTables } from '@/tests/support/testHouse';
 
 import { bar, tapCell } from './support/calendar';
 import { button, field, message, pressBack, sheet } from './support/controls';
-import { billLater, editorTotal, leaveEditor, setCount } from './support/editor';
+import { billLater, editorTotal, leaveEditor, saveWith, setCount } from './support/editor';
 import { openHouse } from './support/house';
 import { doubleTap } from './support/hurry';
 import { expect, test } from './support/test';
@@ -37,7 +37,7 @@ test('Undo brings the nights back into the open editor, and keeps what was chang
   await button(message(page), 'Undo').tap();
   await expect(standing(page)).toHaveText('Checked in · 5 nights');
   await expect(editorTotal(page)).toHaveText('€340.00');
-  await leaveEditor(page);
+  await saveWith(page, 'Change every night: €340.00');
   await bar(page, 'Lena Voss').tap();
   await expect(editorTotal(page)).toHaveText('€340.00');
   await expect(field(page, 'Phone')).toHaveValue('030 1234');
