@@ -22,7 +22,7 @@ import { stayTotal } from '@/rules/price/charges';
 import { agreeStay } from '@/rules/price/rates';
 import { Refusal } from '@/utils/refusal';
 
-import { accountOf, standingInvoices } from './account';
+import { accountOf, invoicesCovering } from './account';
 
 export interface RoomOffer {
   room: Room;
@@ -123,9 +123,7 @@ export function planHandOver(house: House, moment: Moment, bookingId: Id): Plan<
 /** Why a room cannot leave its account. */
 export function leavingFault(account: Account, booking: Booking): string | undefined {
   if (account.bookings.length === 1) return 'This is the only room of its account.';
-  const invoice = standingInvoices(account).find(({ covers }) =>
-    covers.some(({ bookingNo }) => bookingNo === booking.number),
-  );
+  const invoice = invoicesCovering(account, booking).at(0);
   return invoice && `This room is on invoice ${invoice.number}, so it stays in the account.`;
 }
 

@@ -40,10 +40,9 @@ function chargeLines(booking: Booking, charges: StayCharge[]): OpenLine[] {
 
 /** One line for each tax rate under which billed charges now come to more or less. */
 function differenceLines(booking: Booking, changes: Charge[]): OpenLine[] {
-  return Array.from(groupsOf(changes, taxKey)).flatMap(([tax, charges]) => {
+  const lines = Array.from(groupsOf(changes, taxKey), ([tax, charges]): OpenLine => {
     const priced = inSameTerms(charges.map(pricedOf));
     const amount = sumOf(priced.map(exactAmount));
-    if (amount.eq(0)) return [];
     return {
       ...taxOf(charges[0]),
       quantity: '1',
@@ -59,6 +58,10 @@ function differenceLines(booking: Booking, changes: Charge[]): OpenLine[] {
       covers: charges.map((charge) => coverOf(charge, booking.number)),
     };
   });
+  const [first, ...rest] = lines.filter(({ unitPrice }) => !Big(unitPrice).eq(0));
+  // A rate that comes to 0 prints no line, but what it takes back must be on record, or it counts as billed twice.
+  const unprinted = lines.filter(({ unitPrice }) => Big(unitPrice).eq(0)).flatMap(({ covers }) => covers);
+  return first ? [{ ...first, covers: [...first.covers, ...unprinted] }, ...rest] : [];
 }
 
 /** What is left to bill, room by room. With `before`, only the nights before that day and what goes with them. */
