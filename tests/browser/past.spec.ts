@@ -55,6 +55,7 @@ test('a guest in the house moves from today, however askew, and cannot leave yes
   await expect(bar(page, LENA).first()).toHaveAccessibleName(/room 101, 10 Jun 2027 to 12 Jun/);
   await expect(bar(page, LENA).last()).toHaveAccessibleName(/room 102, 12 Jun 2027 to 15 Jun/);
   await button(page, 'Undo').tap();
+  await expect(bar(page, LENA)).toHaveCount(1);
   await expectBar(page, LENA, 'room 101, 10 Jun 2027 to 15 Jun 2027, Checked in');
 });
 
