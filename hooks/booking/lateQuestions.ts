@@ -57,7 +57,7 @@ export async function askNightsSince(rooms: readonly Stepping[]): Promise<Status
   const hasManualTotal = rooms.some(({ manualTotal }) => manualTotal !== null);
   const adding = (value: ManualTotalAnswer, terms: string): { value: ManualTotalAnswer; label: string }[] =>
     nights > 0 && !longer(value).some(isUnpricedStay)
-      ? [{ value, label: `Add ${countOf(nights, 'night')}${terms} ${stayMoney(longer(value))}` }]
+      ? [{ value, label: `Add ${countOf(nights, 'night')}: ${terms}${stayMoney(longer(value))}` }]
       : [];
   const resold = late.flatMap((each) =>
     each?.clash
@@ -73,8 +73,8 @@ export async function askNightsSince(rooms: readonly Stepping[]): Promise<Status
     ].join('\n'),
     options: [
       ...(hasManualTotal
-        ? [...adding('calculate', ' at the calculated'), ...adding('keep', ' and keep')]
-        : adding('keep', ':')),
+        ? [...adding('calculate', 'calculated total '), ...adding('keep', 'manual total ')]
+        : adding('keep', '')),
       { value: 'booked', label: `Bill the booked nights: ${stayMoney(rooms)}` },
     ],
     dismissLabel: 'Stay checked in',

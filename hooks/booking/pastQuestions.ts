@@ -2,11 +2,10 @@ import { describeLegs } from '@/hooks/calendar/describeLegs';
 import { totalChange } from '@/hooks/data/stayMoney';
 import { confirmAction } from '@/hooks/decisions';
 import { desk } from '@/hooks/desk';
-import type { AgreedStay, Booking, IssuedInvoice } from '@/interfaces';
+import type { AgreedStay, Booking, IssuedInvoice, Stay } from '@/interfaces';
 import { accountOf, invoicesCovering } from '@/rules/account/account';
 import { type PastChange, pastChangeOf } from '@/rules/booking/past';
 import { isSameStay, legsOf } from '@/rules/booking/stay';
-
 
 import type { BookingForm } from './useBookingForm';
 
@@ -15,6 +14,11 @@ const WORDS: Record<PastChange, { title: string; label: string }> = {
   slept: { title: 'Correct the arrival or nights slept?', label: 'Correct the stay' },
   backdated: { title: 'Move this booking into the past?', label: 'Move into the past' },
 };
+
+const legByLeg = (stay: Stay): string =>
+  legsOf(stay)
+    .map((leg) => describeLegs([leg]))
+    .join('; ');
 
 function invoiceLine(invoices: IssuedInvoice[]): string {
   const names = invoices.map(({ number, status }) => `${number} (${status})`).join(' and ');
@@ -30,9 +34,7 @@ export async function confirmPastChange(saved: Booking, stay: AgreedStay): Promi
   const change = pastChangeOf(saved, stay, today, invoices.length > 0);
   if (!change) return true;
   const lines = [
-    ...(isSameStay(saved, stay)
-      ? []
-      : [`Was: ${describeLegs(legsOf(saved))}.`, `Now: ${describeLegs(legsOf(stay))}.`]),
+    ...(isSameStay(saved, stay) ? [] : [`Was: ${legByLeg(saved)}.`, `Now: ${legByLeg(stay)}.`]),
     `${totalChange(saved, stay)}.`,
     ...(invoices.length > 0 ? [invoiceLine(invoices)] : []),
   ];
