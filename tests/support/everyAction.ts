@@ -1,6 +1,7 @@
 import { LANGUAGES } from '@/constants/languages';
-import { shiftStay, withMove } from '@/rules/booking/stay';
+import { isOver, shiftStay, withMove } from '@/rules/booking/stay';
 import { swapAt, swapOfBookings } from '@/rules/booking/swap';
+import { forgetFault } from '@/rules/guest/forgetting';
 import { requestOf } from '@/rules/price/rates';
 import { layoutEntry } from '@/rules/settings/layout';
 import { shiftDay } from '@/utils/days';
@@ -66,6 +67,13 @@ export function everyAction(desk, pick, past) {
     addsNights: pick([undefined, 'keep', 'calculate']),
   });
   const swaps = [];
+  const swap = async () => {
+    const ahead = house()
+      .bookings.all()
+      .filter((booking) => !isOver(booking) && booking.departure > day(0));
+    const pair = swapOfBookings(house(), pick(ahead).id, pick(ahead).id, day(0));
+    swaps.push(await desk.swapRooms(swapAt(pair, pick(['agreed', 'keepRoomPrice']))));
+  };
   const remembered = async (change) => past.push(await change);
   const restay = (change) => {
     const booking = row('bookings');
@@ -87,11 +95,12 @@ export function everyAction(desk, pick, past) {
       restay((booking) => withMove(booking, shiftDay(booking.arrival, pick([0, 1, 3])), row('rooms').id)),
     undo: () => desk.undoBookingChange(pick(past.slice(-1))),
     keepRoomPrice: () => desk.keepRoomPrice(pick(past.slice(-1))),
-    swap: async () => {
-      const swap = swapOfBookings(house(), row('bookings').id, row('bookings').id, day(0));
-      swaps.push(await desk.swapRooms(swapAt(swap, pick(['agreed', 'keepRoomPrice']))));
+    swap,
+    undoSwap: async () => {
+      // An older swap has seldom been left alone.
+      if (flag()) await swap();
+      return desk.undoSwap(pick(swaps.slice(-1)));
     },
-    undoSwap: () => desk.undoSwap(pick(swaps.slice(-1))),
     step: () => desk.stepBooking(row('bookings').id, step('confirm', 'checkIn', 'cancel', 'noShow')),
     checkOut: () =>
       desk.stepBooking(pick(house().bookings.where('status', 'checkedIn')).id, step('checkOut')),
@@ -180,7 +189,14 @@ export function everyAction(desk, pick, past) {
       const list = pick(LISTS);
       return desk.deleteRow(list, row(list).id);
     },
-    forgetGuest: () => desk.forgetGuest(pick(house().bookings.where('status', 'cancelled')).guestId),
+    forgetGuest: async () => {
+      // Few guests of a busy walk have nothing ahead or owed.
+      if (flag()) await desk.book({ ...nights(), boardPlanId: row('boardPlans').id }, [step('cancel')]);
+      const free = house()
+        .guests.all()
+        .filter(({ id }) => !forgetFault(house(), id));
+      return desk.forgetGuest(pick([row('guests'), ...free]).id);
+    },
     setGuestLanguage: () => desk.setGuestLanguage(row('guests').id, pick(LANGUAGES)),
     saveLayout: () =>
       desk.saveLayout({
