@@ -16,7 +16,8 @@ const STEPS = 400;
 const COMMON = ['walkIn', 'edit', 'postCharge', 'takePayment', 'createInvoice', 'saveScope', 'issue', 'issue', 'nextDay'];
 const STEPS_TO_A_BACKUP = 100;
 
-const frozenPart = ({ status, payments, paidDate, creditNote, ...fixed }) => fixed;
+// An account gets another number when its first room leaves it. That number is on no paper.
+const frozenPart = ({ accountNo, status, payments, paidDate, creditNote, ...fixed }) => fixed;
 
 function checkBooking(house, booking, today) {
   // Saving it untouched changes nothing, whatever has become of the price list.
