@@ -13,7 +13,17 @@ import { Refusal } from '@/utils/refusal';
 
 const STEPS = 400;
 /** Picked more often, so that accounts grow long enough to go wrong. */
-const COMMON = ['walkIn', 'edit', 'postCharge', 'takePayment', 'createInvoice', 'saveScope', 'issue', 'issue', 'nextDay'];
+const COMMON = [
+  'walkIn',
+  'edit',
+  'postCharge',
+  'takePayment',
+  'createInvoice',
+  'saveScope',
+  'issue',
+  'issue',
+  'nextDay',
+];
 const STEPS_TO_A_BACKUP = 100;
 
 // An account gets another number when its first room leaves it. That number is on no paper.
@@ -57,8 +67,12 @@ async function walk(dice, done) {
     } catch (error) {
       if (!(error instanceof Refusal) && !/no longer exists/.test(error.message)) throw error;
     }
+    // When an account's first room leaves, the rest get another number, which no paper prints.
+    if (name === 'leaveAccount')
+      issued.forEach((frozen, id) => (frozen.accountNo = desk.house().invoices.need(id).accountNo));
     for (const [id, frozen] of issued) expect(frozenPart(desk.house().invoices.need(id))).toEqual(frozen);
-    for (const invoice of desk.house().invoices.all()) if (invoice.number) issued.set(invoice.id, frozenPart(invoice));
+    for (const invoice of desk.house().invoices.all())
+      if (invoice.number) issued.set(invoice.id, frozenPart(invoice));
     await checkAccounts(desk.house());
     if (count % STEPS_TO_A_BACKUP === 0) await checkAndImport(desk);
   }

@@ -3,11 +3,10 @@ import { decide } from '@/hooks/decisions';
 import { desk } from '@/hooks/desk';
 import type { RatePolicy, Stay } from '@/interfaces';
 import { describeClash } from '@/rules/booking/availability';
-import { lateDeparture } from '@/rules/booking/lateSteps';
+import { lateDeparture, stayStartingToday } from '@/rules/booking/lateSteps';
 import { manualTotalAs, restayed } from '@/rules/booking/restayed';
 import type { StatusStep } from '@/rules/booking/status';
 import { stayFaults } from '@/rules/booking/stayChecks';
-import { stayTotal } from '@/rules/price/charges';
 import type { ManualTotalAnswer } from '@/rules/price/manualDoubt';
 import { isUnpricedStay } from '@/rules/price/rates';
 import { nightsBetween } from '@/utils/days';
@@ -20,19 +19,19 @@ type CheckIn = Extract<StatusStep, { kind: 'checkIn' }>;
 
 const datesOf = ({ arrival, departure }: Stay): string => formatDayRange(arrival, departure);
 
-/** The day of departure has passed. `fromToday` is the same stay from today. */
-export async function askRealDates(booking: Stepping, fromToday: Stay): Promise<CheckIn | null> {
+/** For rooms with the same dates, whose day of departure has passed. */
+export async function askRealDates(rooms: readonly Stepping[]): Promise<CheckIn | null> {
   const { house, today } = desk.store.getState();
-  const [repriced, kept] = [
-    restayed(house, booking, fromToday),
-    restayed(house, booking, fromToday, 'keepRoomPrice'),
-  ];
-  const fault = stayFaults(house, repriced, house.bookings.get(booking.id), today).at(0);
+  const [booking] = rooms;
+  const fromToday = (policy: RatePolicy): Stepping[] =>
+    rooms.map((room) => restayed(house, room, stayStartingToday(room, today) ?? room, policy));
+  const [repriced, kept] = [fromToday('agreed'), fromToday('keepRoomPrice')];
+  const fault = repriced.flatMap((room) => stayFaults(house, room, house.bookings.get(room.id), today)).at(0);
   const fresh: { value: RatePolicy; label: string }[] = [
-    { value: 'agreed', label: `From today, ${datesOf(fromToday)}: ${stayMoney([repriced])}` },
+    { value: 'agreed', label: `From today, ${datesOf(repriced[0])}: ${stayMoney(repriced)}` },
   ];
-  if (stayTotal(kept) !== stayTotal(repriced))
-    fresh.push({ value: 'keepRoomPrice', label: `From today, at the agreed ${stayMoney([kept])}` });
+  if (stayMoney(kept) !== stayMoney(repriced))
+    fresh.push({ value: 'keepRoomPrice', label: `From today, at the agreed ${stayMoney(kept)}` });
   const answer = await decide<RatePolicy | 'booked'>({
     title: `Which nights is ${booking.guestName} staying?`,
     text: [

@@ -27,8 +27,7 @@ async function isRoomReady(stay: Stepping): Promise<boolean> {
 
 async function askCheckIn(booking: Stepping, alike: readonly Stepping[]): Promise<StatusStep | null> {
   const { today } = desk.store.getState();
-  const fromToday = stayStartingToday(booking, today);
-  const step = fromToday ? await askRealDates(booking, fromToday) : { kind: 'checkIn' as const };
+  const step = stayStartingToday(booking, today) ? await askRealDates(alike) : { kind: 'checkIn' as const };
   if (!step) return null;
   for (const room of alike) {
     if (!(await isRoomReady({ ...room, ...(step.fromToday && stayStartingToday(room, today)) }))) return null;

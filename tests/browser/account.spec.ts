@@ -317,3 +317,18 @@ for (const size of ['landscape', 'phone']) {
     }
   });
 }
+
+test('a group that comes late and leaves early is asked once each time, about all of its rooms', async ({
+  page,
+}) => {
+  await open(page, 13, async (desk) => desk.addRooms((await desk.book()).id, ['102']));
+  await tapButton(page, /^2 arrivals/);
+  await button(sheet(page), 'Check in Lena Voss').first().tap();
+  await tapButton(sheet(page), 'Check in all 2 rooms');
+  await tapButton(sheet(page), 'From today, 13–15 Jun 2027: €240.00');
+  await choose(sheet(page), 'In house 2');
+  await button(sheet(page), 'Check out Lena Voss').first().tap();
+  await tapButton(sheet(page), 'Check out all 2 rooms');
+  await tapButton(sheet(page), 'Bill 1 night stayed: €120.00');
+  await expect(page.getByTestId('to-pay')).toContainText('€120.00');
+});
