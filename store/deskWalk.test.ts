@@ -60,7 +60,9 @@ async function walk(dice, done) {
   const actions = [...Object.keys(every), ...COMMON, ...COMMON].map((name) => [name, every[name]]);
   const issued = new Map();
   for (let count = 1; count <= STEPS; count += 1) {
-    const [name, act] = pick(actions);
+    // An action that is seldom open gets every fourth turn, until it has worked once.
+    const untried = actions.filter(([name]) => !done.has(name));
+    const [name, act] = pick(count % 4 === 0 && untried.length > 0 ? untried : actions);
     try {
       await act();
       done.add(name);
