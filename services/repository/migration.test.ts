@@ -1,3 +1,4 @@
+import { unsettledIn } from '@/rules/account/unsettled';
 import { FORMAT } from '@/rules/formats/chain';
 import { tablesOf } from '@/rules/house';
 import { format1Entries } from '@/tests/fixtures/released';
@@ -55,6 +56,12 @@ it('stores the house anew once, and deletes the older slices', async () => {
   const again = createFakeDevice({ disk: new Map(disk) });
   expect((await launch(storeOver(again))).tables()).toEqual(clean.tables);
   expect(again.writes).toBe(0);
+});
+
+it('indexes the unsettled accounts, and keeps guests that have no booking', async () => {
+  expect(clean.tables.unsettled).toEqual(await unsettledIn(clean.tables));
+  expect(clean.tables.unsettled).not.toEqual([]);
+  expect(clean.tables.guests.map(({ id }) => id)).toContain('9-12');
 });
 
 it('reports its progress from 0, and never backwards', async () => {

@@ -1,4 +1,5 @@
-import type { Progress, Repository } from '@/interfaces';
+import type { Progress, Repository, Tables } from '@/interfaces';
+import { unsettledIn } from '@/rules/account/unsettled';
 import { newestTables, shapesOf, type StoredRows } from '@/rules/formats/chain';
 import { batchesOf } from '@/utils/batches';
 import { MigrationFailure } from '@/utils/migrationFailure';
@@ -45,25 +46,29 @@ export async function migrate(
   contents: Contents,
   onProgress?: Progress,
 ): Promise<void> {
-  const third =
+  const quarter =
     (done: number): Progress =>
     (share) =>
-      onProgress?.((done + share) / 3);
+      onProgress?.((done + share) / 4);
+  async function converted(rows: StoredRows): Promise<Tables> {
+    const newest = await newestTables(contents.format, rows, quarter(1));
+    return { ...newest, unsettled: await unsettledIn(newest, quarter(2)) };
+  }
   onProgress?.(0);
   // In one step, so that the older rows leave the memory before the writing begins.
-  const { tables, sliceKeys } = await readOlder(store, contents, third(0)).then(async (older) => ({
+  const { tables, sliceKeys } = await readOlder(store, contents, quarter(0)).then(async (older) => ({
     sliceKeys: older.sliceKeys,
-    tables: await newestTables(contents.format, older.rows, third(1)).catch((cause: unknown) => {
+    tables: await converted(older.rows).catch((cause: unknown) => {
       // Neither room nor another try would help here, so it is a case for recovery.
       throw new Error(`${NOT_UPDATED} ${messageOf(cause)}`, { cause });
     }),
   }));
   try {
-    await replace(tables, third(2)).catch(async (error: unknown) => {
+    await replace(tables, quarter(3)).catch(async (error: unknown) => {
       // What an interrupted attempt left behind may be all that is in the way. Clearing it only now
       // keeps two tabs that start together from undoing each other's work.
       if (error instanceof Outdated || !(await root.sweep(contents, sliceKeys))) throw error;
-      await replace(tables, third(2));
+      await replace(tables, quarter(3));
     });
   } catch (cause) {
     throw cause instanceof Outdated

@@ -1,5 +1,4 @@
 import type { Account, Progress, Tables } from '@/interfaces';
-import { unsettledIn } from '@/rules/account/unsettled';
 import { inBatches } from '@/utils/batches';
 import { groupsOf } from '@/utils/groups';
 
@@ -10,8 +9,6 @@ import type { Format1Tables } from './shape';
 import { FORMAT_1_WORDING } from './wording';
 
 const BOOKINGS_A_TURN = 200;
-/** Of the whole work. The rest is the index of unsettled accounts. */
-const ACCOUNTS_SHARE = 0.7;
 
 function lineNamer({ rooms, boardPlans, extraItems }: Format1Tables): NameOf {
   return ({ subject }) => {
@@ -21,7 +18,7 @@ function lineNamer({ rooms, boardPlans, extraItems }: Format1Tables): NameOf {
   };
 }
 
-async function upgradeAccounts(tables: Format1Tables, onProgress: Progress): Promise<Account[]> {
+async function upgradeAccounts(tables: Format1Tables, onProgress?: Progress): Promise<Account[]> {
   const { bookings, categories } = tables;
   const guests = new Map(tables.guests.map((guest) => [guest.id, guest]));
   const invoices = groupsOf(tables.invoices, (invoice) => invoice.bookingId);
@@ -44,14 +41,14 @@ async function upgradeAccounts(tables: Format1Tables, onProgress: Progress): Pro
       const guest = guests.get(booking.guestId) ?? { name: booking.guestName, address: '' };
       accounts.push(upgradeAccount(booking, inOrder, { ...house, guest }));
     }
-    onProgress((start + batch.length) / bookings.length);
+    onProgress?.((start + batch.length) / bookings.length);
   });
   return accounts;
 }
 
 /** The house in format 2. The rows have format 1's shape, but their links have not been checked. */
 export async function upgradeTables(tables: Format1Tables, onProgress?: Progress): Promise<Tables> {
-  const accounts = await upgradeAccounts(tables, (share) => onProgress?.(share * ACCOUNTS_SHARE));
+  const accounts = await upgradeAccounts(tables, onProgress);
   const places = new Map(tables.invoices.map(({ id }, place) => [id, place]));
   const placeOf = ({ id }: { id: string }): number => places.get(id) ?? 0;
   const books = {
@@ -59,14 +56,12 @@ export async function upgradeTables(tables: Format1Tables, onProgress?: Progress
     invoices: accounts.flatMap(({ invoices }) => invoices).sort((a, b) => placeOf(a) - placeOf(b)),
     payments: accounts.flatMap(({ payments }) => payments),
   };
-  const unsettled = await unsettledIn(books, (share) =>
-    onProgress?.(ACCOUNTS_SHARE + share * (1 - ACCOUNTS_SHARE)),
-  );
   onProgress?.(1);
   return {
     ...tables,
     ...books,
-    unsettled,
+    // Whoever stores the tables makes this index.
+    unsettled: [],
     settings: tables.settings.map((row) => ({
       ...row,
       ...upgradeNumbering(row, tables.invoices),
