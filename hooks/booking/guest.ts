@@ -3,7 +3,7 @@ import { desk } from '@/hooks/desk';
 import { notify } from '@/hooks/messages';
 import type { Guest, GuestEntry, House, Id } from '@/interfaces';
 import { forgetFault } from '@/rules/guest/forgetting';
-import { asAnotherGuest, guestInDoubt, otherStays } from '@/rules/guest/identity';
+import { asAnotherGuest, BLANK_DETAILS, guestInDoubt, otherStays } from '@/rules/guest/identity';
 import { printing } from '@/services/printing';
 import { countOf } from '@/utils/text';
 
@@ -53,21 +53,33 @@ export async function settleGuest(form: BookingFormApi, bookingId: Id): Promise<
   return answer !== null;
 }
 
-export async function forgetGuest({ id, name }: Guest): Promise<void> {
+/** False if the clerk backs out. */
+export async function forgetGuest({ id, name }: Guest): Promise<boolean> {
   const stays = await desk.consult((house) => {
     const fault = forgetFault(house, id);
     if (fault) throw fault;
-    return countOf(house.bookings.count('guest', id), 'stay');
+    return house.bookings.count('guest', id);
   });
+  const reach =
+    stays === 0
+      ? ' for good.'
+      : ` and from ${countOf(stays, 'stay')}, for good, with any text typed on their charges and drafts. Dates, rooms and amounts stay.`;
   const goAhead = await confirmAction({
     title: `Forget ${name}?`,
-    text: `The name, contact details and notes go from the guest list and from ${stays}, for good, with any text typed on their charges and drafts. Dates, rooms and amounts stay.\n\nIssued invoices keep their name and address, and all else that they print. Earlier backups and snapshots keep everything.`,
+    text: `The name, contact details and notes go from the guest list${reach}\n\nIssued invoices keep their name and address, and all else that they print. Earlier backups and snapshots keep everything.`,
     label: 'Forget for good',
     danger: true,
     dismissLabel: 'Keep guest',
   });
-  if (!goAhead) return;
+  if (!goAhead) return false;
   await desk.forgetGuest(id);
   printing.clearOldFiles();
   notify('The guest’s details are erased');
+  return true;
+}
+
+/** Empties the form's guest too, or Save would write the details back. */
+export async function forgetEnteredGuest(form: BookingFormApi, guest: Guest): Promise<void> {
+  if (await forgetGuest(guest))
+    enterGuest(form, { ...BLANK_DETAILS, id: null, correctsName: false, typed: null });
 }

@@ -9,7 +9,10 @@ import { localNoon } from '@/utils/days';
 import { clearSnapshots } from './clearSnapshots';
 
 /** The whole app with its real routes, store and repository. With no tables it is a fresh install, unless the storage holds `entries`. */
-export async function renderApp(tables, { today = '2027-06-01', path = '/', entries = [] } = {}) {
+export async function renderApp(
+  tables,
+  { today = '2027-06-01', path = '/', entries = [], phase = /ready|failed/ } = {},
+) {
   jest.useRealTimers();
   await AsyncStorage.clear();
   await clearSnapshots();
@@ -20,7 +23,7 @@ export async function renderApp(tables, { today = '2027-06-01', path = '/', entr
   // The router's test helper switches to fake timers, which start from the time that is set here.
   jest.useFakeTimers({ now: localNoon(today) });
   renderRouter('./app', { initialUrl: path });
-  await waitFor(() => expect(desk.store.getState().phase).toMatch(/ready|failed/), { timeout: 30_000 });
+  await waitFor(() => expect(desk.store.getState().phase).toMatch(phase), { timeout: 30_000 });
 }
 
 /** Presses a control once it is there, and lets what it starts settle. */

@@ -6,7 +6,13 @@ import { FormInput } from '@/components/input/FormInput';
 import { Cell, Column, Row } from '@/components/layout';
 import { Notice } from '@/components/notice';
 import { StillReading } from '@/components/spinner/StillReading';
-import { answerName, enterGuest, NAME_ANSWERS, nameQuestion } from '@/hooks/booking/guest';
+import {
+  answerName,
+  enterGuest,
+  forgetEnteredGuest,
+  NAME_ANSWERS,
+  nameQuestion,
+} from '@/hooks/booking/guest';
 import type { BookingFormApi } from '@/hooks/booking/useBookingForm';
 import { useHistoryRead, useHouse, useToday } from '@/hooks/data/useDesk';
 import type { Guest, GuestEntry, Id } from '@/interfaces';
@@ -58,8 +64,18 @@ function Suggestions({ form, entry }: Omit<EntryProps, 'bookingId'>): ReactNode 
 
 /** What is known of the chosen guest, and what saving would change about them. */
 function KnownGuest({ form, bookingId, entry, guest }: EntryProps & { guest: Guest }): ReactNode {
-  const others = otherVisits(useHouse(), guest.id, bookingId);
+  const house = useHouse();
+  const others = otherVisits(house, guest.id, bookingId);
   const historyRead = useHistoryRead();
+  // The first release left such guests behind, and no stay leads to them.
+  if (historyRead && house.bookings.count('guest', guest.id) === 0) {
+    return (
+      <Notice
+        text="This guest is in the guest list, but has no booking."
+        actions={[{ label: 'Forget this guest', onPress: () => forgetEnteredGuest(form, guest) }]}
+      />
+    );
+  }
   const renamed = !isSameName(guest.name, entry.name);
   if (others === 0 && !renamed) return null;
   const replaced = [
@@ -94,7 +110,7 @@ function GuestIdentity({ form, bookingId }: Omit<EntryProps, 'entry'>): ReactNod
   return (
     <>
       <Suggestions form={form} entry={entry} />
-      <StillReading what="earlier guests" />
+      {(entry.name !== '' || entry.phone !== '') && <StillReading what="earlier guests" />}
       {question && (
         <Notice
           tone="orange"
