@@ -109,6 +109,7 @@ export function BillableList({
 
 const styles = StyleSheet.create({
   filters: { padding: 16, paddingTop: 20, paddingBottom: 12 },
-  reading: { paddingHorizontal: 16, paddingVertical: 8 },
+  // Clear of the raised button in the tab bar.
+  reading: { paddingHorizontal: 16, paddingTop: 8, paddingBottom: 20 },
   row: (height: number) => ({ height, paddingHorizontal: 16 }),
 });
