@@ -1,14 +1,14 @@
 import { Tabs } from 'expo-router/js-tabs';
 import type { ReactNode } from 'react';
 
+import { sceneLayout } from '@/components/page/Scene';
 import { TabBar } from '@/components/tabBar';
-import { TabScene } from '@/components/tabBar/TabScene';
 
 export default function TabsLayout(): ReactNode {
   return (
     <Tabs
       screenOptions={{ headerShown: false }}
-      screenLayout={({ children }) => <TabScene>{children}</TabScene>}
+      screenLayout={sceneLayout}
       tabBar={(props) => <TabBar {...props} />}
     />
   );

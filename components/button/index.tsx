@@ -9,6 +9,8 @@ import { Text } from '@/components/text';
 import { useSinglePress } from '@/hooks/useSinglePress';
 import type { Tone } from '@/theme';
 
+import { withSteadyPress } from './withSteadyPress';
+
 /** `veiled` sits on a coloured band. */
 type ButtonLook = 'solid' | 'tinted' | 'plain' | 'veiled';
 
@@ -32,7 +34,7 @@ export type ButtonProps = {
   ref?: Ref<View>;
 };
 
-export function Button({
+function ButtonView({
   label,
   onPress,
   look = 'solid',
@@ -73,6 +75,8 @@ export function Button({
     </Pressable>
   );
 }
+
+export const Button = withSteadyPress(ButtonView);
 
 export function IconButton(props: ButtonProps & { icon: Glyph }): ReactNode {
   return <Button look="tinted" small iconOnly {...props} />;

@@ -2,6 +2,7 @@ import type { ReactNode } from 'react';
 import { Pressable, View, type ViewProps } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
 
+import { withSteadyPress } from '@/components/button/withSteadyPress';
 import type { Glyph } from '@/components/icon';
 import { IconTile } from '@/components/icon/IconTile';
 import { Column } from '@/components/layout';
@@ -28,7 +29,7 @@ type ListCardProps = {
   children?: ReactNode;
 };
 
-export function ListCard({
+function ListCardView({
   icon,
   tone = 'brand',
   title,
@@ -80,6 +81,8 @@ export function ListCard({
     </View>
   );
 }
+
+export const ListCard = withSteadyPress(ListCardView);
 
 const styles = StyleSheet.create((theme) => ({
   card: { gap: 12, padding: 16, borderRadius: theme.radius.card, backgroundColor: theme.colors.ground },

@@ -2,6 +2,7 @@ import type { ReactNode } from 'react';
 import { Pressable, View } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
 
+import { withSteadyPress } from '@/components/button/withSteadyPress';
 import { type Glyph, Icon } from '@/components/icon';
 import { pressedByKey } from '@/components/keyboard';
 import { Row } from '@/components/layout';
@@ -26,7 +27,7 @@ type ChipProps = {
   tall?: boolean;
 };
 
-export function Chip({
+function ChipView({
   label,
   initials,
   count,
@@ -67,6 +68,8 @@ export function Chip({
     </Pressable>
   );
 }
+
+export const Chip = withSteadyPress(ChipView);
 
 type ChipGroupProps<Value> = Pick<ChipProps, 'tall'> & {
   /** Read out, not shown. */

@@ -1,10 +1,11 @@
-import { type ReactNode, useEffect, useRef, useState } from 'react';
+import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import DateTimePicker, { type CalendarDay, type DateType } from 'react-native-ui-datepicker';
 
 import { type Glyph, Icon } from '@/components/icon';
 import { markRepeating } from '@/components/tapGuard/taps';
 import { useToday } from '@/hooks/data/useDesk';
+import { useSteadyCallback } from '@/hooks/useSteadyCallback';
 import type { Day } from '@/interfaces';
 import { theme as look } from '@/theme';
 import { localDay, localNoon } from '@/utils/days';
@@ -68,10 +69,7 @@ export function DatePicker({
   const [firstShown] = useState(() => localNoon(opensOn));
   const today = useToday();
   // The library keeps the first handler that it is given.
-  const latestOnPick = useRef(onPick);
-  useEffect(() => {
-    latestOnPick.current = onPick;
-  });
+  const pick = useSteadyCallback(onPick);
 
   function drawDay({ date, text }: CalendarDay): ReactNode {
     const day = dayOf(date);
@@ -92,7 +90,7 @@ export function DatePicker({
       allowRangeReset
       startDate={firstShown}
       endDate={firstShown}
-      onChange={({ startDate }) => latestOnPick.current(dayOf(startDate))}
+      onChange={({ startDate }) => pick(dayOf(startDate))}
       firstDayOfWeek={firstWeekday()}
       containerHeight={306}
       styles={PICKER_STYLES}

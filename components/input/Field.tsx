@@ -2,6 +2,7 @@ import type { ReactNode } from 'react';
 import { Pressable, View } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
 
+import { withSteadyPress } from '@/components/button/withSteadyPress';
 import { type Glyph, Icon } from '@/components/icon';
 import { Column } from '@/components/layout';
 import { markRepeating } from '@/components/tapGuard/taps';
@@ -51,8 +52,7 @@ type FieldButtonProps = FieldProps & {
   onPress: () => void;
 };
 
-/** Looks like an input, and opens a picker. */
-export function FieldButton({ value, icon, spoken, faulty, onPress, ...field }: FieldButtonProps): ReactNode {
+function FieldButtonView({ value, icon, spoken, faulty, onPress, ...field }: FieldButtonProps): ReactNode {
   styles.useVariants({ state: faulty || field.error ? 'faulty' : 'idle' });
   return (
     <Field {...field}>
@@ -75,6 +75,9 @@ export function FieldButton({ value, icon, spoken, faulty, onPress, ...field }: 
     </Field>
   );
 }
+
+/** Looks like an input, and opens a picker. */
+export const FieldButton = withSteadyPress(FieldButtonView);
 
 const styles = StyleSheet.create((theme) => ({
   outline: {

@@ -46,8 +46,11 @@ export function useBookingForm(values: BookingValues, saved: Booking | undefined
   const house = useHouse();
   const today = useToday();
   const { currency } = saved?.rates ?? house.settings;
+  const [opened] = useState(values);
   const form = useForm({
-    values,
+    defaultValues: opened,
+    // Handed these from the start, the form would reset itself and draw twice.
+    values: values === opened ? undefined : values,
     resolver: resolverFor(currency),
     mode: 'onChange',
     resetOptions: { keepDirtyValues: true },

@@ -4,6 +4,7 @@ import { createStore, type StoreApi } from 'zustand/vanilla';
 import { messageShows } from '@/hooks/messages';
 import {
   clamp,
+  covers,
   DAY_WIDTH,
   type Span,
   drawnDays,
@@ -96,10 +97,11 @@ export function createViewport(startDay: number, startSize: Size): Viewport {
   const finishDrawing = restartable(function* () {
     yield REST_MS;
     steered = false;
-    const { drawn: wasDrawn, seen, size } = store.getState();
+    const { drawn: wasDrawn, seen, size, parked } = store.getState();
     const [drawn, nameEdge] = [drawnDays(wasDrawn, seen, 0), left];
     // Laying the strip anew would stop a fling.
     store.setState({ origin: safeOrigin(), drawn, nameEdge });
+    if (parked?.days === drawn && parked.nameEdge === nameEdge) return;
     for (let reach = CATCH_UP.points; reach <= CATCH_UP.until; reach += CATCH_UP.points) {
       yield CATCH_UP.everyMs;
       store.setState({ live: { top: top - reach, height: size.height + 2 * reach } });
@@ -111,6 +113,12 @@ export function createViewport(startDay: number, startSize: Size): Viewport {
     const { size, ...was } = store.getState();
     store.setState(drawn === was.drawn ? { seen } : { seen, drawn, live: { top, height: size.height } });
     finishDrawing.restart();
+  }
+
+  function keepRowsInViewLive(): void {
+    const { live, size } = store.getState();
+    const [from, to] = [Math.min(live.top, top), Math.max(live.top + live.height, top + size.height)];
+    if (to - from > live.height) store.setState({ live: { top: from, height: to - from } });
   }
 
   function moveTo(day: number): void {
@@ -139,9 +147,7 @@ export function createViewport(startDay: number, startSize: Size): Viewport {
     },
     roomsScrolled(y) {
       top = y;
-      const { live, size } = store.getState();
-      const [from, to] = [Math.min(live.top, top), Math.max(live.top + live.height, top + size.height)];
-      if (to - from > live.height) store.setState({ live: { top: from, height: to - from } });
+      keepRowsInViewLive();
     },
     resize({ width, height }) {
       if (width === 0) return;
@@ -152,7 +158,8 @@ export function createViewport(startDay: number, startSize: Size): Viewport {
       }));
       const { drawn } = store.getState();
       const seen = seenNow();
-      draw(seen, { first: Math.min(drawn.first, seen.first), last: Math.max(drawn.last, seen.last) });
+      draw(seen, covers(drawn, seen) ? drawn : seen);
+      keepRowsInViewLive();
       align();
     },
     jumpTo(day) {

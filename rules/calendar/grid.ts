@@ -55,7 +55,8 @@ export const seenDays = (leftEdge: number, width: number): Span => ({
   last: Math.ceil(leftEdge + width / DAY_WIDTH) - 1,
 });
 
-const covers = (outer: Span, inner: Span): boolean => outer.first <= inner.first && outer.last >= inner.last;
+export const covers = (outer: Span, inner: Span): boolean =>
+  outer.first <= inner.first && outer.last >= inner.last;
 
 /**
  * The days to draw at a speed in days a frame: the faster, the more lie ready ahead. It gives `drawn`

@@ -76,7 +76,7 @@ export function BarLayer({ viewport, touch, rows }: BarLayerProps): ReactNode {
   );
   const carried = useStore(touch.store, (state) => state.carried);
   const drawnBars = barsByRoom(house, drawn);
-  const parkedBars = parked && barsByRoom(house, parked.days);
+  const parkedBars = parked && (parked.days === drawn ? drawnBars : barsByRoom(house, parked.days));
 
   return (
     <>
