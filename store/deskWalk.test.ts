@@ -26,8 +26,7 @@ const COMMON = [
 ];
 const STEPS_TO_A_BACKUP = 100;
 
-// An account gets another number when its first room leaves it. That number is on no paper.
-const frozenPart = ({ accountNo, status, payments, paidDate, creditNote, ...fixed }) => fixed;
+const frozenPart = ({ status, payments, paidDate, creditNote, ...fixed }) => fixed;
 
 function checkBooking(house, booking, today) {
   // Saving it untouched changes nothing, whatever has become of the price list.

@@ -1,6 +1,6 @@
 import { accountOf } from '@/rules/account/account';
 import { isOverdue } from '@/rules/invoice/dueDate';
-import { lineEntries } from '@/rules/invoice/entry';
+import { lineEntries } from '@/rules/invoice/editing';
 import { TEST_REGION as region, testTables } from '@/tests/support/testHouse';
 import { openPaperDesk, wordsOn } from '@/tests/support/testPapers';
 
