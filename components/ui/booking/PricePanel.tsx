@@ -18,6 +18,9 @@ import { ManualPrice } from './ManualPrice';
 import { IncludedTax, PriceBreakdown } from './PriceBreakdown';
 import { RepriceNotice } from './RateNotices';
 
+/** "Tourist tax" takes a small letter there. "Kurtaxe" or "Oregon lodging tax" must keep its capital. */
+const inSentence = (name: string): string => name.replace(/^Tourist(?= tax$)/, 'tourist');
+
 export function PricePanel(editor: BookingForm): ReactNode {
   const { form, choices, choose, enquiry, quote } = editor;
   const money = moneyIn(quote.price.currency);
@@ -42,7 +45,7 @@ export function PricePanel(editor: BookingForm): ReactNode {
         </Row>
         {stay.rates.touristTax && (
           <Toggle
-            label={`Exempt from ${stay.rates.touristTax.name}`}
+            label={`Exempt from ${inSentence(stay.rates.touristTax.name)}`}
             value={choices.touristTaxExempt}
             onChange={(touristTaxExempt) => choose({ touristTaxExempt })}
           />
