@@ -195,3 +195,14 @@ test('the day sheet gives a group’s balance once', async () => {
     /Breakfasts 2 .*101 Lena Voss · since 10 Jun 1 No board €230.00 102 Omar Haddad · since 10 Jun 2 \(1 child\) Breakfast see 101/,
   );
 });
+
+test('a cancellation lists an invoice that stands as the fee as that fee', async () => {
+  const desk = await openDesk();
+  const booking = await desk.book();
+  await desk.bill(booking);
+  await desk.stepBooking(booking.id, { kind: 'cancel' });
+  await desk.letInvoiceStandAsFee(booking.id);
+  expect(desk.confirmation(booking)).toMatch(
+    /Cancellation fee for the stay of 10–12 Jun 2027 .*Total €120.00/,
+  );
+});

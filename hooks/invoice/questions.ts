@@ -14,6 +14,7 @@ import { creditOffer, issueFault } from '@/rules/invoice/issuing';
 import { drawNumber, issueDateDoubt } from '@/rules/invoice/numbers';
 import { recipientName } from '@/rules/invoice/recipient';
 import { staleEdits, withEditChoice } from '@/rules/invoice/staleEdits';
+import { type Widening, wideningOf } from '@/rules/invoice/widening';
 import { formatDay } from '@/utils/formatDay';
 import { distinct } from '@/utils/groups';
 
@@ -26,6 +27,21 @@ const houseNow = (): House => desk.store.getState().house;
 export const openInvoiceLayout = (): void => router.navigate('/settings/layout');
 
 export const quoted = (labels: readonly string[]): string => labels.map((label) => `“${label}”`).join(', ');
+
+export const wideningText = (account: Account, { amount, numbers }: Widening): string =>
+  `It also bills ${moneyOf(account)(amount)} that was not on ${numbers.join(' or ')}.`;
+
+/** How a correction differs from its invoice without the clerk having said so. Empty if it does not. */
+export function correctionRemarks(account: Account, draft: DraftInvoice): string {
+  const widening = wideningOf(account, draft);
+  return [
+    draft.droppedEdits.length > 0 &&
+      `It goes out without your earlier edits to ${quoted(draft.droppedEdits)}.`,
+    widening && wideningText(account, widening),
+  ]
+    .filter(Boolean)
+    .join(' ');
+}
 
 export async function resetLines(draft: DraftInvoice): Promise<void> {
   if (draft.adjustments.edits.length === 0) return notify('The lines match the booking.');
@@ -111,8 +127,7 @@ export async function issueDraft(id: Id): Promise<void> {
       issueDateDoubt(house, today),
       `${invoiceMoney(facts)(sums.total)} to ${recipientName(facts.billTo)}. Once issued, it can only be corrected with a credit note.`,
       sentences.join(' '),
-      draft.droppedEdits.length > 0 &&
-        `It goes out without your earlier edits to ${quoted(draft.droppedEdits)}.`,
+      correctionRemarks(account, draft),
       missingDetails(house, facts),
     ]
       .filter(Boolean)

@@ -31,11 +31,19 @@ export function closingTotal(account: Account, lines: readonly Priced[]): Big {
   return roundToCents(exact, decimals).minus(sumOf(earlier.map(({ total }) => total)));
 }
 
+const billedTotal = (account: Account): Big => sumOf(standingInvoices(account).map(({ total }) => total));
+
+/** What is on no issued invoice. Below 0, that much too much is billed, which a discount cannot make more than all of it. */
+export function unbilledTotal(account: Account, open = openLines(account)): Decimal {
+  if (open.length === 0) return '0';
+  const [left, billed] = [closingTotal(account, open), billedTotal(account)];
+  return (left.lt(0) && billed.gte(0) && left.plus(billed).lt(0) ? billed.neg() : left).toFixed();
+}
+
 export function balanceOf(account: Account): Balance {
   const written = (amount: Big): Decimal => toExact(amount, decimalsFor(account));
   const open = openLines(account);
-  const billed = sumOf(standingInvoices(account).map(({ total }) => total));
-  const total = open.length === 0 ? billed : billed.plus(closingTotal(account, open));
+  const total = billedTotal(account).plus(unbilledTotal(account, open));
   const received = sumOf(account.payments.map(({ amount, refund }) => (refund ? Big(amount).neg() : amount)));
   return {
     currency: currencyOf(account),

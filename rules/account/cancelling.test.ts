@@ -2,7 +2,7 @@ import { openInvoiceDesk } from '@/tests/support/invoiceDesk';
 import { testTables } from '@/tests/support/testHouse';
 
 import { accountOf } from './account';
-import { balanceOf } from './balance';
+import { balanceOf, unbilledTotal } from './balance';
 import { feeTotal, leftoverOf, roomsWithoutFee } from './cancelling';
 import { statementOf } from './statement';
 
@@ -98,14 +98,51 @@ test('a paid invoice that is corrected leaves credit to decide on', async () => 
   expect(leftoverOf(account())).toEqual({ kind: 'credit', amount: '120', canKeepAsFee: true });
 });
 
-test('an invoice that stood as the fee and is then cancelled leaves the fee open to be charged anew', async () => {
+test('an invoice that stood as the fee and is then refunded leaves the fee open to be charged anew', async () => {
   const { desk, id, account, step, issue } = await openStay();
-  const invoice = await issue();
+  const invoice = await desk.markPaid((await issue()).id, cash('120'));
   await step('cancel');
   await desk.letInvoiceStandAsFee(id);
   expect(roomsWithoutFee(account())).toEqual([]);
-  await desk.cancelInvoice(invoice.id);
+  await desk.cancelInvoice(invoice.id, cash());
   expect(feeTotal(roomsWithoutFee(account()))).toBe('60.00');
+});
+
+test('the correction of an invoice that stood as the fee bills the same, with its edits and tax', async () => {
+  const { desk, id, account, step } = await openStay(TAXED);
+  await desk.rebook(desk.house().bookings.need(id), { boardPlanId: 'breakfast', pets: 1 });
+  const draft = await desk.editLines(await desk.createInvoice(id), { 0: { unitPrice: '45' }, 1: null });
+  const invoice = await desk.markPaid((await desk.issueInvoice(draft.id)).id, cash('113.42'));
+  await step('cancel');
+  await desk.letInvoiceStandAsFee(id);
+  await desk.cancelInvoice(invoice.id);
+  const correction = await desk.correctInvoice(invoice.id);
+  expect(correction.droppedEdits).toEqual([]);
+  expect(await desk.issueInvoice(correction.id)).toMatchObject({
+    lines: [{ text: expect.stringContaining('Cancellation fee'), amount: '106.00' }],
+    tax: '7.42',
+    status: 'paid',
+  });
+  expect(balanceOf(account())).toMatchObject({ total: '113.42', balance: '0.00' });
+});
+
+test('correcting a group’s invoice keeps the fee of its cancelled room', async () => {
+  const { desk, id, issue } = await openStay();
+  const [second] = await desk.addRooms(id, ['201']);
+  const invoice = await issue();
+  await desk.stepBooking(second.id, { kind: 'cancel' });
+  await desk.letInvoiceStandAsFee(id);
+  await desk.cancelInvoice(invoice.id);
+  expect(desk.bill(await desk.correctInvoice(invoice.id)).total).toBe('320.00');
+});
+
+test('the discount of a cancelled stay is not owed to the guest', async () => {
+  const { desk, id, account, step, issue } = await openStay();
+  await desk.saveDiscount((await desk.createInvoice(id)).id, { kind: 'percent', value: '20' });
+  await issue();
+  await step('cancel');
+  expect(balanceOf(account())).toMatchObject({ total: '0.00', balance: '0.00', overbilled: true });
+  expect(unbilledTotal(account())).toBe('-96');
 });
 
 test('a draft goes with the last thing that it could bill, unless it has lines of its own', async () => {

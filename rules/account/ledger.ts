@@ -20,6 +20,9 @@ const POSTED = 'posted/';
 
 export const postedItem = ({ id }: Pick<PostedCharge, 'id'>): string => `${POSTED}${id}`;
 
+/** A stay's nights and what goes with them, as against its posted charges. */
+export const isStayItem = (item: string): boolean => !item.startsWith(POSTED);
+
 function postedCharge(posted: PostedCharge): StayCharge {
   const { day, quantity, unitPrice, includesTax, taxRateId } = posted;
   const item = postedItem(posted);
@@ -54,7 +57,7 @@ export function coversFor(account: Account, booking: Booking): Cover[] {
   const covers = standingInvoices(account).flatMap((invoice) =>
     invoice.covers.filter((cover) => cover.bookingNo === booking.number),
   );
-  return booking.billedAsFee ? covers.filter(({ item }) => item.startsWith(POSTED)) : covers;
+  return booking.billedAsFee ? covers.filter(({ item }) => !isStayItem(item)) : covers;
 }
 
 export const isBilled = (account: Account, booking: Booking, posted: PostedCharge): boolean =>
@@ -62,7 +65,7 @@ export const isBilled = (account: Account, booking: Booking, posted: PostedCharg
 
 /** Its nights or what goes with them are on an invoice that stands, and not as a fee. */
 export const isStayBilled = (account: Account, booking: Booking): boolean =>
-  coversFor(account, booking).some(({ item }) => !item.startsWith(POSTED));
+  coversFor(account, booking).some(({ item }) => isStayItem(item));
 
 const priceKey = (charge: Charge): string => `${charge.unitPrice}|${charge.includesTax}|${taxKey(charge)}`;
 

@@ -8,6 +8,7 @@ import { nightsBetween } from '@/utils/days';
 import { groupsOf } from '@/utils/groups';
 import { sumOf } from '@/utils/money';
 
+import { decimalsFor } from './account';
 import { coverOf, ledgerOf } from './ledger';
 
 /** A line that no issued invoice covers. */
@@ -64,15 +65,29 @@ function differenceLines(booking: Booking, changes: Charge[]): OpenLine[] {
   return first ? [{ ...first, covers: [...first.covers, ...unprinted] }, ...rest] : [];
 }
 
+/** A manual total that is cut is spread anew, which can move this many cents between its tax rates. */
+const RESPREAD_CENTS = 5;
+
+/** Such cents come to nothing, and are no reason for an invoice or a correction. */
+function isOnlyRespread(account: Account, lines: readonly OpenLine[]): boolean {
+  const cent = Big(10).pow(-decimalsFor(account));
+  const isRespread = (line: OpenLine): boolean =>
+    line.subject.kind === 'difference' &&
+    line.booking.manualTotal !== null &&
+    exactAmount(line).abs().lte(cent.times(RESPREAD_CENTS));
+  return lines.length > 0 && lines.every(isRespread) && exactTotal(lines).abs().times(2).lte(cent);
+}
+
 /** What is left to bill, room by room. With `before`, only the nights before that day and what goes with them. */
 export function openLines(account: Account, before: Day | null = null): OpenLine[] {
-  return account.bookings.flatMap((booking) => {
+  const lines = account.bookings.flatMap((booking) => {
     const { unbilled, changes } = ledgerOf(account, booking);
     return [
       ...chargeLines(booking, before ? chargesBefore(unbilled, before) : unbilled),
       ...differenceLines(booking, changes),
     ];
   });
+  return isOnlyRespread(account, lines) ? [] : lines;
 }
 
 /** Less is owed than has been billed, so an invoice needs correcting. */
@@ -92,6 +107,16 @@ export const basisOf = (line: OpenLine): string =>
     line.includesTax,
     taxKey(line),
   ].join('|');
+
+/** Whether a charge was part of the line that has this basis. */
+export function isInBasis({ bookingNo, item, day, nights }: Cover, basis: string): boolean {
+  const [about, spans = ''] = basis.split('|');
+  const holdsDay = ([from, to]: string[]): boolean => from <= day && day < to;
+  return (
+    about === `${bookingNo}/${item}` &&
+    (nights === 0 || spans.split(',').some((span) => holdsDay(span.split('>'))))
+  );
+}
 
 /** The quantity and price in a basis. One from an older format has none. */
 export function figuresInBasis(basis: string): Pick<ChargeLine, 'quantity' | 'unitPrice'> | undefined {

@@ -25,8 +25,15 @@ export function draftLineText(house: House, account: Account, { text, source, di
   return lineText(house, lead, line, false, guestWords(house, lead.guestId));
 }
 
-export const draftBill = (house: House, account: Account, sums: DraftSums): Bill =>
-  printedBill(sums, (line) => draftLineText(house, account, line));
+/** A difference of less than half a cent counts in the total, but has nothing to show. */
+export function draftBill(house: House, account: Account, sums: DraftSums): Bill {
+  const lines = sums.lines.filter(
+    ({ source, amount }) => source?.subject.kind !== 'difference' || !Big(amount).eq(0),
+  );
+  return printedBill({ ...sums, lines: lines.length > 0 ? lines : sums.lines }, (line) =>
+    draftLineText(house, account, line),
+  );
+}
 
 /** What issuing stored or, for a draft, what it would store now. */
 export function billOf(house: House, invoice: Invoice): Bill {

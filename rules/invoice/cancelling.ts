@@ -5,6 +5,7 @@ import { accountAfter, currencyOf, draftOf } from '@/rules/account/account';
 import { creditsOf } from '@/rules/account/credit';
 import { billsTwice } from '@/rules/account/ledger';
 import { type PaymentEntry, planRefund } from '@/rules/account/payments';
+import { withFeesOf } from '@/rules/account/standingFee';
 import { mergeChanges } from '@/rules/changes';
 import { moneyForInput } from '@/rules/typedNumber';
 import { sumOf } from '@/utils/money';
@@ -46,7 +47,11 @@ export function planCancelInvoice(
     refundDate: refunding?.date ?? null,
   };
   const result: IssuedInvoice = { ...invoice, status: 'cancelled', creditNote };
-  const changes = mergeChanges(makeWay(account), numbering, planPut(result).changes);
+  // A fee that is paid back is waived, and one from an older format was never chosen as such.
+  const withFees = refunding || invoice.outdated ? [] : withFeesOf(account, invoice, moment);
+  const changes = mergeChanges(makeWay(account), numbering, planPut(result).changes, {
+    bookings: { put: withFees },
+  });
   const freed = accountAfter(account, changes);
   if (billsTwice(freed)) {
     throw new Refusal(

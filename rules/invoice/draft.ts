@@ -6,7 +6,6 @@ import type {
   Id,
   Invoice,
   IssuedInvoice,
-  LineEdit,
   Moment,
   Plan,
 } from '@/interfaces';
@@ -24,7 +23,8 @@ import { feeFor } from '@/rules/account/posting';
 import { mergeChanges } from '@/rules/changes';
 import { Refusal } from '@/utils/refusal';
 
-import { matchEdits, UNADJUSTED } from './draftLines';
+import { carriedOver } from './carryingOver';
+import { UNADJUSTED } from './draftLines';
 
 export const planPut = <Each extends Invoice>(invoice: Each): Plan<Each> => ({
   changes: { invoices: { put: [invoice] } },
@@ -56,35 +56,6 @@ export function awaitingCorrection({ invoices }: Account): IssuedInvoice[] {
 /** The invoice that was made in a cancelled one's place. */
 export const replacementOf = ({ invoices }: Account, id: Id): Invoice | undefined =>
   invoices.find(({ replaces }) => replaces.includes(id));
-
-/** The added lines and the discount of cancelled invoices, and their edits to charges that have not changed. */
-function carriedOver(
-  account: Account,
-  cancelled: IssuedInvoice[],
-): Pick<DraftInvoice, 'adjustments' | 'droppedEdits'> {
-  const all = cancelled.flatMap(({ adjustments }) => adjustments ?? []);
-  const edits = all.flatMap((each) => each.edits);
-  const discount = all.flatMap((each) => each.discount ?? []).at(-1) ?? null;
-  // An edit or a discount for some of a stay's nights fits only a draft that is for the same nights.
-  const isForSameNights =
-    all.length === 1 && (edits.length > 0 || discount) && openLines(account, all[0].before).length > 0;
-  const before = isForSameNights ? all[0].before : null;
-  const matched = matchEdits(openLines(account, before), edits);
-  const kept = matched.filter(({ stale }) => !stale);
-  // A removed line whose charge has gone too is as the clerk wanted it.
-  const isLost = (edit: LineEdit): boolean =>
-    matched.find((match) => match.edit === edit)?.stale ?? !edit.removed;
-  return {
-    adjustments: {
-      edits: kept.map(({ edit, line }) => ({ ...edit, key: line.key })),
-      added: all.flatMap((each) => each.added),
-      discount,
-      before,
-      later: [],
-    },
-    droppedEdits: edits.filter(isLost).map(({ label }) => label),
-  };
-}
 
 /** The draft that an account would get: all that is left to bill, and what it inherits from cancelled invoices. */
 export function nextDraft(account: Account, id: Id, createdAt: string): DraftInvoice {

@@ -2,8 +2,7 @@ import Big from 'big.js';
 
 import type { Account, Booking, Decimal, DraftInvoice, IssuedInvoice } from '@/interfaces';
 import { draftOf, leadOf } from '@/rules/account/account';
-import { balanceOf, closingTotal } from '@/rules/account/balance';
-import { openLines } from '@/rules/account/openLines';
+import { balanceOf, unbilledTotal } from '@/rules/account/balance';
 
 import { hasSomethingToBill, nextDraft } from './draft';
 import { draftSums, leftBy } from './draftLines';
@@ -19,12 +18,6 @@ export type Waiting = { amount: Decimal } & (
 );
 
 export const isCancelledStay = (account: Account): boolean => leadOf(account).status === 'cancelled';
-
-/** What is on no issued invoice. Below 0, that much too much is billed. */
-export function unbilledTotal(account: Account): Decimal {
-  const open = openLines(account);
-  return open.length > 0 ? closingTotal(account, open).toFixed() : '0';
-}
 
 const waitingFor = remembering((account, lead: Booking): Waiting => {
   const { credit } = balanceOf(account);

@@ -1,9 +1,10 @@
 import Big from 'big.js';
 
 import type { Account, Bill, Booking, Decimal } from '@/interfaces';
-import { decimalsFor } from '@/rules/account/account';
+import { decimalsFor, standingInvoices } from '@/rules/account/account';
 import { balanceOf } from '@/rules/account/balance';
 import { bookingCharges } from '@/rules/account/ledger';
+import { feesOn } from '@/rules/account/standingFee';
 import { linesOf } from '@/rules/price/lines';
 import { lineText, type Names } from '@/rules/price/lineText';
 import { printedBill, totalUp } from '@/rules/price/totals';
@@ -17,10 +18,21 @@ export interface Statement extends Bill {
   balance: Decimal;
 }
 
+/** An invoice that stands as a room's fee is listed as that fee. */
+function withStandingFees(account: Account, booking: Booking): Booking {
+  if (!booking.billedAsFee) return booking;
+  let count = 0;
+  const newId = (): string => `standing/${(count += 1)}`;
+  const fees = standingInvoices(account).flatMap((invoice) =>
+    feesOn(invoice, booking, { today: invoice.issueDate, newId }),
+  );
+  return { ...booking, posted: [...booking.posted, ...fees] };
+}
+
 export function statementOf(names: Names, account: Account, words: Words): Statement {
   const amongRooms = account.bookings.length > 1;
   const lines = account.bookings.flatMap((booking) =>
-    linesOf(bookingCharges(booking)).map((line) => ({ ...line, booking })),
+    linesOf(bookingCharges(withStandingFees(account, booking))).map((line) => ({ ...line, booking })),
   );
   const bill = printedBill(totalUp(lines, decimalsFor(account)), (line) =>
     lineText(names, line.booking, line, amongRooms, words),

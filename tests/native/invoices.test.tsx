@@ -99,3 +99,19 @@ it('mounts the fields of ten lines, however many a draft has', async () => {
   expect(screen.getAllByLabelText('Unit price')).toHaveLength(10);
   expect(screen.getByText('Total €1,000.00')).toBeTruthy();
 });
+
+it('tells that a company’s correction takes in the guest’s bar bill, and leaves that for later again', async () => {
+  const seed = await openInvoiceDesk();
+  const draft = await seed.saveBillTo((await seed.draft({}, STAYED)).id, COMPANY);
+  await seed.postCharge(draft);
+  await seed.saveInvoiceScope(draft.id, { before: null, later: [seed.entries(draft)[1].key] });
+  await seed.cancelInvoice((await seed.issueInvoice(draft.id)).id);
+  const { id } = await seed.correctInvoice(draft.id);
+  await renderApp(tablesOf(seed.house()), { today: '2027-06-12', path: `/invoices?invoiceId=${id}` });
+
+  await screen.findByText('This is a correction. It also bills €14.00 that was not on R-1.');
+  await press('Leave that for later');
+  await press('Issue invoice');
+  await press('Issue R-2');
+  expect(desk.store.getState().house.invoices.need(id)).toMatchObject({ number: 'R-2', total: '120.00' });
+});

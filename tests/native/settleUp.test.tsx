@@ -3,6 +3,7 @@ import { Platform } from 'react-native';
 
 import { desk } from '@/hooks/desk';
 import { tablesOf } from '@/rules/house';
+import { openInvoiceDesk } from '@/tests/support/invoiceDesk';
 import { openTestDesk } from '@/tests/support/testHouse';
 
 import { printDevice, resetPrintDevice } from './printDevice';
@@ -57,4 +58,16 @@ test('when no PDF can be made, the invoice stands and another try issues nothing
   await press('Try again');
   expect(printDevice.printed).toMatchObject([PAPER]);
   expect(invoices()).toHaveLength(1);
+});
+
+test('settling up names the edits that a correction has dropped', async () => {
+  const prepared = await openInvoiceDesk({ today });
+  const draft = await prepared.draft({ departure: '2027-06-14' }, [{ kind: 'checkIn' }]);
+  await prepared.editLines(draft, { 0: { unitPrice: '45' } });
+  await prepared.cancelInvoice((await prepared.issueInvoice(draft.id)).id);
+  await prepared.rebook(draft);
+  await renderApp(tablesOf(prepared.house()), { today });
+  await press('1 departure');
+  await press('Check out Lena Voss');
+  expect(await screen.findByText(/It goes out without your earlier edits to “Room 101/)).toBeOnTheScreen();
 });

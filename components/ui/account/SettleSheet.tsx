@@ -12,7 +12,7 @@ import type { SheetOutcome } from '@/hooks/account/sheets';
 import { moneyOf, useAccount } from '@/hooks/account/useAccount';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
-import { settleStaleEdits } from '@/hooks/invoice/questions';
+import { correctionRemarks, settleStaleEdits } from '@/hooks/invoice/questions';
 import type { Id, PaymentMethod } from '@/interfaces';
 import { guestOf } from '@/rules/account/billTo';
 import { leftoverOf } from '@/rules/account/cancelling';
@@ -51,6 +51,7 @@ export function SettleSheet({ bookingId, onClose }: SettleSheetProps): ReactNode
   const leftover = leftoverOf(account);
   const fault = bill && issueFault(account, bill.draft, bill.sums);
   const dateDoubt = bill && issueDateDoubt(house, today);
+  const remarks = bill && correctionRemarks(account, bill.draft);
 
   async function editLines(): Promise<void> {
     const draft = await desk.createInvoice(bookingId);
@@ -122,6 +123,7 @@ export function SettleSheet({ bookingId, onClose }: SettleSheetProps): ReactNode
         </>
       }
     >
+      {remarks ? <Notice tone="orange" text={`This invoice is a correction. ${remarks}`} /> : null}
       {Big(surplus).gt(0) && (
         <Toggle
           label={`Refund ${money(surplus)}`}

@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { Notice } from '@/components/notice';
 import { useHouse } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
-import { openInvoiceLayout, quoted, settleStaleEdits } from '@/hooks/invoice/questions';
+import { openInvoiceLayout, quoted, settleStaleEdits, wideningText } from '@/hooks/invoice/questions';
 import type { Account, DraftInvoice } from '@/interfaces';
 import { roomsWithoutFee } from '@/rules/account/cancelling';
 import { draftSums } from '@/rules/invoice/draftLines';
@@ -11,6 +11,7 @@ import { invoiceToCorrect } from '@/rules/invoice/drift';
 import { invoiceFacts, missingDetails, missingHouseDetails } from '@/rules/invoice/facts';
 import { issueFault } from '@/rules/invoice/issuing';
 import { isCancelledStay } from '@/rules/invoice/waiting';
+import { wideningOf } from '@/rules/invoice/widening';
 
 import type { OpenSheet, PaneHandlers } from './InvoiceSheets';
 
@@ -63,6 +64,19 @@ export function DraftNotice({ account, draft, onSheet }: DraftNoticeProps): Reac
         tone="orange"
         text={`Your edits were dropped where the charges changed: ${quoted(droppedEdits.slice(0, MOST_NAMED))}${more}.`}
         actions={[{ label: 'Got it', onPress: () => desk.settleEdits(draft.id, 'keep') }]}
+      />
+    );
+  }
+  const widening = wideningOf(account, draft);
+  if (widening) {
+    const actions = [
+      { label: 'Leave that for later', onPress: () => desk.saveInvoiceScope(draft.id, widening.scope) },
+    ];
+    return (
+      <Notice
+        tone="orange"
+        text={`This is a correction. ${wideningText(account, widening)}`}
+        actions={actions}
       />
     );
   }

@@ -5,8 +5,9 @@ import { Notice } from '@/components/notice';
 import { moneyOf } from '@/hooks/account/useAccount';
 import type { Account, IssuedInvoice } from '@/interfaces';
 import { leadOf, standingInvoices } from '@/rules/account/account';
+import { unbilledTotal } from '@/rules/account/balance';
 import { driftOf } from '@/rules/invoice/drift';
-import { isCancelledStay, unbilledTotal } from '@/rules/invoice/waiting';
+import { isCancelledStay } from '@/rules/invoice/waiting';
 
 import type { PaneHandlers } from './InvoiceSheets';
 import { showInvoiceFor } from './nextStep';
