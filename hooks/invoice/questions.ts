@@ -29,7 +29,7 @@ export const openInvoiceLayout = (): void => router.navigate('/settings/layout')
 export const quoted = (labels: readonly string[]): string => labels.map((label) => `“${label}”`).join(', ');
 
 export const wideningText = (account: Account, { amount, numbers }: Widening): string =>
-  `It also bills ${moneyOf(account)(amount)} that was not on ${numbers.join(' or ')}.`;
+  `${moneyOf(account)(amount)} of it was not on ${numbers.join(' or ')}.`;
 
 /** How a correction differs from its invoice without the clerk having said so. Empty if it does not. */
 export function correctionRemarks(account: Account, draft: DraftInvoice): string {

@@ -109,7 +109,7 @@ it('tells that a company’s correction takes in the guest’s bar bill, and lea
   const { id } = await seed.correctInvoice(draft.id);
   await renderApp(tablesOf(seed.house()), { today: '2027-06-12', path: `/invoices?invoiceId=${id}` });
 
-  await screen.findByText('This is a correction. It also bills €14.00 that was not on R-1.');
+  await screen.findByText('This is a correction. €14.00 of it was not on R-1.');
   await press('Leave that for later');
   await press('Issue invoice');
   await press('Issue R-2');
