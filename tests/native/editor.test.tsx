@@ -141,3 +141,11 @@ test('breakfast on the last of five mornings is posted, and leaves the other fou
   expect(screen.getByTestId('booking-total')).toHaveTextContent(/300\.00/);
   expect(balanceOf(accountOf(desk.store.getState().house, id)).total).toBe('310.00');
 });
+
+test.each([
+  ['Tourist tax', 'Exempt from tourist tax'],
+  ['Kurtaxe', 'Exempt from Kurtaxe'],
+])('the switch for %s reads “%s”', async (name, label) => {
+  await renderApp(pricedTables({ touristTax: { ...TOURIST_TAX, name } }), { path: '/booking' });
+  expect(await screen.findByRole('switch', { name: label })).toBeOnTheScreen();
+});
