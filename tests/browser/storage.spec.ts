@@ -41,7 +41,9 @@ async function storedTables(page) {
 
 test('an export gives a fresh install equal tables, logo included', async ({ page }) => {
   const text = readFileSync('tests/fixtures/backup-format-1.json', 'utf8');
-  await openHouse(page, (await readBackup(fileOf(text))).tables, { path: BACKUP });
+  const released = await openTestDesk();
+  await released.importBackup((await readBackup(fileOf(text))).tables);
+  await openHouse(page, tablesOf(released.house()), { path: BACKUP });
   const exported = await exportText(page);
   await expect(page.getByText(/^Last export: 1 Jun 2027/)).toBeVisible();
 
