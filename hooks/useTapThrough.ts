@@ -5,11 +5,13 @@ const TAP_SLOP = 8;
 const LONGEST_TAP_MS = 400;
 
 /** Notices a tap inside a view without taking the touch, so that a web view in it still scrolls and zooms. */
-export function useTapThrough(onTap?: () => void): Pick<ViewProps, 'onTouchStart' | 'onTouchEnd'> {
+export function useTapThrough(onTap?: () => void): ViewProps {
   const start = useRef<{ pageX: number; pageY: number; timestamp: number } | null>(null);
   return {
-    onTouchStart({ nativeEvent: { touches, pageX, pageY, timestamp } }) {
+    // Unlike `onTouchStart`, this is not called for a touch that the double-tap guard has taken.
+    onStartShouldSetResponderCapture({ nativeEvent: { touches, pageX, pageY, timestamp } }) {
       start.current = touches.length > 1 ? null : { pageX, pageY, timestamp };
+      return false;
     },
     onTouchEnd({ nativeEvent: { pageX, pageY, timestamp } }) {
       const from = start.current;

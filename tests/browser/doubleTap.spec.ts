@@ -65,6 +65,22 @@ for (const [size, viewport] of Object.entries(SIZES)) {
       }
     });
 
+    test('enlarges no paper that has come under the finger', async ({ page }) => {
+      await openInvoice(page, (desk) => desk.draft({}, STAYED));
+      const wholeScreen = page.getByTitle(/^Whole screen:/);
+      const { x, y, width } = await page.getByTitle(/^Preview:/).boundingBox();
+      const paper = { x: x + width / 2, y: y + 20 };
+      for (const gap of GAPS) {
+        await tapButton(page, 'Discount');
+        await button(page, 'Save discount').tap({ trial: true });
+        // The first tap closes the sheet, on the dimmed space above it.
+        await tapQuickly(page, [paper, paper], gap);
+        await expect(sheet(page)).toHaveCount(0);
+      }
+      await page.touchscreen.tap(paper.x, paper.y);
+      await expect(wholeScreen).toBeVisible();
+    });
+
     test('chooses no bill for an early departure, and opens no tab after Save', async ({ page }) => {
       await open(page, '/', (desk) => desk.book({ departure: '2027-06-20' }, [{ kind: 'checkIn' }]));
       const settings = await pointOn(page.getByRole('link', { name: 'Settings' }));

@@ -91,7 +91,7 @@ test('a tap on the paper gives the whole screen, and a swipe or a pinch does not
   const paper = await screen.findByTestId('paper');
   const touch = (fingers, travel) => {
     const at = { pageX: 100, pageY: 300, timestamp: 0, touches: Array(fingers).fill({}) };
-    fireEvent(paper, 'touchStart', { nativeEvent: at });
+    fireEvent(paper, 'startShouldSetResponderCapture', { nativeEvent: at });
     fireEvent(paper, 'touchEnd', { nativeEvent: { ...at, pageY: 300 - travel, timestamp: 90 } });
     return screen.getAllByTestId('paper').map(({ props }) => props.source.html);
   };

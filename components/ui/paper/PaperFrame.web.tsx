@@ -7,10 +7,28 @@ import type { PaperFrameProps } from './PaperFrame';
 
 const FILL = { flex: 1 };
 
+/** A frame keeps its taps to itself. Repeated on its element, they pass the double-tap guard like any other. */
+function passTapsOn(frame: HTMLIFrameElement): () => void {
+  const listening = new AbortController();
+  function repeat({ type, detail, clientX, clientY, timeStamp, view }: MouseEvent): void {
+    const { left, top, width } = frame.getBoundingClientRect();
+    const scale = width / PREVIEW_WIDTH;
+    const place = { clientX: left + clientX * scale, clientY: top + clientY * scale };
+    const copy = new MouseEvent(type, { ...place, detail, bubbles: true, cancelable: true });
+    // Each window counts the time from its own start.
+    const value = timeStamp + (view ?? window).performance.timeOrigin - performance.timeOrigin;
+    frame.dispatchEvent(Object.defineProperty(copy, 'timeStamp', { value, configurable: true }));
+  }
+  for (const type of ['mousedown', 'click'] as const)
+    frame.contentDocument?.addEventListener(type, repeat, { signal: listening.signal });
+  return () => listening.abort();
+}
+
 export function PaperFrame({ html, label, onTap }: PaperFrameProps): ReactNode {
   const frame = useRef<HTMLIFrameElement>(null);
   const [loads, setLoads] = useState(0);
   const [scale, setScale] = useState(0);
+  const takesTaps = onTap !== undefined;
 
   // A new `srcdoc` for each change would flash, lose the scroll position and add to the browser's history.
   useEffect(() => {
@@ -22,11 +40,9 @@ export function PaperFrame({ html, label, onTap }: PaperFrameProps): ReactNode {
   }, [html, loads]);
 
   useEffect(() => {
-    const shown = frame.current?.contentDocument;
-    if (loads === 0 || !shown || !onTap) return undefined;
-    shown.addEventListener('click', onTap);
-    return () => shown.removeEventListener('click', onTap);
-  }, [onTap, loads]);
+    if (loads === 0 || !frame.current || !takesTaps) return undefined;
+    return passTapsOn(frame.current);
+  }, [takesTaps, loads]);
 
   return (
     <View style={FILL} onLayout={({ nativeEvent }) => setScale(nativeEvent.layout.width / PREVIEW_WIDTH)}>
@@ -36,6 +52,7 @@ export function PaperFrame({ html, label, onTap }: PaperFrameProps): ReactNode {
         sandbox="allow-same-origin"
         srcDoc='<!doctype html><html lang="en">'
         onLoad={() => setLoads((count) => count + 1)}
+        onClick={onTap}
         style={{
           position: 'absolute',
           width: PREVIEW_WIDTH,
