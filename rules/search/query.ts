@@ -1,5 +1,5 @@
 import { beginningKeys, domainKeys, KEY_DIGITS, partKeys, partLength, runsOf, type Terms } from './terms';
-import { phoneDigits, searchForm, wordsOf } from './words';
+import { phoneDigits, searchForm, withoutTrunkZero, wordsOf } from './words';
 
 /** One way to read what was typed. */
 export interface Query {
@@ -59,7 +59,7 @@ function address(typed: string): Query {
 
 /** The readings of what was typed, the closest first: beginnings of words, then any part of them. */
 export function queriesFor(typed: string): Query[] {
-  const form = searchForm(typed).replace(LINK_SCHEME, ' ');
+  const form = withoutTrunkZero(searchForm(typed)).replace(LINK_SCHEME, ' ');
   const words = wordsOf(form.replace(ADDRESS, ' '));
   const letters = words.filter((word) => !isNumber(word));
   const digits = phoneDigits(words.filter(isNumber).join(''));

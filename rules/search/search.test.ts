@@ -61,6 +61,7 @@ describe('what people type', () => {
     minsu: { name: '김민수' },
     mei: { name: 'Mei王 小美' },
     team: { name: 'Choir tour 2031' },
+    anna: { name: 'Anna-Maria van der Berg', phone: '+41 (0)79 555 8642' },
   };
   let desk;
   const keyOf = ({ guestName }) => Object.keys(PEOPLE).find((key) => PEOPLE[key].name === guestName);
@@ -74,6 +75,9 @@ describe('what people type', () => {
     ...['gruenwald', 'Grünwald', 'grunwald', 'Gru\u0308nwald', 'ünwa', 'uenw', 'Grün\u00adwald'].map(
       (typed) => [typed, ['jorg', 'ines']],
     ),
+    ...['vanderberg', 'van der berg', 'derberg', 'annamaria', 'maria berg'].map((typed) => [typed, ['anna']]),
+    ...['+41 79', '0041 79 5', '079 555', '+41 (0)79 5'].map((typed) => [typed, ['anna']]),
+    ['+49 (0)171', ['jorg']],
     ['joerg', ['jorg']],
     ['strauss', ['tegan']],
     ['WEIẞ', ['soren']],

@@ -1,7 +1,7 @@
 import { FORGOTTEN_NAME } from '@/constants/labels';
 import type { Booking, Guest } from '@/interfaces';
 
-import { digitsOf, isCjk, searchForm, spellingsOf, wordsOf } from './words';
+import { digitsOf, isCjk, searchForm, spellingsOf, withoutTrunkZero, wordsOf } from './words';
 
 export const KEY_DIGITS = 4;
 
@@ -45,10 +45,11 @@ function readTerms(row: Person): Terms {
   const email = searchForm(person.email);
   const [mailbox, domain = ''] = email.split('@');
   const words = spaced(wordsOf(`${spellingsOf(name)} ${mailbox}`));
+  const phones = Array.from(new Set([person.phone, withoutTrunkZero(person.phone)]));
   return {
     words,
     domain: spaced(wordsOf(domain).slice(0, -1)),
-    digits: [digitsOf(person.phone), ...(words.match(/\d+/g) ?? [])].join(' '),
+    digits: [...phones.map(digitsOf), ...(words.match(/\d+/g) ?? [])].join(' '),
     email,
   };
 }

@@ -8,6 +8,9 @@ const CJK_RUN = /[\u3005\u3041-\u30ff\u3400-\u9fff\uac00-\ud7af\u{20000}-\u{3fff
 const KATAKANA = /[\u30a1-\u30f6]/g;
 const KATAKANA_OFFSET = 0x60;
 
+/** A hyphen, or the gap after a particle. */
+const NAME_JOINT = /-|\b(v[ao]n|de[lnr]?|della|d[aiu]|dos|te[nr]|l[aeo]|[ae]l|ma?c|st)\.? +/g;
+
 const SPELLED_OUT: Record<string, string> = { ä: 'ae', ö: 'oe', ü: 'ue', ø: 'oe', å: 'aa' };
 const UMLAUTS = /[äöüøå]/g;
 
@@ -25,8 +28,8 @@ export function searchForm(text: string): string {
 export const wordsOf = (form: string): string[] =>
   (isAscii(form) ? form : form.replace(CJK_RUN, ' $& ')).split(BETWEEN_WORDS).filter(Boolean);
 
-/** The ways in which a name gets typed: Grünwald and Gruenwald are each found as the other. */
-export function spellingsOf(name: string): string {
+/** Grünwald and Gruenwald are each found as the other. */
+function letterings(name: string): string {
   const form = searchForm(name);
   let spellings = form;
   if (/[aou]e|aa/.test(form)) spellings += ` ${form.replace(/([aou])e|(a)a/g, '$1$2')}`;
@@ -37,6 +40,16 @@ export function spellingsOf(name: string): string {
   const spelledOut = composed.replace(UMLAUTS, (letter) => SPELLED_OUT[letter]);
   return spelledOut === composed ? spellings : `${spellings} ${searchForm(spelledOut)}`;
 }
+
+/** The ways in which a name gets typed, "vanderberg" and "annamaria" among them. */
+export function spellingsOf(name: string): string {
+  const apart = letterings(name);
+  const together = apart.replace(NAME_JOINT, '$1');
+  return together === apart ? apart : `${apart} ${together}`;
+}
+
+/** The zero of "+49 (0)171" is left out after the country code. */
+export const withoutTrunkZero = (phone: string): string => phone.replace('(0)', ' ');
 
 export const digitsOf = (text: string): string => (isAscii(text) ? text : foldText(text)).replace(/\D/g, '');
 
