@@ -191,7 +191,7 @@ test('the day sheet gives a group’s balance once', async () => {
     boardPlanId: 'breakfast',
   });
   await desk.takePayment(lead.id, paid('50'));
-  expect(wordsOn(daySheetDocument(desk.house(), '2027-06-12', 'en', region))).toMatch(
+  expect(wordsOn(daySheetDocument(desk.house(), '2027-06-12', '2027-06-01', 'en', region))).toMatch(
     /Breakfasts 2 .*101 Lena Voss · since 10 Jun 1 No board €230.00 102 Omar Haddad · since 10 Jun 2 \(1 child\) Breakfast see 101/,
   );
 });

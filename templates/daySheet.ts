@@ -61,10 +61,16 @@ function listPart(house: House, list: DaySheetList, entries: DaySheetEntry[], wo
 }
 
 /** The morning's list. */
-export function daySheetDocument(house: House, day: Day, language: Language, region: Region): PaperDocument {
+export function daySheetDocument(
+  house: House,
+  day: Day,
+  today: Day,
+  language: Language,
+  region: Region,
+): PaperDocument {
   const words = wordsIn(language, region.locale);
   const { say } = words;
-  const sheet = daySheet(house, day);
+  const sheet = daySheet(house, day, today);
   const counts = [
     ...DAY_SHEET_LISTS.map((list) => [list, sheet[list].length] as const),
     ['breakfasts', sheet.breakfasts] as const,

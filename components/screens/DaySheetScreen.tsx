@@ -23,7 +23,7 @@ export function DaySheetScreen(): ReactNode {
   const day = isDay(asked) ? asked : today;
   const [language, setLanguage] = useState(house.settings.language);
   const isRead = useFirstKnownNight() <= dayNumber(day);
-  const document = isRead ? daySheetDocument(house, day, language, desk.region) : null;
+  const document = isRead ? daySheetDocument(house, day, today, language, desk.region) : null;
   const step = (days: number): void => router.setParams({ day: shiftDay(day, days) });
   useHardwareBack(goBack);
   return (

@@ -18,13 +18,25 @@ test('a day lists who comes, goes and stays by room, and the breakfasts of those
   await desk.book({ name: 'Left before', roomId: '201', departure: '2027-06-11', boardPlanId: 'breakfast' });
   await desk.book({ name: 'Cancelled', roomId: '102', boardPlanId: 'breakfast' }, [{ kind: 'cancel' }]);
 
-  const sheet = daySheet(desk.house(), '2027-06-12');
+  const sheet = daySheet(desk.house(), '2027-06-12', '2027-06-01');
   const rows = (list) =>
     sheet[list].map(({ booking, room, movesFrom }) =>
       [room.number, booking.guestName, movesFrom?.number].join(' ').trim(),
     );
   expect(DAY_SHEET_LISTS.map(rows)).toEqual([['101 Comes'], ['101 Leaves'], ['102 Moves 103', '104 Stays']]);
   expect(sheet.breakfasts).toBe(3);
+});
+
+test('today, a guest who has not come is an arrival without breakfast, and one who has not left a departure', async () => {
+  const desk = await openTestDesk({ today: '2027-06-10' });
+  await desk.book({ name: 'Not come', departure: '2027-06-15', boardPlanId: 'breakfast' });
+  await desk.book({ name: 'Not left', roomId: '104', boardPlanId: 'half', ...DOUBLE }, [{ kind: 'checkIn' }]);
+
+  const sheetOn = (day) => daySheet(desk.house(), day, '2027-06-13');
+  const names = (sheet) => DAY_SHEET_LISTS.map((list) => sheet[list].map(({ booking }) => booking.guestName));
+  expect(names(sheetOn('2027-06-13'))).toEqual([['Not come'], ['Not left'], []]);
+  expect(sheetOn('2027-06-13').breakfasts).toBe(2);
+  expect(names(sheetOn('2027-06-14'))).toEqual([[], [], ['Not come']]);
 });
 
 test.each([
@@ -39,5 +51,5 @@ test.each([
   tables.boardPlans[0].name = name;
   const desk = await openTestDesk({ tables });
   await desk.book(DOUBLE);
-  expect(daySheet(desk.house(), '2027-06-11').breakfasts).toBe(breakfasts);
+  expect(daySheet(desk.house(), '2027-06-11', '2027-06-01').breakfasts).toBe(breakfasts);
 });

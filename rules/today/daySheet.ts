@@ -2,9 +2,12 @@ import type { Booking, Day, Decimal, House, Room } from '@/interfaces';
 import { accountOf } from '@/rules/account/account';
 import { balanceOf } from '@/rules/account/balance';
 import { bookingsTouching } from '@/rules/booking/availability';
+import { overdueOf } from '@/rules/booking/status';
 import { roomOn } from '@/rules/booking/stay';
 import { shiftDay } from '@/utils/days';
 import { foldText } from '@/utils/text';
+
+import { isOpenIn, type TodayList, todayList } from './today';
 
 export const DAY_SHEET_LISTS = ['arrivals', 'departures', 'staying'] as const;
 
@@ -35,10 +38,22 @@ function hasBreakfast(house: House, booking: Booking): boolean {
   return !WITHOUT.test(plain) && (Number(pricePerPersonDay) > 0 || WITH_BREAKFAST.test(plain));
 }
 
-/** Who comes, goes and stays on a day as it is booked, each list in the order of the rooms. */
-export function daySheet(house: House, day: Day): DaySheet {
-  const stays = bookingsTouching(house.bookings, day, day)
-    .filter(({ arrival, departure }) => arrival <= day && day <= departure)
+/**
+ * Who comes, goes and stays on a day, each list in the order of the rooms. It goes by what is booked,
+ * except that today's overdue guests are still to come or to go.
+ */
+export function daySheet(house: House, day: Day, today: Day): DaySheet {
+  const overdueIn = (list: TodayList): Booking[] =>
+    day === today
+      ? todayList(house, list, today).filter(
+          (booking) => isOpenIn(list, booking) && overdueOf(booking, today),
+        )
+      : [];
+  const awaited = overdueIn('arrivals');
+  const booked = bookingsTouching(house.bookings, day, day).filter(
+    ({ arrival, departure }) => arrival <= day && day <= departure,
+  );
+  const stays = Array.from(new Set([...booked, ...awaited, ...overdueIn('departures')]))
     .map((booking) => {
       const [before, room] = [shiftDay(day, -1), day].map((on) => house.rooms.need(roomOn(booking, on)));
       return { booking, room, movesFrom: before === room ? null : before };
@@ -50,10 +65,11 @@ export function daySheet(house: House, day: Day): DaySheet {
     const { balance, currency } = balanceOf(accountOf(house, stay.booking.id));
     return { ...stay, balance: { amount: balance, currency } };
   });
-  const woke = entries.filter(({ booking }) => booking.arrival < day);
+  const arrivals = entries.filter(({ booking }) => booking.arrival === day || awaited.includes(booking));
+  const woke = entries.filter((entry) => !arrivals.includes(entry));
   return {
-    arrivals: entries.filter(({ booking }) => booking.arrival === day),
-    departures: woke.filter(({ booking }) => booking.departure === day),
+    arrivals,
+    departures: woke.filter(({ booking }) => booking.departure <= day),
     staying: woke.filter(({ booking }) => booking.departure > day),
     breakfasts: woke.reduce(
       (sum, { booking }) => sum + (hasBreakfast(house, booking) ? booking.persons : 0),

@@ -108,7 +108,7 @@ export async function everyPaper(language, paper = 'a4') {
     groupConfirmation: confirmation(lead),
     draft: invoiceDocument(desk.house(), draft, region),
     groupInvoice: invoiceDocument(desk.house(), wedding, region),
-    daySheet: daySheetDocument(desk.house(), '2027-06-11', language, region),
+    daySheet: daySheetDocument(desk.house(), '2027-06-11', '2027-06-01', language, region),
   };
   await desk.issueInvoice(draft.id);
   const paid = await desk.markPaid(draft.id, { date: today, method: 'card' });
