@@ -73,7 +73,7 @@ export async function askNightsSince(rooms: readonly Stepping[]): Promise<Status
     options: [
       ...(hasManualTotal
         ? [...adding('calculate', 'calculated total '), ...adding('keep', 'manual total ')]
-        : adding('keep', '')),
+        : adding('keep', 'new total ')),
       { value: 'booked', label: `Bill the booked nights: ${stayMoney(rooms)}` },
     ],
     dismissLabel: 'Stay checked in',

@@ -56,6 +56,12 @@ test('a deposit is taken on a booking that is not saved yet, and comes off its i
   await tapButton(sheet(page), 'Save payment');
   await expect(sheet(page).getByRole('alert')).toContainText('is a percentage');
   await field(sheet(page), 'Amount').fill('50,00');
+  await tapButton(sheet(page), 'Save payment');
+  await expect(message(page)).toContainText('€50.00 received');
+  await tapButton(message(page), 'Undo');
+  await tapButton(page, 'Take payment');
+  await expect(field(sheet(page), 'Amount')).toHaveValue('120.00');
+  await field(sheet(page), 'Amount').fill('50');
   await choose(sheet(page), 'Transfer');
   await tapButton(sheet(page), 'Save payment');
   await expect(balance(page)).toHaveText('Balance due€70.00');

@@ -89,7 +89,7 @@ test('a late check-out adds the nights since, and is taken back with them', asyn
   await bar(page, LENA).tap();
   await button(page, 'Check out').tap();
   await expect(button(page, 'Bill the booked nights: €120.00')).toBeVisible();
-  await button(page, 'Add 2 nights: €240.00').tap();
+  await button(page, 'Add 2 nights: new total €240.00').tap();
   await button(page, 'Bill later').tap();
   await expect(editorTotal(page)).toHaveText('€240.00');
   await button(message(page), 'Undo').tap();
@@ -106,7 +106,7 @@ test('a late check-out says that the room has been resold', async ({ page }) => 
   await button(page, /^Check out Lena Voss/).tap();
   const question = sheetNamed(page, 'Lena Voss is leaving late');
   await expect(question).toContainText('Room 101: Booked on 11 Jun by Omar Haddad');
-  await expect(button(question, 'Add 1 night: €180.00')).toBeVisible();
+  await expect(button(question, 'Add 1 night: new total €180.00')).toBeVisible();
 });
 
 test('a check-in after the day of departure asks for the real dates', async ({ page }) => {

@@ -10,8 +10,9 @@ import { Text } from '@/components/text';
 import { moneyOf, useAccount } from '@/hooks/account/useAccount';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
+import { notify } from '@/hooks/messages';
 import { useEntryForm } from '@/hooks/useEntryForm';
-import type { Account, Decimal, Id, IssuedInvoice, PaymentMethod } from '@/interfaces';
+import type { Account, Decimal, Id, IssuedInvoice, Payment, PaymentMethod } from '@/interfaces';
 import { accountNumbered, currencyOf } from '@/rules/account/account';
 import { balanceOf } from '@/rules/account/balance';
 import { creditsOf, dueOn } from '@/rules/account/credit';
@@ -78,6 +79,12 @@ function MoneySheet({
   );
 }
 
+/** The account that shows the payment is often out of view. */
+function announce(account: Account, { id, amount }: Payment, outcome: string): void {
+  const undo = (): Promise<unknown> => desk.takeBackPayment(id);
+  notify(`${moneyOf(account)(Big(amount).abs().toFixed())} ${outcome}`, [{ label: 'Undo', onPress: undo }]);
+}
+
 type BookingSheetProps = { bookingId: Id; onClose: () => void };
 
 /** Money taken on the booking, such as a deposit. */
@@ -100,7 +107,7 @@ export function TakePaymentSheet({
       }
       account={account}
       amount={Big(owed).gt(0) ? owed : null}
-      onSave={(entry) => desk.takePayment(bookingId, entry)}
+      onSave={async (entry) => announce(account, await desk.takePayment(bookingId, entry), 'received')}
     />
   );
 }
@@ -140,7 +147,7 @@ export function RefundSheet({ bookingId, onClose }: BookingSheetProps): ReactNod
       account={account}
       amount={surplus.gt(0) && surplus.lt(credit) ? surplus.toFixed() : credit}
       method={creditsOf(account).at(-1)?.payment.method}
-      onSave={(entry) => desk.refund(bookingId, entry)}
+      onSave={async (entry) => announce(account, await desk.refund(bookingId, entry), 'refunded')}
       onClose={onClose}
     />
   );
