@@ -7,11 +7,15 @@ import { Icon } from '@/components/icon';
 import { Row } from '@/components/layout';
 import { Text } from '@/components/text';
 import { dismissMessage, type Message } from '@/hooks/messages';
+import { useLayoutClass } from '@/hooks/useLayoutClass';
 
 export function MessageCard({ message }: { message: Message }): ReactNode {
   const { text, isError, actions } = message;
   styles.useVariants({ isError });
   useEffect(() => AccessibilityInfo.announceForAccessibility(message.text), [message]);
+  // A phone has no room for the cross beside two buttons.
+  const crossAbove = useLayoutClass() === 'phone' && actions.length > 1;
+  const cross = <IconButton look="veiled" icon="close" label="Dismiss" onPress={dismissMessage} />;
   return (
     <View style={styles.card} role={isError ? 'alert' : 'status'} testID="message">
       <Row gap={10} style={styles.words}>
@@ -21,6 +25,7 @@ export function MessageCard({ message }: { message: Message }): ReactNode {
           {text}
         </Text>
       </Row>
+      {crossAbove && cross}
       <Row gap={8} wrap style={styles.buttons}>
         {actions.map(({ label, onPress }) => (
           <Button
@@ -34,7 +39,7 @@ export function MessageCard({ message }: { message: Message }): ReactNode {
             }}
           />
         ))}
-        <IconButton look="veiled" icon="close" label="Dismiss" onPress={dismissMessage} />
+        {!crossAbove && cross}
       </Row>
     </View>
   );

@@ -119,9 +119,11 @@ export function ChargeSheet({ bookingId, chargeId, onClose }: ChargeSheetProps):
         </Cell>
       </Row>
       <Row wrap align="flex-start">
-        <Cell>
-          <TaxRateSelect control={control} name="taxRateId" label="Tax rate" />
-        </Cell>
+        {house.taxRates.size > 1 && (
+          <Cell>
+            <TaxRateSelect control={control} name="taxRateId" label="Tax rate" />
+          </Cell>
+        )}
         <Cell>
           <FormDayField control={control} name="day" label="Day" />
         </Cell>

@@ -130,10 +130,10 @@ export function GuestFields({ form, bookingId, isNew }: GuestFieldsProps): React
   return (
     <Column gap={12}>
       <Row wrap align="flex-start">
-        <Cell min={260}>
+        <Cell min={230}>
           <FormInput control={control} name="guest.name" label="Guest name" kind="name" autoFocus={isNew} />
         </Cell>
-        <Cell min={150}>
+        <Cell min={190}>
           <FormInput control={control} name="guest.phone" label="Phone" kind="phone" />
         </Cell>
       </Row>

@@ -6,6 +6,7 @@ import { Column } from '@/components/layout';
 import { Sheet } from '@/components/sheet';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { openBooking } from '@/hooks/navigation';
+import { useLayoutClass } from '@/hooks/useLayoutClass';
 import { TODAY_LISTS, todayCount, type TodayList, todayList } from '@/rules/today/today';
 import { formatDay } from '@/utils/formatDay';
 
@@ -43,10 +44,12 @@ function TodayRows({ list, onClose }: Omit<TodaySheetProps, 'onList'>): ReactNod
 export function TodaySheet({ list, onList, onClose }: TodaySheetProps): ReactNode {
   const { bookings } = useHouse();
   const today = useToday();
+  // With their counts, the three lists take two rows on a phone.
+  const counted = useLayoutClass() !== 'phone';
   const choices = TODAY_LISTS.map((value) => ({
     value,
     label: LIST_LOOKS[value].title,
-    count: String(todayCount(bookings, value, today).open),
+    count: counted ? String(todayCount(bookings, value, today).open) : undefined,
   }));
   return (
     <Sheet
