@@ -4,7 +4,7 @@ import { AppState } from 'react-native';
 import { printing } from '@/services/printing';
 import { messageOf } from '@/utils/refusal';
 
-import { spareTurn } from './data/historyPace';
+import { noteInput, spareTurn } from './data/historyPace';
 import { desk } from './desk';
 import { notifyError } from './messages';
 
@@ -19,7 +19,8 @@ export function useDeskLifetime(shown: boolean): void {
   const painted = useRef(() => {});
   useEffect(() => {
     const stopSnapshots = desk.keepSnapshots(reportSnapshotFailure);
-    const firstPaint = new Promise<void>((resolve) => (painted.current = resolve));
+    // Whoever launches the app is about to tap.
+    const firstPaint = new Promise<void>((resolve) => (painted.current = resolve)).then(noteInput);
     void desk.open(() => firstPaint.then(() => spareTurn(desk.store.getState().house.settings)));
     printing.clearOldFiles();
     const timer = setInterval(desk.refreshToday, TODAY_CHECK_MS);

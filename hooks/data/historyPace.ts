@@ -1,7 +1,7 @@
 import type { Settings } from '@/interfaces';
 
 /** Long enough for a tap's screen to open, and for the next tap of a clerk in a hurry. */
-const PAUSE_MS = 1200;
+const PAUSE_MS = 2000;
 /** So few are read in a moment, and the lists are better complete. */
 const FEW_BOOKINGS = 1000;
 
