@@ -21,8 +21,8 @@ export function startBooking({ moves, ...seed }: BookingSeed = {}): void {
 export function useBookingParams(): { id: Id | undefined; seed: BookingSeed } {
   const { id, moves, persons, children, ...seed } =
     useLocalSearchParams<Partial<Record<keyof BookingSeed | 'id', string>>>();
-  const steps = moves?.split(',').map((move) => ({ from: move.slice(0, 10), roomId: move.slice(11) }));
-  return { id, seed: { ...seed, moves: steps, persons: Number(persons), children: Number(children) } };
+  const parsedMoves = moves?.split(',').map((move) => ({ from: move.slice(0, 10), roomId: move.slice(11) }));
+  return { id, seed: { ...seed, moves: parsedMoves, persons: Number(persons), children: Number(children) } };
 }
 
 export const openBooking = (id: Id): void => router.navigate({ pathname: '/booking', params: { id } });

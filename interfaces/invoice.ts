@@ -51,7 +51,7 @@ export interface Recipient extends Omit<BillTo, 'name' | 'address'> {
 }
 
 /** What an invoice prints besides its bill. Issuing stores it; a draft derives it afresh. */
-export interface InvoiceFacts {
+export interface InvoiceHead {
   billTo: BillTo;
   guestName: string;
   bookingNumber: number;
@@ -153,7 +153,7 @@ export interface IssuedInvoice extends InvoiceBase, Bill {
   wordingId: Id;
   /** Its place among the account's issued invoices. */
   ordinal: number;
-  frozen: InvoiceFacts;
+  frozen: InvoiceHead;
   covers: Cover[];
   /** The gross of its lines before any rounding. */
   exactTotal: Decimal;

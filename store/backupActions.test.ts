@@ -1,5 +1,5 @@
+import { importWords } from '@/rules/backup/messages';
 import { readBackup } from '@/rules/backup/reading';
-import { importWords } from '@/rules/backup/words';
 import { tablesOf } from '@/rules/house';
 import { sampleTables } from '@/scripts/sample/index';
 import { createMemoryRepository } from '@/services/repository/memoryRepository';

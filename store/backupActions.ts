@@ -7,10 +7,10 @@ import {
   planImport,
   recordOfHouse,
 } from '@/rules/backup/importing';
+import type { ImportPreview } from '@/rules/backup/messages';
 import { furthestRecord, withoutDeviceNumbers } from '@/rules/backup/numberMemory';
 import { readBackup } from '@/rules/backup/reading';
 import { exportedSettings } from '@/rules/backup/reminder';
-import type { ImportPreview } from '@/rules/backup/words';
 import { tablesOf } from '@/rules/house';
 import { type NumberingChange, renumbered } from '@/rules/invoice/numberEntry';
 import { messageOf } from '@/utils/refusal';

@@ -19,10 +19,10 @@ import type { DeskCore } from './core';
 /** Each `save` takes a form's values as typed, and adds the row if its id is new. */
 export interface SettingsActions {
   saveRoom(id: Id, entry: RoomEntry): Promise<Room>;
-  moveRoom(id: Id, step: -1 | 1): Promise<void>;
+  moveRoom(id: Id, direction: -1 | 1): Promise<void>;
   saveCategory(id: Id, entry: CategoryEntry): Promise<void>;
   saveSeason(id: Id, entry: SeasonEntry): Promise<void>;
-  moveSeason(id: Id, step: -1 | 1): Promise<void>;
+  moveSeason(id: Id, direction: -1 | 1): Promise<void>;
   saveTouristTax(entry: TouristTaxEntry | null): Promise<void>;
   saveBoardPlan(id: Id, entry: BoardPlanEntry): Promise<void>;
   saveExtraItem(id: Id, entry: ExtraItemEntry): Promise<void>;
@@ -34,10 +34,10 @@ export interface SettingsActions {
 
 export const settingsActions = ({ transact }: DeskCore): SettingsActions => ({
   saveRoom: (id, entry) => transact((house, moment) => planSaveRoom(house, moment, id, entry)),
-  moveRoom: (id, step) => transact((house) => planMoveRoom(house, id, step)),
+  moveRoom: (id, direction) => transact((house) => planMoveRoom(house, id, direction)),
   saveCategory: (id, entry) => transact((house) => planSaveCategory(house, id, entry)),
   saveSeason: (id, entry) => transact((house) => planSaveSeason(house, id, entry)),
-  moveSeason: (id, step) => transact((house) => planMoveSeason(house, id, step)),
+  moveSeason: (id, direction) => transact((house) => planMoveSeason(house, id, direction)),
   saveTouristTax: (entry) => transact((house) => planSaveTouristTax(house, entry)),
   saveBoardPlan: (id, entry) => transact((house) => planSaveBoardPlan(house, id, entry)),
   saveExtraItem: (id, entry) => transact((house) => planSaveExtraItem(house, id, entry)),

@@ -2,30 +2,34 @@ import Big from 'big.js';
 
 import type { Bill, Decimal, TaxGroup } from '@/interfaces';
 import { formatMoney } from '@/utils/money';
-import type { Words } from '@/utils/words';
+import type { Phrasebook } from '@/utils/phrasebook';
 
 import { beside, type Column, COLUMN_GAP, heightOf, keptWithNext, type Part, stack } from './flow';
 import { widthOf } from './measure';
-import { amounts, type Fact, grid, sumLine } from './parts';
+import { amounts, type LabelRow, grid, sumLine } from './parts';
 import { CELL_GAP, FACES } from './styles';
 
 /** Of the width, unless the tax table needs more. */
 const ASIDE_SHARE = 0.55;
 
 /** The words of a paper, with the currency of its amounts. */
-export interface PricedWords extends Words {
+export interface PricedPhrasebook extends Phrasebook {
   money(amount: Decimal): string;
 }
 
-export const withCurrency = (words: Words, currency: string, decimals?: number): PricedWords => ({
-  ...words,
-  money: (amount) => formatMoney(amount, currency, words.locale, decimals),
+export const withCurrency = (
+  phrasebook: Phrasebook,
+  currency: string,
+  decimals?: number,
+): PricedPhrasebook => ({
+  ...phrasebook,
+  money: (amount) => formatMoney(amount, currency, phrasebook.locale, decimals),
 });
 
 /** What stands under the total: what has been paid, and what that leaves. */
 export interface Settlement {
-  steps: Fact[];
-  left: Fact | null;
+  rows: LabelRow[];
+  left: LabelRow | null;
 }
 
 export const deducted = (amount: Decimal): Decimal => Big(0).minus(amount).toFixed();
@@ -39,7 +43,10 @@ interface BillExtras {
 }
 
 /** One sum, unless a rate has named parts: then each tax stands by itself. */
-function taxSteps({ taxGroups, tax, pricesIncludeTax }: Bill, { say, money, percent }: PricedWords): Fact[] {
+function taxRows(
+  { taxGroups, tax, pricesIncludeTax }: Bill,
+  { say, money, percent }: PricedPhrasebook,
+): LabelRow[] {
   const label = say(pricesIncludeTax ? 'taxIncluded' : 'tax');
   if (!taxGroups.some(({ parts }) => parts)) return [[label, money(tax)]];
   const partsOf = (group: TaxGroup): NonNullable<TaxGroup['parts']> =>
@@ -47,26 +54,26 @@ function taxSteps({ taxGroups, tax, pricesIncludeTax }: Bill, { say, money, perc
   return taxGroups.flatMap(partsOf).map((part) => [`${part.name} ${percent(part.percent)}`, money(part.tax)]);
 }
 
-function sums(figures: Bill, words: PricedWords, settlement?: Settlement): Omit<Column, 'share'> {
-  const { say, money } = words;
-  const steps: Fact[] = [[say('net'), money(figures.net)], ...taxSteps(figures, words)];
-  if (!Big(figures.rounding).eq(0)) steps.push([say('rounding'), money(figures.rounding)]);
-  const total: Fact = [say('total'), money(figures.total)];
-  const { steps: paid = [], left = null } = settlement ?? {};
+function sums(figures: Bill, phrasebook: PricedPhrasebook, settlement?: Settlement): Omit<Column, 'share'> {
+  const { say, money } = phrasebook;
+  const rows: LabelRow[] = [[say('net'), money(figures.net)], ...taxRows(figures, phrasebook)];
+  if (!Big(figures.rounding).eq(0)) rows.push([say('rounding'), money(figures.rounding)]);
+  const total: LabelRow = [say('total'), money(figures.total)];
+  const { rows: paid = [], left = null } = settlement ?? {};
   const unwrapped = left ? [total, left] : [total];
   return {
     part: stack(
       6,
-      amounts(steps),
+      amounts(rows),
       sumLine(total, left ? 'subtotal' : 'final'),
       amounts(paid),
       left !== null && sumLine(left, 'final'),
     ),
-    least: CELL_GAP + Math.max(...unwrapped.map((fact) => widthOf(fact.join(' '), FACES.figure))),
+    least: CELL_GAP + Math.max(...unwrapped.map((row) => widthOf(row.join(' '), FACES.figure))),
   };
 }
 
-const taxTable = ({ taxGroups }: Bill, { say, money, percent }: PricedWords): Omit<Column, 'share'> =>
+const taxTable = ({ taxGroups }: Bill, { say, money, percent }: PricedPhrasebook): Omit<Column, 'share'> =>
   grid(
     [say('taxRate'), say('net'), say('taxColumn'), say('gross')],
     taxGroups.map((group) => [
@@ -81,10 +88,10 @@ const taxTable = ({ taxGroups }: Bill, { say, money, percent }: PricedWords): Om
 /** The lines, and what they come to. */
 export function bill(
   figures: Bill,
-  words: PricedWords,
+  phrasebook: PricedPhrasebook,
   { aside, settlement, closing = [] }: BillExtras = {},
 ): Part {
-  const { say, money, number, percent } = words;
+  const { say, money, number, percent } = phrasebook;
   const table = grid(
     [say('description'), say('quantity'), say('unitPrice'), say('taxColumn'), say('amount')],
     figures.lines.map((line) => [
@@ -95,8 +102,8 @@ export function bill(
       money(line.amount),
     ]),
   );
-  const right = sums(figures, words, settlement);
-  const left = aside ? { part: aside, least: 0 } : taxTable(figures, words);
+  const right = sums(figures, phrasebook, settlement);
+  const left = aside ? { part: aside, least: 0 } : taxTable(figures, phrasebook);
   return (width) => {
     const share = Math.max(ASIDE_SHARE, ((left.least ?? 0) + 1) / (width - COLUMN_GAP));
     // The sums come first, so that they follow the last line where the two do not fit side by side.

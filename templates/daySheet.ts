@@ -1,13 +1,13 @@
 import type { Day, House, Language, Letterhead, PaperDocument, Region } from '@/interfaces';
 import { letterheadOf } from '@/rules/settings/layout';
 import { DAY_SHEET_LISTS, daySheet, type DaySheetEntry, type DaySheetList } from '@/rules/today/daySheet';
-import { type Words, wordsIn } from '@/utils/words';
+import { type Phrasebook, phrasebookIn } from '@/utils/phrasebook';
 
 import { withCurrency } from './bill';
 import { beside, keptWithNext, type Part, stack } from './flow';
 import { labelled, listing, text } from './parts';
 import { paperDocument } from './sheets';
-import { boardOf, partyOf } from './stayFacts';
+import { boardOf, partyOf } from './stayRows';
 import { PANEL } from './styles';
 
 /** The staff need no letterhead. */
@@ -21,7 +21,11 @@ const BARE: Partial<Letterhead> = {
   logo: null,
 };
 
-function guestCell({ booking, movesFrom }: DaySheetEntry, list: DaySheetList, { say, day }: Words): string {
+function guestCell(
+  { booking, movesFrom }: DaySheetEntry,
+  list: DaySheetList,
+  { say, day }: Phrasebook,
+): string {
   const dates =
     list === 'departures'
       ? say('since', { date: day(booking.arrival, 'short') })
@@ -30,13 +34,13 @@ function guestCell({ booking, movesFrom }: DaySheetEntry, list: DaySheetList, { 
   return [booking.occupant || booking.guestName, dates, ...move].join(' · ');
 }
 
-const balanceCell = ({ balance }: DaySheetEntry, words: Words): string =>
+const balanceCell = ({ balance }: DaySheetEntry, phrasebook: Phrasebook): string =>
   'withRoom' in balance
-    ? words.say('seeRoom', { room: balance.withRoom.number })
-    : withCurrency(words, balance.currency).money(balance.amount);
+    ? phrasebook.say('seeRoom', { room: balance.withRoom.number })
+    : withCurrency(phrasebook, balance.currency).money(balance.amount);
 
-function listPart(house: House, list: DaySheetList, entries: DaySheetEntry[], words: Words): Part {
-  const { say, count } = words;
+function listPart(house: House, list: DaySheetList, entries: DaySheetEntry[], phrasebook: Phrasebook): Part {
+  const { say, count } = phrasebook;
   const table = listing(
     [
       { label: count('roomLabel', 1), share: 0.13 },
@@ -47,10 +51,10 @@ function listPart(house: House, list: DaySheetList, entries: DaySheetEntry[], wo
     ],
     entries.map((entry) => [
       entry.room.number,
-      guestCell(entry, list, words),
-      partyOf(entry.booking, words),
-      boardOf(house, entry.booking, words),
-      balanceCell(entry, words),
+      guestCell(entry, list, phrasebook),
+      partyOf(entry.booking, phrasebook),
+      boardOf(house, entry.booking, phrasebook),
+      balanceCell(entry, phrasebook),
     ]),
   );
   return stack(
@@ -68,8 +72,8 @@ export function daySheetDocument(
   language: Language,
   region: Region,
 ): PaperDocument {
-  const words = wordsIn(language, region.locale);
-  const { say } = words;
+  const phrasebook = phrasebookIn(language, region.locale);
+  const { say } = phrasebook;
   const sheet = daySheet(house, day, today);
   const counts = [
     ...DAY_SHEET_LISTS.map((list) => [list, sheet[list].length] as const),
@@ -82,12 +86,16 @@ export function daySheetDocument(
     })),
     PANEL,
   );
-  const title = say('daySheetTitle', { date: words.day(day, 'full') });
-  const body = stack(14, panel, ...DAY_SHEET_LISTS.map((list) => listPart(house, list, sheet[list], words)));
+  const title = say('daySheetTitle', { date: phrasebook.day(day, 'full') });
+  const body = stack(
+    14,
+    panel,
+    ...DAY_SHEET_LISTS.map((list) => listPart(house, list, sheet[list], phrasebook)),
+  );
   const letterhead = { ...letterheadOf(house, house.settings.layoutId), ...BARE };
   return paperDocument(
     letterhead,
-    words,
+    phrasebook,
     [{ heading: title, title, marks: [], body }],
     say('daySheetTitle', { date: day }),
   );

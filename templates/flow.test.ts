@@ -6,19 +6,19 @@ import { FACES } from './styles';
 
 const TABLE = { open: '', close: '', height: 22 };
 
-const block = fc.record({
+const strip = fc.record({
   html: fc.constant(''),
   height: fc.integer({ min: 1, max: 400 }),
   frame: fc.constantFrom(undefined, TABLE),
   keepWithNext: fc.boolean(),
 });
 
-test('pages hold every block once and in order, and none is empty or too full', () => {
+test('pages hold every strip once and in order, and none is empty or too full', () => {
   fc.assert(
-    fc.property(fc.array(block, { minLength: 1, maxLength: 60, size: 'max' }), (blocks) => {
+    fc.property(fc.array(strip, { minLength: 1, maxLength: 60, size: 'max' }), (strips) => {
       const roomOn = (page) => (page === 0 ? 800 : 700);
-      const pages = paginate(blocks, roomOn);
-      expect(pages.flat()).toEqual(blocks);
+      const pages = paginate(strips, roomOn);
+      expect(pages.flat()).toEqual(strips);
       expect(pages.filter((page, index) => page.length === 0 || heightOf(page) > roomOn(index))).toEqual([]);
     }),
   );

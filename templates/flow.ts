@@ -1,6 +1,6 @@
 import { div } from './html';
 
-/** What surrounds a run of blocks anew on each page: a paragraph, or a table with its head. */
+/** What surrounds a run of strips anew on each page: a paragraph, or a table with its head. */
 export interface Frame {
   open: string;
   close: string;
@@ -8,7 +8,7 @@ export interface Frame {
 }
 
 /** The smallest piece that a page takes whole: a line of text, a table row, a panel. */
-export interface Block {
+export interface Strip {
   html: string;
   /** An upper bound, in CSS pixels. */
   height: number;
@@ -18,7 +18,7 @@ export interface Block {
 }
 
 /** Content that can be set at any width. */
-export type Part = (width: number) => Block[];
+export type Part = (width: number) => Strip[];
 
 export const COLUMN_GAP = 28;
 /** On a page with room to spare, gaps open up to this much. */
@@ -26,24 +26,24 @@ const GAP_STRETCH = 2;
 /** Anything taller may run over pages, so such columns go one under the other. */
 const TALLEST_UNSPLIT = 300;
 
-const opensFrame = (block: Block, before?: Block): boolean => block.frame !== before?.frame;
+const opensFrame = (strip: Strip, before?: Strip): boolean => strip.frame !== before?.frame;
 
-const heightAfter = (block: Block, before?: Block): number =>
-  block.height + (opensFrame(block, before) ? (block.frame?.height ?? 0) : 0);
+const heightAfter = (strip: Strip, before?: Strip): number =>
+  strip.height + (opensFrame(strip, before) ? (strip.frame?.height ?? 0) : 0);
 
-export const heightOf = (blocks: readonly Block[]): number =>
-  blocks.reduce((sum, block, index) => sum + heightAfter(block, blocks[index - 1]), 0);
+export const heightOf = (strips: readonly Strip[]): number =>
+  strips.reduce((sum, strip, index) => sum + heightAfter(strip, strips[index - 1]), 0);
 
-export const htmlOf = (blocks: readonly Block[]): string =>
-  blocks
-    .map((block, index) => {
-      const { open = '', close = '' } = block.frame ?? {};
-      const ends = opensFrame(block, blocks[index + 1]);
-      return `${opensFrame(block, blocks[index - 1]) ? open : ''}${block.html}${ends ? close : ''}`;
+export const htmlOf = (strips: readonly Strip[]): string =>
+  strips
+    .map((strip, index) => {
+      const { open = '', close = '' } = strip.frame ?? {};
+      const ends = opensFrame(strip, strips[index + 1]);
+      return `${opensFrame(strip, strips[index - 1]) ? open : ''}${strip.html}${ends ? close : ''}`;
     })
     .join('');
 
-const gapOf = (height: number): Block => ({
+const gapOf = (height: number): Strip => ({
   html: div('gap', '', `height:${height}px;max-height:${height * GAP_STRETCH}px`),
   height,
   keepWithNext: true,
@@ -56,23 +56,23 @@ export const stack =
   (width) =>
     parts
       .map((part) => (part ? part(width) : []))
-      .filter((blocks) => blocks.length > 0)
-      .flatMap((blocks, index) => (index > 0 && gap > 0 ? [gapOf(gap), ...blocks] : blocks));
+      .filter((strips) => strips.length > 0)
+      .flatMap((strips, index) => (index > 0 && gap > 0 ? [gapOf(gap), ...strips] : strips));
 
-const kept = (block: Block): Block => ({ ...block, keepWithNext: true });
+const kept = (strip: Strip): Strip => ({ ...strip, keepWithNext: true });
 
-/** The part's last block moves to the next page with whatever follows it. */
+/** The part's last strip moves to the next page with whatever follows it. */
 export const keptWithNext =
   (part: Part): Part =>
   (width) =>
-    part(width).map((block, index, { length }) => (index === length - 1 ? kept(block) : block));
+    part(width).map((strip, index, { length }) => (index === length - 1 ? kept(strip) : strip));
 
 /** Stays on one page, unless it is long. */
 export const keptTogether =
   (part: Part): Part =>
   (width) => {
-    const blocks = part(width);
-    return heightOf(blocks) > TALLEST_UNSPLIT ? blocks : blocks.map(kept);
+    const strips = part(width);
+    return heightOf(strips) > TALLEST_UNSPLIT ? strips : strips.map(kept);
   };
 
 export interface Column {
@@ -95,16 +95,16 @@ export const beside =
     const height = Math.max(...set.map(heightOf));
     if (height === 0) return [];
     if (height > TALLEST_UNSPLIT) return stacked(width);
-    const cells = set.map((blocks, index) =>
-      div('column', htmlOf(blocks), `flex:${columns[index].share * 100}`),
+    const cells = set.map((strips, index) =>
+      div('column', htmlOf(strips), `flex:${columns[index].share * 100}`),
     );
     return [{ html: div(`columns ${panel?.className ?? ''}`, cells.join('')), height: height + insets }];
   };
 
-const withoutLeadingGap = (blocks: Block[]): Block[] => (blocks[0]?.isGap ? blocks.slice(1) : blocks);
+const withoutLeadingGap = (strips: Strip[]): Strip[] => (strips[0]?.isGap ? strips.slice(1) : strips);
 
-/** Where to cut a page whose last block does not fit: above all that is kept with it, if the next page holds that. */
-function cutOf(page: Block[], nextRoom: number): number {
+/** Where to cut a page whose last strip does not fit: above all that is kept with it, if the next page holds that. */
+function cutOf(page: Strip[], nextRoom: number): number {
   const last = page.length - 1;
   let cut = last;
   while (cut > 0 && page[cut - 1].keepWithNext) cut -= 1;
@@ -114,14 +114,14 @@ function cutOf(page: Block[], nextRoom: number): number {
 }
 
 /** `roomOn` gives the pixels for content on a page, counted from 0. */
-export function paginate(blocks: readonly Block[], roomOn: (page: number) => number): Block[][] {
-  const pages: Block[][] = [];
-  let page: Block[] = [];
+export function paginate(strips: readonly Strip[], roomOn: (page: number) => number): Strip[][] {
+  const pages: Strip[][] = [];
+  let page: Strip[] = [];
   let used = 0;
-  for (const block of blocks) {
-    used += heightAfter(block, page.at(-1));
-    page.push(block);
-    if (used <= roomOn(pages.length) || block.isGap || page.length === 1) continue;
+  for (const strip of strips) {
+    used += heightAfter(strip, page.at(-1));
+    page.push(strip);
+    if (used <= roomOn(pages.length) || strip.isGap || page.length === 1) continue;
     const cut = cutOf(page, roomOn(pages.length + 1));
     pages.push(page.slice(0, page[cut - 1].isGap ? cut - 1 : cut));
     page = withoutLeadingGap(page.slice(cut));

@@ -6,37 +6,37 @@ import type {
   House,
   Invoice,
   InvoiceCopies,
-  InvoiceFacts,
+  InvoiceHead,
   Letterhead,
   PaperDocument,
   Region,
 } from '@/interfaces';
 import { accountNumbered, isIssued } from '@/rules/account/account';
 import { billOf, reversed } from '@/rules/invoice/bill';
-import { invoiceFacts } from '@/rules/invoice/facts';
+import { invoiceHead } from '@/rules/invoice/head';
 import { creditFor } from '@/rules/invoice/issuing';
 import { recipientName } from '@/rules/invoice/recipient';
 import { letterheadIn } from '@/rules/paper/language';
-import { invoiceWords } from '@/rules/paper/wording';
+import { invoicePhrasebook } from '@/rules/paper/wording';
 import { letterheadOf } from '@/rules/settings/layout';
 
-import { bill, type PricedWords, withCurrency } from './bill';
+import { bill, type PricedPhrasebook, withCurrency } from './bill';
 import { beside, keptTogether, keptWithNext, type Part, stack } from './flow';
 import { paymentWords, refundWords, settlementOf, type Standing } from './invoicePayment';
-import { type Fact, facts, labelled, text } from './parts';
+import { type LabelRow, labelRows, labelled, text } from './parts';
 import { type Copy, paperDocument } from './sheets';
 
 export interface PrintedInvoice extends Bill, Standing {
   number: string | null;
   issueDate: Day | null;
   dueDate: Day | null;
-  about: Omit<InvoiceFacts, 'categoryId' | 'categoryName' | 'layoutId' | 'currency' | 'decimals' | 'locale'>;
+  about: Omit<InvoiceHead, 'categoryId' | 'categoryName' | 'layoutId' | 'currency' | 'decimals' | 'locale'>;
   letterhead: Letterhead;
-  words: PricedWords;
+  phrasebook: PricedPhrasebook;
 }
 
-function parties({ about, words }: PrintedInvoice, identity: Fact[], forRecords: boolean): Part {
-  const { say, count, dayRange } = words;
+function parties({ about, phrasebook }: PrintedInvoice, identity: LabelRow[], forRecords: boolean): Part {
+  const { say, count, dayRange } = phrasebook;
   const { company, name, address, taxId, reference } = about.billTo;
   const billTo = labelled(
     say('billTo'),
@@ -45,7 +45,7 @@ function parties({ about, words }: PrintedInvoice, identity: Fact[], forRecords:
     text(address),
     taxId !== '' && text(say('taxId', { id: taxId })),
   );
-  const details = facts([
+  const details = labelRows([
     ...identity,
     [say('stayLabel'), dayRange(about.arrival, about.departure)],
     [count('roomLabel', about.roomNumbers.length), about.roomNumbers.join(', ')],
@@ -60,19 +60,19 @@ function parties({ about, words }: PrintedInvoice, identity: Fact[], forRecords:
 }
 
 /** The lines and sums, then the remarks and the notes of the tax rates in use, then the closing words. */
-function charges({ about, words, lines }: PrintedInvoice, sums: Part, closing: Part): Part {
+function charges({ about, phrasebook, lines }: PrintedInvoice, sums: Part, closing: Part): Part {
   const taxNotes = about.taxNotes
     .filter(({ percent, note }) => note !== '' && lines.some((line) => Big(line.taxPercent).eq(percent)))
-    .map(({ percent, note }) => words.say('taxNote', { percent: words.percent(percent), note }));
+    .map(({ percent, note }) => phrasebook.say('taxNote', { percent: phrasebook.percent(percent), note }));
   const notes = [...about.remarks, ...taxNotes].map((note) => text(note, 'small'));
   return stack(14, keptWithNext(sums), keptTogether(stack(14, stack(2, ...notes), closing)));
 }
 
 export function invoiceCopy(invoice: PrintedInvoice, forRecords: boolean): Copy {
-  const { number, issueDate, dueDate, paidDate, about, letterhead, words } = invoice;
-  const { say, day } = words;
-  const { paymentDetails } = letterheadIn(letterhead, words.wording.language);
-  const identity: Fact[] = [
+  const { number, issueDate, dueDate, paidDate, about, letterhead, phrasebook } = invoice;
+  const { say, day } = phrasebook;
+  const { paymentDetails } = letterheadIn(letterhead, phrasebook.wording.language);
+  const identity: LabelRow[] = [
     [say('invoiceNo'), number ?? ''],
     [say('issueDate'), issueDate ? day(issueDate) : ''],
     [say('dueDate'), dueDate && paidDate !== issueDate ? day(dueDate) : ''],
@@ -87,25 +87,25 @@ export function invoiceCopy(invoice: PrintedInvoice, forRecords: boolean): Copy 
       parties(invoice, identity, forRecords),
       charges(
         invoice,
-        bill(invoice, words, { settlement: settlementOf(invoice, words) }),
-        paymentWords(invoice, words, paymentDetails, forRecords),
+        bill(invoice, phrasebook, { settlement: settlementOf(invoice, phrasebook) }),
+        paymentWords(invoice, phrasebook, paymentDetails, forRecords),
       ),
     ),
   };
 }
 
 function creditNoteCopy(invoice: PrintedInvoice, forRecords: boolean): Copy {
-  const { creditNote, number, issueDate, words } = invoice;
+  const { creditNote, number, issueDate, phrasebook } = invoice;
   if (!creditNote || !number || !issueDate) throw new Error('This invoice has no credit note.');
-  const { say, day } = words;
-  const identity: Fact[] = [
+  const { say, day } = phrasebook;
+  const identity: LabelRow[] = [
     [say('creditNoteNo'), creditNote.number],
     [say('issueDate'), day(creditNote.issueDate)],
   ];
   const closing = stack(
     0,
     text(say('reverses', { number, date: day(issueDate) }), 'strong'),
-    text(refundWords(invoice, words)),
+    text(refundWords(invoice, phrasebook)),
   );
   return {
     heading: say('creditNote'),
@@ -114,17 +114,21 @@ function creditNoteCopy(invoice: PrintedInvoice, forRecords: boolean): Copy {
     body: stack(
       22,
       parties(invoice, identity, forRecords),
-      charges(invoice, bill(reversed(invoice), words), closing),
+      charges(invoice, bill(reversed(invoice), phrasebook), closing),
     ),
   };
 }
 
 /** An issued invoice reads nothing from the house but the layout and the wording that it froze. */
 function printedInvoice(house: House, invoice: Invoice, region: Region): PrintedInvoice {
-  const about = invoiceFacts(house, invoice, region);
+  const about = invoiceHead(house, invoice, region);
   const letterhead = letterheadOf(house, about.layoutId);
-  const words = withCurrency(invoiceWords(house, invoice, region.locale), about.currency, about.decimals);
-  if (isIssued(invoice)) return { ...invoice, isDraft: false, about, letterhead, words };
+  const phrasebook = withCurrency(
+    invoicePhrasebook(house, invoice, region.locale),
+    about.currency,
+    about.decimals,
+  );
+  if (isIssued(invoice)) return { ...invoice, isDraft: false, about, letterhead, phrasebook };
   const figures = billOf(house, invoice);
   const payments = creditFor(accountNumbered(house, invoice.accountNo), invoice, Big(figures.total));
   return {
@@ -136,19 +140,19 @@ function printedInvoice(house: House, invoice: Invoice, region: Region): Printed
     isDraft: true,
     about,
     letterhead,
-    words,
+    phrasebook,
   };
 }
 
 function inCopies(invoice: PrintedInvoice, copies: InvoiceCopies, copyOf: typeof invoiceCopy): PaperDocument {
-  const { letterhead, words } = invoice;
+  const { letterhead, phrasebook } = invoice;
   const guest = copyOf(invoice, false);
-  if (copies === 'guest') return paperDocument(letterhead, words, [guest]);
-  const records = { ...copyOf(invoice, true), marks: [...guest.marks, words.say('recordsMark')] };
+  if (copies === 'guest') return paperDocument(letterhead, phrasebook, [guest]);
+  const records = { ...copyOf(invoice, true), marks: [...guest.marks, phrasebook.say('recordsMark')] };
   const { title } = guest;
   return copies === 'both'
-    ? paperDocument(letterhead, words, [guest, records], words.say('bothCopiesFile', { title }))
-    : paperDocument(letterhead, words, [records], words.say('recordsFile', { title }));
+    ? paperDocument(letterhead, phrasebook, [guest, records], phrasebook.say('bothCopiesFile', { title }))
+    : paperDocument(letterhead, phrasebook, [records], phrasebook.say('recordsFile', { title }));
 }
 
 export const invoiceDocument = (

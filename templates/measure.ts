@@ -66,10 +66,10 @@ export function wrapText(text: string, face: Face, width: number): string[] {
   for (const word of tidyBreaks(text).match(/[^ \n]+ *\n?|\n/g) ?? []) {
     if (line && used + widthOf(word.trimEnd(), face) > width) endLine();
     for (const sign of word) {
-      const step = widthOf(sign, face);
-      if (line && step > 0 && used + step > width && sign !== ' ' && sign !== '\n') endLine();
+      const advance = widthOf(sign, face);
+      if (line && advance > 0 && used + advance > width && sign !== ' ' && sign !== '\n') endLine();
       line += sign;
-      used += step;
+      used += advance;
     }
     if (word.endsWith('\n')) endLine();
   }

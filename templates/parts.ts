@@ -1,4 +1,4 @@
-import { type Block, type Frame, keptWithNext, type Part, stack } from './flow';
+import { type Strip, type Frame, keptWithNext, type Part, stack } from './flow';
 import { div, escapeHtml } from './html';
 import { widthOf, wrapText } from './measure';
 import {
@@ -37,8 +37,8 @@ export const text =
 export const labelled =
   (label: string, ...parts: (Part | false)[]): Part =>
   (width) => {
-    const blocks = stack(0, ...parts)(width);
-    return blocks.length > 0 ? [...keptWithNext(text(label, 'label'))(width), ...blocks] : [];
+    const strips = stack(0, ...parts)(width);
+    return strips.length > 0 ? [...keptWithNext(text(label, 'label'))(width), ...strips] : [];
   };
 
 function rowsOf(
@@ -46,8 +46,8 @@ function rowsOf(
   frame: Frame,
   padding: number,
   cells: (text: string, first: boolean) => string,
-): Block[] {
-  const rows: Block[] = [];
+): Strip[] {
+  const rows: Strip[] = [];
   for (let start = 0; start < Math.max(1, lines.length); start += MOST_ROW_LINES) {
     const taken = lines.slice(start, start + MOST_ROW_LINES);
     rows.push({
@@ -59,11 +59,11 @@ function rowsOf(
   return rows;
 }
 
-export type Fact = [label: string, value: string];
+export type LabelRow = [label: string, value: string];
 
-/** Labels with their values. A fact without a value is left out. */
-export const facts =
-  (all: Fact[]): Part =>
+/** Labels with their values. A row without a value is left out. */
+export const labelRows =
+  (all: LabelRow[]): Part =>
   (width) => {
     const given = all.filter(([, value]) => value.trim() !== '');
     const labelWidth = Math.ceil(Math.max(0, ...given.map(([label]) => widthOf(label, FACES.quiet)))) + 8;
@@ -146,7 +146,7 @@ export const listing =
     });
   };
 
-const pair = (className: string, [label, amount]: Fact): string =>
+const pair = (className: string, [label, amount]: LabelRow): string =>
   div(
     `pair ${className}`,
     `<span class="text">${escapeHtml(label)}</span> <span class="number">${escapeHtml(amount)}</span>`,
@@ -154,7 +154,7 @@ const pair = (className: string, [label, amount]: Fact): string =>
 
 /** Labels, which may wrap, with their amounts at the right. */
 export const amounts =
-  (all: Fact[]): Part =>
+  (all: LabelRow[]): Part =>
   (width) =>
     all.map(([label, amount]) => {
       const lines = wrapText(label, FACES.body, width - widthOf(amount, FACES.body) - CELL_GAP);
@@ -166,5 +166,5 @@ export const amounts =
 
 /** A sum between rules. The one that counts is doubly underlined. */
 export const sumLine =
-  (sum: Fact, kind: 'subtotal' | 'final'): Part =>
+  (sum: LabelRow, kind: 'subtotal' | 'final'): Part =>
   () => [{ html: pair(`total figure ${kind}`, sum), height: TOTAL_HEIGHT }];

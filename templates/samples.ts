@@ -3,12 +3,12 @@ import { dueDateOf } from '@/rules/invoice/dueDate';
 import { printedBill, totalUp } from '@/rules/price/totals';
 import { currencyDecimals } from '@/utils/currency';
 import { shiftDay } from '@/utils/days';
-import { wordsIn } from '@/utils/words';
+import { phrasebookIn } from '@/utils/phrasebook';
 
-import { type PricedWords, withCurrency } from './bill';
+import { type PricedPhrasebook, withCurrency } from './bill';
 import { confirmationCopy } from './confirmation';
 import { invoiceCopy } from './invoice';
-import type { Fact } from './parts';
+import type { LabelRow } from './parts';
 import { type Copy, paperDocument } from './sheets';
 
 export type SampleKind = 'invoice' | 'confirmation';
@@ -22,9 +22,9 @@ interface SampleSetting extends Pick<Moment, 'today' | 'region'> {
   taxPercent: string;
 }
 
-function sampleCopy(kind: SampleKind, setting: SampleSetting, words: PricedWords): Copy {
+function sampleCopy(kind: SampleKind, setting: SampleSetting, phrasebook: PricedPhrasebook): Copy {
   const { letterhead, today, currency, pricesIncludeTax, taxPercent } = setting;
-  const { say, count, money } = words;
+  const { say, count, money } = phrasebook;
   const guest = { name: say('sampleGuest'), address: say('sampleAddress'), phone: '', email: '' };
   const stay = { arrival: today, departure: shiftDay(today, 3), remarks: [] };
   const nights = count('nights', 3);
@@ -35,18 +35,18 @@ function sampleCopy(kind: SampleKind, setting: SampleSetting, words: PricedWords
   ].map((line) => ({ ...line, taxPercent, includesTax: pricesIncludeTax }));
   const figures = printedBill(totalUp(lines, currencyDecimals(currency)), ({ text }) => text);
   if (kind === 'confirmation') {
-    const details: Fact[] = [
+    const details: LabelRow[] = [
       [count('roomLabel', 1), '1'],
       [say('personsLabel'), '2'],
       [say('board'), say('breakfast')],
     ];
-    const rates: Fact[] = [
+    const rates: LabelRow[] = [
       [say('nightPrice'), money('90')],
       [say('boardPerDay'), money('24')],
     ];
     const statement = { ...figures, invoiceChanges: '0', received: '0', balance: figures.total };
     const booking = { ...stay, number: 1, date: today, guest, details, message: '' };
-    return confirmationCopy(booking, statement, rates, letterhead, words);
+    return confirmationCopy(booking, statement, rates, letterhead, phrasebook);
   }
   const billTo = { ...guest, company: '', taxId: '', reference: '' };
   return invoiceCopy(
@@ -61,7 +61,7 @@ function sampleCopy(kind: SampleKind, setting: SampleSetting, words: PricedWords
       creditNote: null,
       about: { ...stay, billTo, guestName: guest.name, bookingNumber: 1, roomNumbers: ['1'], taxNotes: [] },
       letterhead,
-      words,
+      phrasebook,
     },
     false,
   );
@@ -69,8 +69,8 @@ function sampleCopy(kind: SampleKind, setting: SampleSetting, words: PricedWords
 
 /** A made-up stay on a letterhead that need not be saved. It is stamped, so that it passes for no real paper. */
 export function samplePaper(kind: SampleKind, setting: SampleSetting): PaperDocument {
-  const words = withCurrency(wordsIn(setting.language, setting.region.locale), setting.currency);
-  const title = words.say(kind === 'invoice' ? 'sampleInvoice' : 'sampleConfirmation');
-  const copy = { ...sampleCopy(kind, setting, words), title, marks: [words.say('sampleMark')] };
-  return paperDocument(setting.letterhead, words, [copy]);
+  const phrasebook = withCurrency(phrasebookIn(setting.language, setting.region.locale), setting.currency);
+  const title = phrasebook.say(kind === 'invoice' ? 'sampleInvoice' : 'sampleConfirmation');
+  const copy = { ...sampleCopy(kind, setting, phrasebook), title, marks: [phrasebook.say('sampleMark')] };
+  return paperDocument(setting.letterhead, phrasebook, [copy]);
 }

@@ -1,7 +1,7 @@
 import { PREVIEW_WIDTH } from '@/constants/paper';
 import type { Language, Letterhead, PaperDocument, PaperSize, Picture } from '@/interfaces';
 import { letterheadIn } from '@/rules/paper/language';
-import type { Words } from '@/utils/words';
+import type { Phrasebook } from '@/utils/phrasebook';
 
 import { fileNameOf } from './fileName';
 import { beside, COLUMN_GAP, heightOf, htmlOf, paginate, type Part, stack } from './flow';
@@ -43,7 +43,7 @@ function withLogo({ dataUri, width, height }: Picture, alt: string, name: Part):
   };
 }
 
-function masthead({ logo, ...layout }: Letterhead, { say }: Words): Part {
+function masthead({ logo, ...layout }: Letterhead, { say }: Phrasebook): Part {
   const name = stack(2, text(layout.houseName, 'house'), text(layout.header, 'small'));
   const address = stack(
     0,
@@ -79,14 +79,18 @@ const withStamps =
     ])(width);
   };
 
-function sheetsOf(letterhead: Letterhead, words: Words, { heading, title, marks, body }: Copy): string[] {
+function sheetsOf(
+  letterhead: Letterhead,
+  phrasebook: Phrasebook,
+  { heading, title, marks, body }: Copy,
+): string[] {
   const { houseName, footer, paper } = letterhead;
   const { width, height } = pageBox(paper);
   const footerText = text(footer, 'small');
   const footerRepeats = heightOf(footerText(width)) <= TALLEST_FOOTER;
   const content = stack(
     PAGE_GAP,
-    masthead(letterhead, words),
+    masthead(letterhead, phrasebook),
     withStamps(text(heading, 'title'), marks, 6),
     body,
     !footerRepeats && footerText,
@@ -103,15 +107,15 @@ function sheetsOf(letterhead: Letterhead, words: Words, { heading, title, marks,
       footerRepeats && footerText,
       beside([
         { part: text(title, 'small'), share: 0.75 },
-        { part: text(words.say('page', { page, pages }), 'small', 'right'), share: 0.25 },
+        { part: text(phrasebook.say('page', { page, pages }), 'small', 'right'), share: 0.25 },
       ]),
     );
   const room = height - heightOf(foot(1, 1)(width)) - PAGE_GAP;
   const laterRoom = room - heightOf(runningHead) - PAGE_GAP;
-  return paginate(content(width), (page) => (page === 0 ? room : laterRoom)).map((blocks, index, pages) => {
+  return paginate(content(width), (page) => (page === 0 ? room : laterRoom)).map((strips, index, pages) => {
     const head = index === 0 ? '' : div('head', htmlOf(runningHead), `margin-bottom:${PAGE_GAP}px`);
     const page =
-      div('content', head + htmlOf(blocks)) +
+      div('content', head + htmlOf(strips)) +
       div('foot', htmlOf(foot(index + 1, pages.length)(width)), `margin-top:${PAGE_GAP}px`);
     return div('sheet', div('page', page));
   });
@@ -133,13 +137,13 @@ const htmlPage = (
 /** Sets the copies on the letterhead, one after the other. `name` is for the file, if not the title. */
 export function paperDocument(
   letterhead: Letterhead,
-  words: Words,
+  phrasebook: Phrasebook,
   copies: Copy[],
   name = copies[0].title,
 ): PaperDocument {
   const { paper } = letterhead;
-  const { language } = words.wording;
+  const { language } = phrasebook.wording;
   const fileName = fileNameOf(name, language);
-  const sheets = copies.flatMap((copy) => sheetsOf(letterheadIn(letterhead, language), words, copy));
+  const sheets = copies.flatMap((copy) => sheetsOf(letterheadIn(letterhead, language), phrasebook, copy));
   return { title: copies[0].title, html: htmlPage(fileName, language, paper, sheets), fileName, paper };
 }

@@ -34,7 +34,7 @@ export const PANEL = { className: 'panel', inset: 13 };
 
 /** WebKit prints 1.25 CSS pixels to the point and Chromium 1.33, so WebKit's page holds less. */
 const WEBKIT_PIXELS_PER_POINT = 1.25;
-/** A block as high as the page would bring on a blank one. */
+/** A strip as high as the page would bring on a blank one. */
 const PAGE_FILL = 0.955;
 
 /** The pixels that a page surely holds, whichever engine prints it. */

@@ -7,7 +7,7 @@ import { useHouse } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { useEntryForm } from '@/hooks/useEntryForm';
 import type { BillTo, Invoice } from '@/interfaces';
-import { invoiceFacts } from '@/rules/invoice/facts';
+import { invoiceHead } from '@/rules/invoice/head';
 import { billToSchema } from '@/rules/invoice/recipient';
 
 import { FormSheet } from './FormSheet';
@@ -66,7 +66,7 @@ export function RecipientSheet({ billTo, differs, onSave, onClose }: RecipientSh
 export function BillToSheet({ invoice, onClose }: { invoice: Invoice; onClose: () => void }): ReactNode {
   return (
     <RecipientSheet
-      billTo={invoiceFacts(useHouse(), invoice, desk.region).billTo}
+      billTo={invoiceHead(useHouse(), invoice, desk.region).billTo}
       differs={invoice.billTo !== null}
       onSave={(billTo) => desk.saveBillTo(invoice.id, billTo)}
       onClose={onClose}

@@ -12,7 +12,7 @@ import type { Block, Nights } from '@/interfaces';
 import { isNightTaken } from '@/rules/booking/availability';
 import { blockEntrySchema, blockFault } from '@/rules/booking/block';
 import { roomsInOrder } from '@/rules/house';
-import { numberAndName } from '@/rules/settings/roomWords';
+import { numberAndName } from '@/rules/settings/roomLabels';
 
 import { FormSelect } from './boundControls';
 import { FormSheet } from './FormSheet';

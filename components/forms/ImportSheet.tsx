@@ -10,7 +10,7 @@ import { useToday } from '@/hooks/data/useDesk';
 import { confirmNumbering } from '@/hooks/settings/numbering';
 import type { ImportOffer } from '@/hooks/settings/useBackupJob';
 import { submitEntry, useEntryForm } from '@/hooks/useEntryForm';
-import { importWords, LATER_PAPERS_WORDS } from '@/rules/backup/words';
+import { importWords, LATER_PAPERS_WORDS } from '@/rules/backup/messages';
 import { nextNumbersSchema, numberingEntry } from '@/rules/invoice/numberEntry';
 import { numberText, SERIES_FIELDS, SERIES_NAMES, SERIES_NOUNS, seriesOn } from '@/rules/invoice/numbers';
 

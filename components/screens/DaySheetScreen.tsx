@@ -24,7 +24,7 @@ export function DaySheetScreen(): ReactNode {
   const [language, setLanguage] = useState(house.settings.language);
   const isRead = useFirstKnownNight() <= dayNumber(day);
   const document = isRead ? daySheetDocument(house, day, today, language, desk.region) : null;
-  const step = (days: number): void => router.setParams({ day: shiftDay(day, days) });
+  const turnBy = (days: number): void => router.setParams({ day: shiftDay(day, days) });
   useHardwareBack(goBack);
   return (
     <Page
@@ -34,13 +34,19 @@ export function DaySheetScreen(): ReactNode {
       onBack={goBack}
       actions={
         <>
-          <IconButton look="veiled" repeats icon="chevron-back" label="Day before" onPress={() => step(-1)} />
+          <IconButton
+            look="veiled"
+            repeats
+            icon="chevron-back"
+            label="Day before"
+            onPress={() => turnBy(-1)}
+          />
           <IconButton
             look="veiled"
             repeats
             icon="chevron-forward"
             label="Day after"
-            onPress={() => step(1)}
+            onPress={() => turnBy(1)}
           />
         </>
       }

@@ -26,7 +26,7 @@ export function MigrationScreen(): ReactNode {
             lost if it is interrupted.
           </Text>
           <Row>
-            <JobStatus job={{ step: { label: 'Updating', percent }, failure }} />
+            <JobStatus job={{ running: { label: 'Updating', percent }, failure }} />
           </Row>
         </PageScroll>
       </Page>

@@ -33,7 +33,7 @@ async function startEmpty(): Promise<void> {
 /** In place of every route while the stored data cannot be read. */
 export function RecoveryScreen({ failure }: { failure: string }): ReactNode {
   const job = useBackupJob();
-  const busy = job.step !== null;
+  const busy = job.running !== null;
   return (
     <Page title="Recover your records" tone="red" footer={(busy || job.failure) && <JobStatus job={job} />}>
       <PageScroll>

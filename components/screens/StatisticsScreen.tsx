@@ -13,7 +13,7 @@ import { StatisticsReport } from '@/components/ui/statistics/StatisticsReport';
 import { useDesk, useHistoryRead, useToday } from '@/hooks/data/useDesk';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
 import { roomsInOrder } from '@/rules/house';
-import { roomLabel } from '@/rules/settings/roomWords';
+import { roomLabel } from '@/rules/settings/roomLabels';
 import { monthAround, type Period, periodFault } from '@/rules/statistics/period';
 
 const PERIOD_KINDS = [

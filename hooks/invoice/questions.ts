@@ -9,7 +9,7 @@ import { notify } from '@/hooks/messages';
 import type { Account, DraftInvoice, House, Id, IssuedInvoice } from '@/interfaces';
 import { needDraft } from '@/rules/invoice/draft';
 import { draftSums } from '@/rules/invoice/draftLines';
-import { invoiceFacts, missingDetails } from '@/rules/invoice/facts';
+import { invoiceHead, missingDetails } from '@/rules/invoice/head';
 import { creditOffer, issueFault } from '@/rules/invoice/issuing';
 import { drawNumber, issueDateDoubt } from '@/rules/invoice/numbers';
 import { recipientName } from '@/rules/invoice/recipient';
@@ -118,17 +118,17 @@ export async function issueDraft(id: Id): Promise<void> {
   const sums = draftSums(account, draft);
   const fault = issueFault(account, draft, sums);
   if (fault) throw fault;
-  const facts = invoiceFacts(house, draft, desk.region);
+  const head = invoiceHead(house, draft, desk.region);
   const { number } = drawNumber(house, 'invoice', today);
   const { sentences, ways } = creditTerms(account, draft);
   const answer = await decide({
     title: `Issue invoice ${number}?`,
     text: [
       issueDateDoubt(house, today),
-      `${invoiceMoney(facts)(sums.total)} to ${recipientName(facts.billTo)}. Once issued, it can only be corrected with a credit note.`,
+      `${invoiceMoney(head)(sums.total)} to ${recipientName(head.billTo)}. Once issued, it can only be corrected with a credit note.`,
       sentences.join(' '),
       correctionRemarks(account, draft),
-      missingDetails(house, facts),
+      missingDetails(house, head),
     ]
       .filter(Boolean)
       .join('\n\n'),

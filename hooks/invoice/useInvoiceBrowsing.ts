@@ -48,7 +48,7 @@ export function useInvoiceBrowsing(split: boolean): InvoiceBrowsing {
     setFollowedId(invoiceId);
     if (invoiceId) setPlace({ ...START, selectedId: invoiceId });
   } else if (split && (historyRead || selectedId === null) && !selected && rows.length > 0) {
-    // Pinned by id: an invoice stays in view when its next step takes it out of the filter.
+    // Pinned by id: an invoice stays in view when its main action takes it out of the filter.
     setPlace({ filter, typed, selectedId: rows[0].id });
   }
 

@@ -4,8 +4,8 @@ import { decide } from '@/hooks/decisions';
 import { desk } from '@/hooks/desk';
 import { dismissMessage, notify } from '@/hooks/messages';
 import type { Backup, FileDestination, FileSource, Progress, Snapshot } from '@/interfaces';
+import { eraseWords, EXPORT_MADE_WORDS, type ImportPreview } from '@/rules/backup/messages';
 import { readBackup } from '@/rules/backup/reading';
-import { eraseWords, EXPORT_MADE_WORDS, type ImportPreview } from '@/rules/backup/words';
 import { backupContent, backupFileName, mindingSize } from '@/rules/backup/writing';
 import type { NumberingChange } from '@/rules/invoice/numberEntry';
 import { backupFiles } from '@/services/files';
@@ -21,7 +21,7 @@ export interface ImportOffer {
 
 export interface BackupJob {
   /** While a job runs: what it is doing, and how far it is in per cent. */
-  step: { label: string; percent: number } | null;
+  running: { label: string; percent: number } | null;
   /** Why the last job failed. */
   failure: string | null;
   offer: ImportOffer | null;
@@ -50,15 +50,15 @@ async function exportTo(destination: FileDestination, report: Report): Promise<b
 
 /** Export, import, restore and erase, with their progress and their errors. */
 export function useBackupJob(): BackupJob {
-  const [step, setStep] = useState<BackupJob['step']>(null);
+  const [running, setRunning] = useState<BackupJob['running']>(null);
   const [failure, setFailure] = useState<string | null>(null);
   const [offer, setOffer] = useState<ImportOffer | null>(null);
 
   const report: Report = (label) => {
-    setStep({ label, percent: 0 });
+    setRunning({ label, percent: 0 });
     return (share) => {
       const percent = Math.floor(share * 100);
-      setStep((shown) => (shown?.percent === percent ? shown : { label, percent }));
+      setRunning((shown) => (shown?.percent === percent ? shown : { label, percent }));
     };
   };
 
@@ -70,7 +70,7 @@ export function useBackupJob(): BackupJob {
         () => undefined,
         (error: unknown) => setFailure(messageOf(error)),
       )
-      .finally(() => setStep(null));
+      .finally(() => setRunning(null));
   }
 
   const read = (file: FileSource): Promise<Backup> =>
@@ -80,7 +80,7 @@ export function useBackupJob(): BackupJob {
 
   async function propose(backup: Backup, source?: Snapshot): Promise<void> {
     const preview = await desk.previewImport(backup, source);
-    setStep(null);
+    setRunning(null);
     const nextNumbers = await new Promise<NumberingChange | null>((answer) =>
       setOffer({ backup, preview, answer }),
     );
@@ -103,7 +103,7 @@ export function useBackupJob(): BackupJob {
     });
     if (answer === 'export') {
       const made = await exportTo(backupFiles.share, report);
-      setStep(null);
+      setRunning(null);
       return erase(made);
     }
     if (answer !== 'erase') return;
@@ -115,7 +115,7 @@ export function useBackupJob(): BackupJob {
 
   const { share, saveToFolder, pick } = backupFiles;
   return {
-    step,
+    running,
     failure,
     offer,
     exportFile: () => run(() => exportTo(share, report)),

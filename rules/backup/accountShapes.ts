@@ -182,9 +182,9 @@ function billFields(): { [Key in keyof Model.Bill]: z.ZodMiniType<Model.Bill[Key
   };
 }
 
-function factsShape(): z.ZodMiniType<Model.InvoiceFacts> {
+function headShape(): z.ZodMiniType<Model.InvoiceHead> {
   const { id, name, text, decimal, day, currency, counter } = fieldShapes();
-  return record<Model.InvoiceFacts>({
+  return record<Model.InvoiceHead>({
     billTo: record<Model.BillTo>({ name: text, company: text, address: text, taxId: text, reference: text }),
     guestName: name,
     bookingNumber: counter,
@@ -249,7 +249,7 @@ export function invoiceShape(): Shape<'invoices'> {
     dueDate: z.nullable(day),
     wordingId: id,
     ordinal: counter,
-    frozen: factsShape(),
+    frozen: headShape(),
     covers: z.array(
       record<Model.Cover>({
         ...tax,

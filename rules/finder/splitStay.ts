@@ -53,19 +53,19 @@ function wayInto(room: Room, night: Day, ways: Way[]): Way {
 }
 
 /** The stay with the fewest moves, then with prices, then the cheapest; or the first night without a room. */
-export function splitStay(rooms: Room[], nights: Nights, facts: RoomNights): Stay | { fullNight: Day } {
+export function splitStay(rooms: Room[], nights: Nights, roomNights: RoomNights): Stay | { fullNight: Day } {
   let ways: Way[] = [];
   for (let night = nights.from; night < nights.to; night = shiftDay(night, 1)) {
     const before = ways;
     ways = [];
-    for (const room of rooms.filter((each) => facts.isFree(each, night))) {
+    for (const room of rooms.filter((each) => roomNights.isFree(each, night))) {
       const way = wayInto(room, night, before);
-      const price = facts.price(room, night);
+      const price = roomNights.price(room, night);
       ways.push({
         ...way,
         unpricedNights: way.unpricedNights + Number(price === null),
         price: way.price + Math.round(Number(price) * PRICE_SCALE),
-        overdueNights: way.overdueNights + Number(facts.hasOverdueGuest(room, night)),
+        overdueNights: way.overdueNights + Number(roomNights.hasOverdueGuest(room, night)),
       });
     }
     if (ways.length === 0) return { fullNight: night };

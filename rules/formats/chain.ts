@@ -39,10 +39,12 @@ export async function newestTables(
   stored: StoredRows,
   onProgress?: Progress,
 ): Promise<Tables> {
-  const steps = OLDER_FORMATS.slice(format - 1);
+  const formats = OLDER_FORMATS.slice(format - 1);
   let tables = stored;
-  for (const [done, step] of steps.entries()) {
-    tables = await step().upgradeTables(tables, (share) => onProgress?.((done + share) / steps.length));
+  for (const [done, olderFormat] of formats.entries()) {
+    tables = await olderFormat().upgradeTables(tables, (share) =>
+      onProgress?.((done + share) / formats.length),
+    );
   }
   return tables as Tables;
 }
@@ -53,5 +55,8 @@ export const recordText = (record: DeviceRecord): string => JSON.stringify({ for
 export function newestRecord(text: string): DeviceRecord {
   const { format = 1, ...record } = JSON.parse(text);
   if (!isKnownFormat(format)) throw new Error(`The device's record has the unknown format ${format}.`);
-  return OLDER_FORMATS.slice(format - 1).reduce((older, step) => step().upgradeRecord(older), record);
+  return OLDER_FORMATS.slice(format - 1).reduce(
+    (older, olderFormat) => olderFormat().upgradeRecord(older),
+    record,
+  );
 }

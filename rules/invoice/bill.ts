@@ -3,7 +3,7 @@ import Big from 'big.js';
 import type { Account, Bill, Decimal, House, Invoice } from '@/interfaces';
 import { accountNumbered, isIssued, leadOf } from '@/rules/account/account';
 import type { OpenLine } from '@/rules/account/openLines';
-import { guestWords } from '@/rules/paper/wording';
+import { guestPhrasebook } from '@/rules/paper/wording';
 import { lineText } from '@/rules/price/lineText';
 import { printedBill } from '@/rules/price/totals';
 
@@ -11,7 +11,13 @@ import { type DraftLine, type DraftSums, draftSums } from './draftLines';
 
 /** In the guest's language, like every line of a draft that the clerk has not worded. */
 export const openLineText = (house: House, account: Account, line: OpenLine): string =>
-  lineText(house, line.booking, line, account.bookings.length > 1, guestWords(house, line.booking.guestId));
+  lineText(
+    house,
+    line.booking,
+    line,
+    account.bookings.length > 1,
+    guestPhrasebook(house, line.booking.guestId),
+  );
 
 export function draftLineText(house: House, account: Account, { text, source, discount }: DraftLine): string {
   if (text !== null) return text;
@@ -22,7 +28,7 @@ export function draftLineText(house: House, account: Account, { text, source, di
   } as const;
   const lead = leadOf(account);
   const line = { subject, nights: 0, spans: [], charges: [] };
-  return lineText(house, lead, line, false, guestWords(house, lead.guestId));
+  return lineText(house, lead, line, false, guestPhrasebook(house, lead.guestId));
 }
 
 /** A difference of less than half a cent counts in the total, but has nothing to show. */

@@ -222,9 +222,9 @@ describe('a draft whose booking changes', () => {
   it('follows the guest’s corrected name after Bill to was saved with only a reference', async () => {
     const desk = await openInvoiceDesk();
     const draft = await desk.draft();
-    await desk.saveBillTo(draft.id, { ...desk.facts(draft).billTo, reference: 'PO 7' });
+    await desk.saveBillTo(draft.id, { ...desk.head(draft).billTo, reference: 'PO 7' });
     await desk.rebook(draft, { name: 'Lena Voß', guest: { correctsName: true, address: '4 Mill Lane' } });
-    expect(desk.facts(draft).billTo).toMatchObject({
+    expect(desk.head(draft).billTo).toMatchObject({
       name: 'Lena Voß',
       address: '4 Mill Lane',
       reference: 'PO 7',

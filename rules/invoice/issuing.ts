@@ -16,7 +16,7 @@ import { accountNumbered, isIssued, leadOf, nextOrdinal } from '@/rules/account/
 import { type Credit, creditsOf, drawOn, dueOn, withPayments } from '@/rules/account/credit';
 import { isOverbilled, openLines } from '@/rules/account/openLines';
 import { mergeChanges } from '@/rules/changes';
-import { guestWords, planKeepWording } from '@/rules/paper/wording';
+import { guestPhrasebook, planKeepWording } from '@/rules/paper/wording';
 import { sumOf } from '@/utils/money';
 import { Refusal } from '@/utils/refusal';
 
@@ -26,7 +26,7 @@ import { hasAdjustments, planPut } from './draft';
 import { type DraftSums, draftSums, matchEdits } from './draftLines';
 import { dueDateOf } from './dueDate';
 import { refuseBeyondLimits } from './editing';
-import { draftFacts } from './facts';
+import { draftHead } from './head';
 import { drawNumber } from './numbers';
 import { isForGuest } from './recipient';
 import { staleEdits } from './staleEdits';
@@ -121,7 +121,7 @@ export function planIssueDraft(
   const wording = planKeepWording(
     house,
     moment,
-    guestWords(house, leadOf(account).guestId, moment.region.locale),
+    guestPhrasebook(house, leadOf(account).guestId, moment.region.locale),
   );
   const open: IssuedInvoice = {
     id,
@@ -137,7 +137,7 @@ export function planIssueDraft(
     ordinal: nextOrdinal(account.invoices.filter(isIssued)),
     ...draftBill(house, account, sums),
     exactTotal: sums.exactTotal,
-    frozen: draftFacts(house, account, draft, sums, moment.region),
+    frozen: draftHead(house, account, draft, sums, moment.region),
     covers: sums.scope.flatMap((line) => line.covers),
     adjustments: hasAdjustments(adjustments) ? adjustments : null,
     payments: [],

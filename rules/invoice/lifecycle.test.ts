@@ -5,7 +5,7 @@ import { BY_CARD, COMPANY, openInvoiceDesk } from '@/tests/support/invoiceDesk';
 import { testTables } from '@/tests/support/testHouse';
 
 import { driftOf } from './drift';
-import { missingDetails } from './facts';
+import { missingDetails } from './head';
 import { creditOffer, usableCredit } from './issuing';
 
 const numbering = (invoicePrefix, nextInvoiceNo, creditNotePrefix = 'CN-') => ({
@@ -43,7 +43,7 @@ describe('issuing', () => {
     await desk.rebook(draft, { guest: { address: '4 Mill Lane' } });
     await desk.issueInvoice(draft.id);
     await desk.rebook(draft, { guest: { address: '9 New Street' } });
-    expect(desk.facts(draft).billTo).toMatchObject({ name: 'Lena Voss', address: '4 Mill Lane' });
+    expect(desk.head(draft).billTo).toMatchObject({ name: 'Lena Voss', address: '4 Mill Lane' });
   });
 
   it('ends all editing', async () => {
@@ -72,7 +72,7 @@ describe('issuing', () => {
   it('bills a company, and points out what is missing without blocking', async () => {
     const desk = await openInvoiceDesk();
     const draft = await desk.draft();
-    expect(missingDetails(desk.house(), desk.facts(draft))).toContain('recipient’s address');
+    expect(missingDetails(desk.house(), desk.head(draft))).toContain('recipient’s address');
     await expect(desk.saveBillTo(draft.id, { ...COMPANY, company: ' ' })).rejects.toThrow(
       'name or a company',
     );

@@ -3,13 +3,13 @@ import { accountNumbered, isIssued } from '@/rules/account/account';
 import { dueOn } from '@/rules/account/credit';
 
 import { draftSums } from './draftLines';
-import { invoiceFacts, type StayFacts, stayFacts } from './facts';
+import { invoiceHead, type StayHead, stayHead } from './head';
 import { type Billable, invoiceOf, isInvoice } from './list';
 import { recipientName } from './recipient';
 import { type Waiting, waitingIn } from './waiting';
 
 /** What a row of the list says. The sums of a draft are remembered, and none of its lines is worded. */
-export interface Summary extends StayFacts {
+export interface Summary extends StayHead {
   number: string | null;
   recipient: string;
   amount: Decimal;
@@ -22,9 +22,9 @@ export interface Summary extends StayFacts {
 export function summaryOf(house: House, row: Billable, region: Region): Summary {
   const account = accountNumbered(house, row.accountNo);
   const invoice = invoiceOf(house, row);
-  const facts = invoice && invoiceFacts(house, invoice, region);
-  const about = facts ?? stayFacts(house, account, account.bookings);
-  const named = { ...about, recipient: facts ? recipientName(facts.billTo) : about.guestName };
+  const head = invoice && invoiceHead(house, invoice, region);
+  const about = head ?? stayHead(house, account, account.bookings);
+  const named = { ...about, recipient: head ? recipientName(head.billTo) : about.guestName };
   if (!isInvoice(row)) {
     const { kind, amount } = waitingIn(account);
     return { ...named, number: null, amount, due: null, waitsFor: kind };

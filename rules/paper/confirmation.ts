@@ -8,7 +8,7 @@ import { feesOn } from '@/rules/account/standingFee';
 import { linesOf } from '@/rules/price/lines';
 import { lineText, type Names } from '@/rules/price/lineText';
 import { printedBill, totalUp } from '@/rules/price/totals';
-import type { Words } from '@/utils/words';
+import type { Phrasebook } from '@/utils/phrasebook';
 
 /** All that an account is charged, and how it stands. */
 export interface Statement extends Bill {
@@ -29,13 +29,13 @@ function withStandingFees(account: Account, booking: Booking): Booking {
   return { ...booking, posted: [...booking.posted, ...fees] };
 }
 
-export function statementOf(names: Names, account: Account, words: Words): Statement {
+export function statementOf(names: Names, account: Account, phrasebook: Phrasebook): Statement {
   const amongRooms = account.bookings.length > 1;
   const lines = account.bookings.flatMap((booking) =>
     linesOf(bookingCharges(withStandingFees(account, booking))).map((line) => ({ ...line, booking })),
   );
   const bill = printedBill(totalUp(lines, decimalsFor(account)), (line) =>
-    lineText(names, line.booking, line, amongRooms, words),
+    lineText(names, line.booking, line, amongRooms, phrasebook),
   );
   const { total, received, balance } = balanceOf(account);
   return { ...bill, invoiceChanges: Big(total).minus(bill.total).toFixed(), received, balance };

@@ -1,27 +1,27 @@
 import type { House, Id, Invoice, Moment, Plan } from '@/interfaces';
 import { accountNumbered, isIssued, leadOf } from '@/rules/account/account';
 import { deviceLocale } from '@/utils/formatDay';
-import { type Words, wordsIn, wordsOf } from '@/utils/words';
+import { type Phrasebook, phrasebookIn, phrasebookOf } from '@/utils/phrasebook';
 
 import { guestLanguage } from './language';
 
 /** Today's words in the guest's language. */
-export const guestWords = (
+export const guestPhrasebook = (
   house: Pick<House, 'guests' | 'settings'>,
   guestId: Id,
   locale = deviceLocale(),
-): Words => wordsIn(guestLanguage(house, guestId), locale);
+): Phrasebook => phrasebookIn(guestLanguage(house, guestId), locale);
 
 /** Those that issuing froze or, for a draft, those that it would freeze now. */
-export const invoiceWords = (house: House, invoice: Invoice, locale: string): Words =>
+export const invoicePhrasebook = (house: House, invoice: Invoice, locale: string): Phrasebook =>
   isIssued(invoice)
-    ? wordsOf(house.wordings.need(invoice.wordingId), invoice.frozen.locale)
-    : guestWords(house, leadOf(accountNumbered(house, invoice.accountNo)).guestId, locale);
+    ? phrasebookOf(house.wordings.need(invoice.wordingId), invoice.frozen.locale)
+    : guestPhrasebook(house, leadOf(accountNumbered(house, invoice.accountNo)).guestId, locale);
 
 // Worked out once for each version, and not at each invoice.
-const contents = new WeakMap<Words['wording'], string>();
+const contents = new WeakMap<Phrasebook['wording'], string>();
 
-function contentOf(wording: Words['wording']): string {
+function contentOf(wording: Phrasebook['wording']): string {
   const { language, dates, months, phrases } = wording;
   const content =
     contents.get(wording) ??
@@ -34,7 +34,7 @@ function contentOf(wording: Words['wording']): string {
 export function planKeepWording(
   { wordings }: House,
   { newId }: Pick<Moment, 'newId'>,
-  { wording }: Words,
+  { wording }: Phrasebook,
 ): Plan<Id> {
   const stored = wordings.all().find((other) => contentOf(other) === contentOf(wording));
   if (stored) return { changes: {}, result: stored.id };

@@ -2,7 +2,7 @@ import type { Booking, ChargeLine, House, Nights, Subject } from '@/interfaces';
 import { legsOf, roomOn } from '@/rules/booking/stay';
 import { deviceLocale } from '@/utils/formatDay';
 import { distinct } from '@/utils/groups';
-import { type Words, wordsIn } from '@/utils/words';
+import { type Phrasebook, phrasebookIn } from '@/utils/phrasebook';
 
 import { discountPercent } from './stayPrice';
 
@@ -27,57 +27,65 @@ export const seasonNamesOf = (seasons: House['seasons'], { charges }: Pick<Worde
     ),
   );
 
-const datesOf = (spans: Nights[], { say, dayRange }: Words): string =>
+const datesOf = (spans: Nights[], { say, dayRange }: Phrasebook): string =>
   spans.length > MOST_SPANS
     ? say('within', { dates: dayRange(spans[0].from, spans[spans.length - 1].to) })
     : spans
         .map(({ from, to }) => dayRange(from, to))
         .reduce((first, second) => say('and', { first, second }));
 
-function roomText(names: Names, line: Worded, subject: About<'room'>, words: Words): string {
-  const { say, count, percent } = words;
+function roomText(names: Names, line: Worded, subject: About<'room'>, phrasebook: Phrasebook): string {
+  const { say, count, percent } = phrasebook;
   const { accommodation, weeklyFactor } = subject;
   const room = names.rooms.need(subject.roomId);
   const category = names.categories.get(subject.categoryId) ?? names.categories.need(room.categoryId);
   return [
     say('roomLine', { room: room.number, category: category.name, accommodation: say(accommodation) }),
     ...seasonNamesOf(names.seasons, line),
-    datesOf(line.spans, words),
+    datesOf(line.spans, phrasebook),
     count('nights', line.nights),
     ...(weeklyFactor ? [say('weeklyLine', { percent: percent(discountPercent(weeklyFactor)) })] : []),
   ].join(', ');
 }
 
-function extraText(name: string, { count, unit }: About<'extra'>, nights: number, words: Words): string {
+function extraText(
+  name: string,
+  { count, unit }: About<'extra'>,
+  nights: number,
+  phrasebook: Phrasebook,
+): string {
   if (unit === 'perStay') return count === 1 ? name : `${name} × ${count}`;
-  const time = words.count(unit === 'perDay' ? 'days' : 'nights', nights);
+  const time = phrasebook.count(unit === 'perDay' ? 'days' : 'nights', nights);
   return count === 1 ? `${name}, ${time}` : `${name}, ${count} × ${time}`;
 }
 
-const partyText = ({ count, payers }: About<'board' | 'touristTax'>, nights: number, words: Words): string =>
-  `${words.count(payers, count)} × ${words.count('nights', nights)}`;
+const partyText = (
+  { count, payers }: About<'board' | 'touristTax'>,
+  nights: number,
+  phrasebook: Phrasebook,
+): string => `${phrasebook.count(payers, count)} × ${phrasebook.count('nights', nights)}`;
 
-function subjectText(names: Names, booking: Booking, line: Worded, words: Words): string {
+function subjectText(names: Names, booking: Booking, line: Worded, phrasebook: Phrasebook): string {
   const { subject, nights } = line;
-  const { say, percent } = words;
-  const stay = (): { dates: string } => ({ dates: words.dayRange(booking.arrival, booking.departure) });
+  const { say, percent } = phrasebook;
+  const stay = (): { dates: string } => ({ dates: phrasebook.dayRange(booking.arrival, booking.departure) });
   switch (subject.kind) {
     case 'room':
-      return roomText(names, line, subject, words);
+      return roomText(names, line, subject, phrasebook);
     case 'board': {
-      const name = words.name(names.boardPlans.need(subject.boardPlanId).name);
+      const name = phrasebook.name(names.boardPlans.need(subject.boardPlanId).name);
       const plan = subject.sharePercent
         ? say('share', { name, percent: percent(subject.sharePercent) })
         : name;
-      return `${plan}, ${partyText(subject, nights, words)}`;
+      return `${plan}, ${partyText(subject, nights, phrasebook)}`;
     }
     case 'extra':
-      return extraText(names.extraItems.need(subject.extraItemId).name, subject, nights, words);
+      return extraText(names.extraItems.need(subject.extraItemId).name, subject, nights, phrasebook);
     case 'touristTax':
-      return `${words.name(subject.name)}, ${partyText(subject, nights, words)}`;
+      return `${phrasebook.name(subject.name)}, ${partyText(subject, nights, phrasebook)}`;
     case 'posted': {
       const { kind, text, day } = subject.posted;
-      if (kind !== 'fee') return `${words.name(text)}, ${words.day(day)}`;
+      if (kind !== 'fee') return `${phrasebook.name(text)}, ${phrasebook.day(day)}`;
       return text || say(booking.noShow ? 'noShowFee' : 'cancellationFee', stay());
     }
     case 'difference':
@@ -96,20 +104,20 @@ export function lineText(
   booking: Booking,
   line: Worded,
   amongRooms = false,
-  words = wordsIn('en', deviceLocale()),
+  phrasebook = phrasebookIn('en', deviceLocale()),
 ): string {
-  const text = subjectText(names, booking, line, words);
+  const text = subjectText(names, booking, line, phrasebook);
   const { kind } = line.subject;
   if (kind === 'room') return booking.occupant ? `${text}, ${booking.occupant}` : text;
   if (!amongRooms || kind === 'discount') return text;
-  return words.say('ofRoom', { room: roomNumbersOf(names.rooms, booking).join(', '), text });
+  return phrasebook.say('ofRoom', { room: roomNumbersOf(names.rooms, booking).join(', '), text });
 }
 
 /** Why the nights that are charged pass a stay: its guest left early, and pays what was agreed. */
 export const earlyDepartureRemarks = (
   { rooms }: Names,
   stays: readonly Booking[],
-  { say, day }: Words,
+  { say, day }: Phrasebook,
 ): string[] =>
   stays.flatMap((stay) => {
     const { departure, earlyDeparture: early } = stay;

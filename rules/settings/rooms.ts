@@ -120,7 +120,7 @@ export function planSaveRoom(house: House, moment: Moment, id: Id, entry: RoomEn
   return { changes, result: room };
 }
 
-export const planMoveRoom = ({ rooms }: House, id: Id, step: -1 | 1): Plan => ({
-  changes: { rooms: { put: withRowMoved(roomsInOrder(rooms), rooms.need(id), step) } },
+export const planMoveRoom = ({ rooms }: House, id: Id, direction: -1 | 1): Plan => ({
+  changes: { rooms: { put: withRowMoved(roomsInOrder(rooms), rooms.need(id), direction) } },
   result: undefined,
 });

@@ -125,7 +125,7 @@ export function planSaveSeason(house: House, id: Id, entry: SeasonEntry): Plan {
   return { changes: { seasons: putNamed(house.seasons, season) }, result: undefined };
 }
 
-export const planMoveSeason = ({ seasons }: House, id: Id, step: -1 | 1): Plan => ({
-  changes: { seasons: { put: withRowMoved(seasonsInOrder(seasons), seasons.need(id), step) } },
+export const planMoveSeason = ({ seasons }: House, id: Id, direction: -1 | 1): Plan => ({
+  changes: { seasons: { put: withRowMoved(seasonsInOrder(seasons), seasons.need(id), direction) } },
   result: undefined,
 });

@@ -55,7 +55,7 @@ test("the bundle has zod without its translations, and the launch runs no form's
   // From its Spanish messages.
   expect(source.includes('Entrada inv')).toBe(false);
   expect(hasRun('calendar-scroller')).toBe(true);
-  // Words of zod, and of the virtualized list in React Native Web's index.
+  // Phrasebook of zod, and of the virtualized list in React Native Web's index.
   for (const library of ['$ZodType', 'onEndReachedThreshold']) {
     expect([library, source.includes(library), hasRun(library)]).toEqual([library, true, false]);
   }

@@ -49,7 +49,7 @@ const EXPECTED = {
 };
 
 const textOf = ({ html }) => html.slice(html.indexOf('<body>')).replace(/<[^>]+>/g, ' ');
-const wordsIn = (text) => text.toLowerCase().match(/\p{L}{3,}/gu);
+const phrasebookIn = (text) => text.toLowerCase().match(/\p{L}{3,}/gu);
 const lettersOf = (text) => [...squeezed(text.normalize('NFKC')).toLowerCase()].sort().join('');
 
 for (const language of LANGUAGES) {
@@ -86,7 +86,7 @@ test('paper: no English is left in another language', async () => {
   const wordsOfAll = async (language) =>
     new Set(
       Object.values(await everyPaper(language)).flatMap((paper) =>
-        wordsIn(`${textOf(paper)} ${paper.fileName}`),
+        phrasebookIn(`${textOf(paper)} ${paper.fileName}`),
       ),
     );
   const english = await wordsOfAll('en');

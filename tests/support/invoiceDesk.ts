@@ -2,7 +2,7 @@ import { accountNumbered, leadOf } from '@/rules/account/account';
 import { billOf } from '@/rules/invoice/bill';
 import { needDraft } from '@/rules/invoice/draft';
 import { lineEntries } from '@/rules/invoice/editing';
-import { invoiceFacts } from '@/rules/invoice/facts';
+import { invoiceHead } from '@/rules/invoice/head';
 
 import { nextId, openTestDesk, TEST_REGION, testTables } from './testHouse';
 
@@ -52,7 +52,7 @@ export async function openInvoiceDesk({ tables = testTables(), today = '2027-06-
     entries,
     draft,
     bill: (invoice) => billOf(desk.house(), stored(invoice)),
-    facts: (invoice) => invoiceFacts(desk.house(), stored(invoice), TEST_REGION),
+    head: (invoice) => invoiceHead(desk.house(), stored(invoice), TEST_REGION),
     issued: async (stay, steps) => desk.issueInvoice((await draft(stay, steps)).id),
     nextInvoice: (of) => desk.createInvoice(stayOf(of).id),
     /** Saves the usual stay with these changes over the account's booking, for the same guest. */

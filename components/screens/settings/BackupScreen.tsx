@@ -14,12 +14,12 @@ import { SnapshotList } from '@/components/ui/backup/SnapshotList';
 import { useDesk } from '@/hooks/data/useDesk';
 import { goBack } from '@/hooks/navigation';
 import { useBackupJob } from '@/hooks/settings/useBackupJob';
-import { EXPORT_OVERDUE_WORDS, formatInstant, SAFETY_WORDS } from '@/rules/backup/words';
+import { EXPORT_OVERDUE_WORDS, formatInstant, SAFETY_WORDS } from '@/rules/backup/messages';
 
 export function BackupScreen(): ReactNode {
   const { lastExportAt, exportOverdue } = useDesk((state) => state.house.settings);
   const job = useBackupJob();
-  const busy = job.step !== null;
+  const busy = job.running !== null;
   const recent = lastExportAt !== null && !exportOverdue;
   return (
     <Page title="Backup" onBack={goBack} footer={(busy || job.failure) && <JobStatus job={job} />}>

@@ -10,8 +10,8 @@ import { MoveButtons } from '@/components/ui/settings/MoveButtons';
 import { useDesk } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { roomsInOrder } from '@/rules/house';
+import { categoryAndSize, numberAndName } from '@/rules/settings/roomLabels';
 import { roomLimitFault, roomLimitLine } from '@/rules/settings/rooms';
-import { categoryAndSize, numberAndName } from '@/rules/settings/roomWords';
 
 export function RoomsScreen(): ReactNode {
   const rooms = useDesk((state) => state.house.rooms);
@@ -32,7 +32,7 @@ export function RoomsScreen(): ReactNode {
         name={room.number}
         place={place}
         count={rooms.size}
-        onMove={(step) => desk.moveRoom(room.id, step)}
+        onMove={(direction) => desk.moveRoom(room.id, direction)}
       />
     ),
   }));

@@ -31,7 +31,7 @@ export function SeasonsScreen(): ReactNode {
             name={season.name}
             place={place}
             count={seasons.size}
-            onMove={(step) => desk.moveSeason(season.id, step)}
+            onMove={(direction) => desk.moveSeason(season.id, direction)}
           />
         ),
       }))}

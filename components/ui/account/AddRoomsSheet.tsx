@@ -12,7 +12,7 @@ import { desk } from '@/hooks/desk';
 import { notify } from '@/hooks/messages';
 import type { Booking, Id } from '@/interfaces';
 import { roomOffers } from '@/rules/account/group';
-import { numberAndName } from '@/rules/settings/roomWords';
+import { numberAndName } from '@/rules/settings/roomLabels';
 import { formatDayRange } from '@/utils/formatDay';
 import { countOf } from '@/utils/text';
 

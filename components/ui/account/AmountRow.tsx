@@ -9,7 +9,7 @@ import { useSinglePress } from '@/hooks/useSinglePress';
 
 type AmountRowProps = { label: string; detail?: string; amount: string; strong?: boolean; testID?: string };
 
-function Words({ label, detail, amount, strong = false }: AmountRowProps): ReactNode {
+function Phrasebook({ label, detail, amount, strong = false }: AmountRowProps): ReactNode {
   const kind = strong ? 'heading' : 'detail';
   return (
     <>
@@ -31,7 +31,7 @@ function Words({ label, detail, amount, strong = false }: AmountRowProps): React
 export function AmountRow(props: AmountRowProps): ReactNode {
   return (
     <View accessible testID={props.testID} style={styles.row}>
-      <Words {...props} />
+      <Phrasebook {...props} />
     </View>
   );
 }
@@ -43,17 +43,17 @@ type AmountButtonProps = AmountRowProps & {
   onPress: () => unknown;
 };
 
-export function AmountButton({ action, icon, onPress, ...words }: AmountButtonProps): ReactNode {
+export function AmountButton({ action, icon, onPress, ...phrasebook }: AmountButtonProps): ReactNode {
   const { press } = useSinglePress(onPress);
   return (
     <Pressable
       role="button"
-      aria-label={`${action}: ${[words.label, words.detail, words.amount].filter(Boolean).join(', ')}`}
+      aria-label={`${action}: ${[phrasebook.label, phrasebook.detail, phrasebook.amount].filter(Boolean).join(', ')}`}
       onPress={press}
       style={({ pressed }) => [styles.row, styles.tapped(pressed)]}
     >
       <Icon name={icon} color="brand" size={18} />
-      <Words {...words} />
+      <Phrasebook {...phrasebook} />
     </Pressable>
   );
 }

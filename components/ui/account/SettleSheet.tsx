@@ -17,7 +17,7 @@ import type { Id, PaymentMethod } from '@/interfaces';
 import { guestOf } from '@/rules/account/billTo';
 import { leftoverOf } from '@/rules/account/cancelling';
 import { type SettleChoices, type Settlement, settlementOf } from '@/rules/account/settling';
-import { draftFacts, missingDetails } from '@/rules/invoice/facts';
+import { draftHead, missingDetails } from '@/rules/invoice/head';
 import { issueFault } from '@/rules/invoice/issuing';
 import { drawNumber, issueDateDoubt } from '@/rules/invoice/numbers';
 import { billToFor } from '@/rules/invoice/recipient';
@@ -145,7 +145,7 @@ export function SettleSheet({ bookingId, onClose }: SettleSheetProps): ReactNode
           <Text kind="caption" color="muted">
             {[
               `This becomes invoice ${drawNumber(house, 'invoice', today).number}.`,
-              missingDetails(house, draftFacts(house, account, bill.draft, bill.sums, desk.region)),
+              missingDetails(house, draftHead(house, account, bill.draft, bill.sums, desk.region)),
             ].join(' ')}
           </Text>
           <Button small look="tinted" icon="create" label="Edit the invoice first" onPress={editLines} />

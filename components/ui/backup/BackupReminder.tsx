@@ -4,7 +4,7 @@ import type { ReactNode } from 'react';
 import { IconButton } from '@/components/button';
 import { Notice } from '@/components/notice';
 import { useDesk } from '@/hooks/data/useDesk';
-import { EXPORT_OVERDUE_WORDS } from '@/rules/backup/words';
+import { EXPORT_OVERDUE_WORDS } from '@/rules/backup/messages';
 
 const BACK_UP = { label: 'Back up now', onPress: () => router.navigate('/settings/backup') };
 

@@ -17,7 +17,7 @@ export function EraseSection({ job }: { job: BackupJob }): ReactNode {
         icon="trash-outline"
         look="tinted"
         tone="red"
-        disabled={!historyRead || job.step !== null}
+        disabled={!historyRead || job.running !== null}
         onPress={job.erase}
       />
     </Section>

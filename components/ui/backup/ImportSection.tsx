@@ -15,7 +15,7 @@ export function ImportSection({ job }: { job: BackupJob }): ReactNode {
         label="Import backup"
         icon="download-outline"
         look="tinted"
-        disabled={job.step !== null}
+        disabled={job.running !== null}
         onPress={job.importFile}
       />
     </Section>

@@ -9,28 +9,28 @@ import type { BackupJob } from '@/hooks/settings/useBackupJob';
 
 /** For a page's foot, where it is in view whichever control started the job. */
 export function JobStatus({
-  job: { step, failure },
+  job: { running, failure },
 }: {
-  job: Pick<BackupJob, 'step' | 'failure'>;
+  job: Pick<BackupJob, 'running' | 'failure'>;
 }): ReactNode {
-  if (!step) return <Column fill>{failure ? <Notice tone="red" text={failure} /> : null}</Column>;
+  if (!running) return <Column fill>{failure ? <Notice tone="red" text={failure} /> : null}</Column>;
   return (
     <Column fill gap={8}>
       <Row spread>
-        <Text kind="strong">{step.label}…</Text>
+        <Text kind="strong">{running.label}…</Text>
         <Text color="muted" tabular>
-          {step.percent}%
+          {running.percent}%
         </Text>
       </Row>
       <View
         role="progressbar"
-        aria-label={step.label}
+        aria-label={running.label}
         aria-valuemin={0}
         aria-valuemax={100}
-        aria-valuenow={step.percent}
+        aria-valuenow={running.percent}
         style={styles.track}
       >
-        <View style={styles.done(step.percent)} />
+        <View style={styles.done(running.percent)} />
       </View>
     </Column>
   );

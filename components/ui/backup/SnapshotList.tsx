@@ -7,7 +7,7 @@ import { useSnapshots } from '@/hooks/data/useSnapshots';
 import type { BackupJob } from '@/hooks/settings/useBackupJob';
 import { useSinglePress } from '@/hooks/useSinglePress';
 import type { Snapshot } from '@/interfaces';
-import { formatInstant } from '@/rules/backup/words';
+import { formatInstant } from '@/rules/backup/messages';
 import { countOf } from '@/utils/text';
 
 function SnapshotCard({ snapshot, job }: { snapshot: Snapshot; job: BackupJob }): ReactNode {
@@ -19,7 +19,7 @@ function SnapshotCard({ snapshot, job }: { snapshot: Snapshot; job: BackupJob })
       title={formatInstant(snapshot.takenAt)}
       subtitle={`${automatic ? 'Automatic' : 'Safety copy'} · ${countOf(snapshot.bookings, 'booking')}`}
       caption="Restore"
-      disabled={job.step !== null}
+      disabled={job.running !== null}
       onPress={press}
     />
   );

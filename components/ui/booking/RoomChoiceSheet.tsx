@@ -18,7 +18,7 @@ import { nightsToMove } from '@/rules/booking/past';
 import { type Enquiry, roomOptions } from '@/rules/booking/quote';
 import { legsOf, roomOn, tidyStay, withRoomFor } from '@/rules/booking/stay';
 import { type Swap, swapForRoom } from '@/rules/booking/swap';
-import { categoryAndSize, numberAndName } from '@/rules/settings/roomWords';
+import { categoryAndSize, numberAndName } from '@/rules/settings/roomLabels';
 import type { Tone } from '@/theme';
 import { shiftDay } from '@/utils/days';
 import { formatDay, formatDayRange } from '@/utils/formatDay';

@@ -12,7 +12,7 @@ import type { Day, Stay } from '@/interfaces';
 import { isNightTaken } from '@/rules/booking/availability';
 import { isOver, legsOf, likelyMoveDay, nightsOf, roomOn, tidyStay } from '@/rules/booking/stay';
 import type { Swap } from '@/rules/booking/swap';
-import { numberAndCategory } from '@/rules/settings/roomWords';
+import { numberAndCategory } from '@/rules/settings/roomLabels';
 import { formatDay } from '@/utils/formatDay';
 import type { Refusal } from '@/utils/refusal';
 

@@ -12,7 +12,7 @@ import { useMoney } from '@/hooks/data/useMoney';
 import type { Decimal, Id, Nights, Stay } from '@/interfaces';
 import { legsOf } from '@/rules/booking/stay';
 import type { CategoryOffer } from '@/rules/finder/finder';
-import { numberAndCategory } from '@/rules/settings/roomWords';
+import { numberAndCategory } from '@/rules/settings/roomLabels';
 import { formatDayRange } from '@/utils/formatDay';
 
 const NO_PRICE = 'No list price';

@@ -8,7 +8,7 @@ import type { Account, DraftInvoice } from '@/interfaces';
 import { roomsWithoutFee } from '@/rules/account/cancelling';
 import { draftSums } from '@/rules/invoice/draftLines';
 import { invoiceToCorrect } from '@/rules/invoice/drift';
-import { invoiceFacts, missingDetails, missingHouseDetails } from '@/rules/invoice/facts';
+import { invoiceHead, missingDetails, missingHouseDetails } from '@/rules/invoice/head';
 import { issueFault } from '@/rules/invoice/issuing';
 import { isCancelledStay } from '@/rules/invoice/waiting';
 import { wideningOf } from '@/rules/invoice/widening';
@@ -88,10 +88,10 @@ export function DraftNotice({ account, draft, onSheet }: DraftNoticeProps): Reac
       />
     );
   }
-  const facts = invoiceFacts(house, draft, desk.region);
-  const missing = missingDetails(house, facts);
+  const head = invoiceHead(house, draft, desk.region);
+  const missing = missingDetails(house, head);
   const actions =
-    missingHouseDetails(house.layouts.need(facts.layoutId)).length > 0
+    missingHouseDetails(house.layouts.need(head.layoutId)).length > 0
       ? [{ label: 'Add details', onPress: openInvoiceLayout }]
       : opening('Add address', { kind: 'billTo' });
   return missing && <Notice tone="grey" text={missing} actions={actions} />;

@@ -18,7 +18,7 @@ import { InvoiceHeading } from './InvoiceHeading';
 import { InvoiceSheets, type OpenSheet, type PaneHandlers } from './InvoiceSheets';
 import { InvoiceTools } from './InvoiceTools';
 import { IssuedNotice } from './IssuedNotice';
-import { nextStep } from './nextStep';
+import { mainAction } from './mainAction';
 import { WaitingStay } from './WaitingStay';
 
 const COPIES = [
@@ -46,11 +46,11 @@ type InvoicePaperProps = {
   invoice: Invoice;
   /** False for the draft that a stay would get. */
   exists: boolean;
-  step: ReturnType<typeof nextStep>;
+  action: ReturnType<typeof mainAction>;
   children: ReactNode;
 };
 
-function InvoicePaper({ account, invoice, exists, step, children }: InvoicePaperProps): ReactNode {
+function InvoicePaper({ account, invoice, exists, action, children }: InvoicePaperProps): ReactNode {
   const house = useHouse();
   const subject = invoice.creditNote?.number ?? invoice.id;
   const [showing, setShowing] = useState(firstShown(subject));
@@ -85,9 +85,9 @@ function InvoicePaper({ account, invoice, exists, step, children }: InvoicePaper
     <PaperPane
       paper={<PaperPreview document={document} above={choices} />}
       printing={
-        exists && <PrintButtons document={document} secondary={step !== null} small={step !== null} />
+        exists && <PrintButtons document={document} secondary={action !== null} small={action !== null} />
       }
-      nextStep={step && <Button {...step} />}
+      mainAction={action && <Button {...action} />}
     >
       {children}
     </PaperPane>
@@ -96,7 +96,7 @@ function InvoicePaper({ account, invoice, exists, step, children }: InvoicePaper
 
 type InvoicePaneProps = { row: Billable; onSelect: (id: Id | null) => void };
 
-/** The paper, with what can be done to it and its next step. */
+/** The paper, with what can be done to it and its main action. */
 export function InvoicePane({ row, onSelect }: InvoicePaneProps): ReactNode {
   const house = useHouse();
   const [sheet, setSheet] = useState<OpenSheet | null>(null);
@@ -122,7 +122,7 @@ export function InvoicePane({ row, onSelect }: InvoicePaneProps): ReactNode {
           account={account}
           invoice={invoice}
           exists={isInvoice(row)}
-          step={nextStep(account, row, handlers)}
+          action={mainAction(account, row, handlers)}
         >
           {head}
         </InvoicePaper>

@@ -81,7 +81,7 @@ function OtherInvoices({ account, row, onSheet, onSelect }: ToolsProps & { row: 
   );
 }
 
-/** What can be done to an invoice besides its next step, and the way to the stay's other invoices. */
+/** What can be done to an invoice besides its main action, and the way to the stay's other invoices. */
 export function InvoiceTools({ row, ...props }: ToolsProps & { row: Billable }): ReactNode {
   if (props.account.invoices.length === 0) return null;
   return (

@@ -10,7 +10,7 @@ import { driftOf } from '@/rules/invoice/drift';
 import { isCancelledStay } from '@/rules/invoice/waiting';
 
 import type { PaneHandlers } from './InvoiceSheets';
-import { showInvoiceFor } from './nextStep';
+import { showInvoiceFor } from './mainAction';
 
 type IssuedNoticeProps = PaneHandlers & { account: Account; invoice: IssuedInvoice };
 

@@ -15,7 +15,7 @@ import { usableCredit } from '@/rules/invoice/issuing';
 import { isCancelledStay, type Waiting, waitingIn } from '@/rules/invoice/waiting';
 
 import type { PaneHandlers } from './InvoiceSheets';
-import { showInvoiceFor } from './nextStep';
+import { showInvoiceFor } from './mainAction';
 
 type WayOut = Pick<ButtonProps, 'label' | 'onPress'>;
 type Matter = { title: string; text: string; ways: WayOut[] };

@@ -8,7 +8,7 @@ import { useLayoutClass } from '@/hooks/useLayoutClass';
 type PaperPaneProps = {
   paper: ReactNode;
   printing: ReactNode;
-  nextStep: ReactNode;
+  mainAction: ReactNode;
   /** What there is to know and to do about the paper. */
   children: ReactNode;
 };
@@ -16,7 +16,7 @@ type PaperPaneProps = {
 const GROWING = { flexGrow: 1 };
 
 /** A paper is tall, so on a tablet that lies on its side all else stands beside it. */
-export function PaperPane({ paper, printing, nextStep, children }: PaperPaneProps): ReactNode {
+export function PaperPane({ paper, printing, mainAction, children }: PaperPaneProps): ReactNode {
   const { width, height } = useWindowDimensions();
   const onItsSide = width > height;
   const beside = useLayoutClass() === 'wide' && onItsSide;
@@ -27,7 +27,7 @@ export function PaperPane({ paper, printing, nextStep, children }: PaperPaneProp
       <MessageSlot place="pane" />
       <View style={styles.foot(inOneRow)}>
         {printing ? <View style={inOneRow && styles.printing}>{printing}</View> : null}
-        {nextStep ? <View style={inOneRow && GROWING}>{nextStep}</View> : null}
+        {mainAction ? <View style={inOneRow && GROWING}>{mainAction}</View> : null}
       </View>
     </>
   );
@@ -60,7 +60,7 @@ const styles = StyleSheet.create((theme) => ({
   side: { width: 284 },
   head: { gap: 12, padding: 16, paddingTop: 20, paddingBottom: 12 },
   paper: { flex: 1, minHeight: 260 },
-  // Without a basis, a device gives these buttons the whole line, and the next step a second one.
+  // Without a basis, a device gives these buttons the whole line, and the main action a second one.
   printing: { flexBasis: 260, flexGrow: 2, flexShrink: 1 },
   foot: (inOneRow: boolean) => ({
     flexDirection: inOneRow ? 'row' : 'column',

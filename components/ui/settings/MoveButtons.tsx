@@ -2,7 +2,12 @@ import type { ReactNode } from 'react';
 
 import { IconButton } from '@/components/button';
 
-type MoveButtonsProps = { name: string; place: number; count: number; onMove: (step: -1 | 1) => unknown };
+type MoveButtonsProps = {
+  name: string;
+  place: number;
+  count: number;
+  onMove: (direction: -1 | 1) => unknown;
+};
 
 /** Up and down for a row of a list whose order matters. */
 export function MoveButtons({ name, place, count, onMove }: MoveButtonsProps): ReactNode {

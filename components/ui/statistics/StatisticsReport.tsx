@@ -6,7 +6,7 @@ import { Notice } from '@/components/notice';
 import { useHouse } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import type { Room } from '@/interfaces';
-import { roomLabel } from '@/rules/settings/roomWords';
+import { roomLabel } from '@/rules/settings/roomLabels';
 import type { Period } from '@/rules/statistics/period';
 import { earlierRevenue, statisticsFor } from '@/rules/statistics/report';
 import { formatMoney, formatNumber, formatPercent } from '@/utils/money';

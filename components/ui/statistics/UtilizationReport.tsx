@@ -5,7 +5,7 @@ import { BarChart } from '@/components/graph';
 import { Cell, Row, Section } from '@/components/layout';
 import { Text } from '@/components/text';
 import { desk } from '@/hooks/desk';
-import { roomLabel } from '@/rules/settings/roomWords';
+import { roomLabel } from '@/rules/settings/roomLabels';
 import type { RoomUtilization, Utilization } from '@/rules/statistics/report';
 import { theme } from '@/theme';
 import { View } from '@/theme/withoutUnistyles';

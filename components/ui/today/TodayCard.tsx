@@ -67,7 +67,7 @@ export function TodayCard({ list, booking, onOpen, onCloseSheet }: TodayCardProp
   const { status, persons, departure } = booking;
   const overdue = overdueOf(booking, today);
   const remark = todayRemark(rooms, booking, today);
-  const facts = [
+  const summary = [
     `Room ${rooms.need(roomOn(booking, today)).number}`,
     countOf(persons, 'person'),
     ...(departure > today ? [`until ${formatDay(departure, 'weekday')}`.replace(/ /g, '\u00a0')] : []),
@@ -76,7 +76,7 @@ export function TodayCard({ list, booking, onOpen, onCloseSheet }: TodayCardProp
     <View style={styles.card}>
       <Pressable
         role="button"
-        aria-label={[name, facts, remark, booking.note, balance].filter(Boolean).join(', ')}
+        aria-label={[name, summary, remark, booking.note, balance].filter(Boolean).join(', ')}
         onPress={onOpen}
         style={({ pressed }) => styles.guest(pressed)}
       >
@@ -91,7 +91,7 @@ export function TodayCard({ list, booking, onOpen, onCloseSheet }: TodayCardProp
             {name}
           </Text>
           <Text kind="caption" color="muted">
-            {facts}
+            {summary}
           </Text>
           {balance ? (
             <Text kind="caption" tabular>
@@ -110,7 +110,7 @@ export function TodayCard({ list, booking, onOpen, onCloseSheet }: TodayCardProp
           ) : null}
         </Column>
       </Pressable>
-      <View style={styles.steps}>
+      <View style={styles.buttons}>
         {isOpenIn(list, booking) ? (
           <>
             {overdue === 'arrival' && (
@@ -159,7 +159,7 @@ const styles = StyleSheet.create((theme) => ({
     opacity: pressed ? 0.6 : 1,
   }),
   // Wide enough for the badge that follows a button, so that a step rewraps no text.
-  steps: {
+  buttons: {
     minWidth: 112,
     flexDirection: { phone: 'column', tablet: 'row' },
     alignItems: { phone: 'stretch', tablet: 'center' },

@@ -3,7 +3,7 @@ import { CATALOGUES } from '@/constants/phrases';
 
 import { firstWeekday, followLocale, formatDay, formatDayRange } from './formatDay';
 import { figuresLocale, languageOf } from './locale';
-import { wordsIn, wordsOf } from './words';
+import { phrasebookIn, phrasebookOf } from './phrasebook';
 
 const blanksOf = (phrase) => phrase.split('||||').map((form) => (form.match(/%\{\w+\}/g) ?? []).sort());
 
@@ -21,7 +21,7 @@ test.each([
   ['es', 'de-AT', '1 noche', '7 noches', 'jue 3 jun 2027', '3–6 mar 2027', '28 feb – 2 mar 2027'],
   ['it', 'it-IT', '1 notte', '7 notti', 'gio 3 giu 2027', '3–6 mar 2027', '28 feb – 2 mar 2027'],
 ])('%s on a device in %s counts and dates', (language, locale, ...expected) => {
-  const { count, day, dayRange } = wordsIn(language, locale);
+  const { count, day, dayRange } = phrasebookIn(language, locale);
   expect([
     count('nights', 1),
     count('nights', 7),
@@ -33,14 +33,14 @@ test.each([
 
 test('what is filled in stays text, whatever it looks like', () => {
   const number = '$& %{date} |||| $1';
-  expect(wordsIn('de', 'de-DE').say('cancelledBy', { number, date: 'heute' })).toBe(
+  expect(phrasebookIn('de', 'de-DE').say('cancelledBy', { number, date: 'heute' })).toBe(
     `Storniert durch Stornorechnung ${number} vom heute.`,
   );
 });
 
 test('a stored wording outweighs the catalogue and the month names of date-fns', () => {
-  const { wording } = wordsIn('de', 'de-DE');
-  const words = wordsOf(
+  const { wording } = phrasebookIn('de', 'de-DE');
+  const words = phrasebookOf(
     {
       ...wording,
       months: wording.months.with(0, 'Jänner'),
@@ -53,7 +53,7 @@ test('a stored wording outweighs the catalogue and the month names of date-fns',
 });
 
 test('only the names that a fresh install gave are translated', () => {
-  expect(['Half board', 'half board', 'Breakfast buffet'].map(wordsIn('de', 'en-GB').name)).toEqual([
+  expect(['Half board', 'half board', 'Breakfast buffet'].map(phrasebookIn('de', 'en-GB').name)).toEqual([
     'Halbpension',
     'half board',
     'Breakfast buffet',
@@ -61,7 +61,10 @@ test('only the names that a fresh install gave are translated', () => {
 });
 
 test('an American house’s tax is not called VAT', () => {
-  expect(['es-ES', 'en-US'].map((locale) => wordsIn('es', locale).say('tax'))).toEqual(['IVA', 'Impuestos']);
+  expect(['es-ES', 'en-US'].map((locale) => phrasebookIn('es', locale).say('tax'))).toEqual([
+    'IVA',
+    'Impuestos',
+  ]);
 });
 
 test.each([

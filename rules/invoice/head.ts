@@ -6,12 +6,12 @@ import type {
   DraftInvoice,
   House,
   Invoice,
-  InvoiceFacts,
+  InvoiceHead,
   Layout,
   Region,
 } from '@/interfaces';
 import { accountNumbered, currencyOf, decimalsFor, isIssued, leadOf } from '@/rules/account/account';
-import { guestWords } from '@/rules/paper/wording';
+import { guestPhrasebook } from '@/rules/paper/wording';
 import { earlyDepartureRemarks, roomNumbersOf } from '@/rules/price/lineText';
 import { earlierDay, laterDay } from '@/utils/days';
 import { distinct, groupsOf } from '@/utils/groups';
@@ -20,7 +20,7 @@ import { type DraftLine, type DraftSums, draftSums } from './draftLines';
 import { billToFor } from './recipient';
 
 /** A line that was agreed at a tax rate has that rate's note, even if its percentage has changed since. */
-function taxNotesOf({ taxRates }: House, lines: readonly DraftLine[]): InvoiceFacts['taxNotes'] {
+function taxNotesOf({ taxRates }: House, lines: readonly DraftLine[]): InvoiceHead['taxNotes'] {
   return Array.from(groupsOf(lines, (line) => Big(line.taxPercent).toFixed())).flatMap(([percent, alike]) => {
     const agreed = alike.flatMap(({ source }) =>
       source?.taxRateId && Big(source.taxPercent).eq(percent) ? (taxRates.get(source.taxRateId) ?? []) : [],
@@ -36,12 +36,12 @@ function staysOn(account: Account, { scope }: DraftSums): Booking[] {
   return billed.length > 0 ? billed : [leadOf(account)];
 }
 
-export type StayFacts = Pick<
-  InvoiceFacts,
+export type StayHead = Pick<
+  InvoiceHead,
   'guestName' | 'bookingNumber' | 'arrival' | 'departure' | 'roomNumbers' | 'currency' | 'decimals'
 >;
 
-export const stayFacts = (house: House, account: Account, stays: readonly Booking[]): StayFacts => ({
+export const stayHead = (house: House, account: Account, stays: readonly Booking[]): StayHead => ({
   guestName: house.guests.need(stays[0].guestId).name,
   bookingNumber: stays[0].number,
   arrival: stays.map(({ arrival }) => arrival).reduce(earlierDay),
@@ -51,13 +51,13 @@ export const stayFacts = (house: House, account: Account, stays: readonly Bookin
   decimals: decimalsFor(account),
 });
 
-export function draftFacts(
+export function draftHead(
   house: House,
   account: Account,
   draft: DraftInvoice,
   sums: DraftSums,
   region: Pick<Region, 'locale'>,
-): InvoiceFacts {
+): InvoiceHead {
   const stays = staysOn(account, sums);
   const guest = house.guests.need(stays[0].guestId);
   const first = stays.reduce((earliest, stay) => (stay.arrival < earliest.arrival ? stay : earliest));
@@ -67,21 +67,21 @@ export function draftFacts(
   );
   return {
     billTo: billToFor(draft.billTo, guest),
-    ...stayFacts(house, account, stays),
+    ...stayHead(house, account, stays),
     categoryId: category.id,
     categoryName: category.name,
     locale: region.locale,
     layoutId: house.settings.layoutId,
     taxNotes: taxNotesOf(house, sums.lines),
-    remarks: earlyDepartureRemarks(house, overrun, guestWords(house, guest.id, region.locale)),
+    remarks: earlyDepartureRemarks(house, overrun, guestPhrasebook(house, guest.id, region.locale)),
   };
 }
 
 /** What issuing froze or, for a draft, what it would freeze now. */
-export function invoiceFacts(house: House, invoice: Invoice, region: Pick<Region, 'locale'>): InvoiceFacts {
+export function invoiceHead(house: House, invoice: Invoice, region: Pick<Region, 'locale'>): InvoiceHead {
   if (isIssued(invoice)) return invoice.frozen;
   const account = accountNumbered(house, invoice.accountNo);
-  return draftFacts(house, account, invoice, draftSums(account, invoice), region);
+  return draftHead(house, account, invoice, draftSums(account, invoice), region);
 }
 
 /** The house's details that a proper invoice carries and this layout lacks. */
@@ -96,11 +96,11 @@ export function missingHouseDetails(layout: Layout): string[] {
 }
 
 /** A sentence on what the invoice would go out without, or null. None of it blocks issuing. */
-export function missingDetails(house: House, facts: InvoiceFacts): string | null {
-  const ofHouse = missingHouseDetails(house.layouts.need(facts.layoutId));
+export function missingDetails(house: House, head: InvoiceHead): string | null {
+  const ofHouse = missingHouseDetails(house.layouts.need(head.layoutId));
   const missing = [
     ...(ofHouse.length > 0 ? [`your house’s ${ofHouse.join(', ')}`] : []),
-    ...(facts.billTo.address === '' ? ['the recipient’s address'] : []),
+    ...(head.billTo.address === '' ? ['the recipient’s address'] : []),
   ];
   return missing.length > 0 ? `Missing: ${missing.join('; ')}.` : null;
 }

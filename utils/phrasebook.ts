@@ -16,7 +16,7 @@ import { countryOf, figuresLocale } from './locale';
 import { formatNumber } from './money';
 
 /** What a paper is written with: the phrases, dates and figures of one wording. */
-export interface Words extends DayWriter {
+export interface Phrasebook extends DayWriter {
   wording: Omit<Wording, 'id'>;
   /** Of its figures. */
   locale: string;
@@ -43,7 +43,7 @@ function withMonths(locale: Locale, months: string[]): Locale {
   return { ...locale, localize: { ...localize, month } };
 }
 
-export function wordsOf(wording: Omit<Wording, 'id'>, deviceLocale: string): Words {
+export function phrasebookOf(wording: Omit<Wording, 'id'>, deviceLocale: string): Phrasebook {
   const { language, dates, months, phrases } = wording;
   const catalogue = CATALOGUES[language];
   const locale = figuresLocale(language, deviceLocale);
@@ -78,12 +78,12 @@ function presentWording(language: Language, locale: string): Omit<Wording, 'id'>
   };
 }
 
-const known = new Map<string, Words>();
+const known = new Map<string, Phrasebook>();
 
 /** Today's catalogue of a language, on a device with this locale. */
-export function wordsIn(language: Language, locale: string): Words {
+export function phrasebookIn(language: Language, locale: string): Phrasebook {
   const key = `${language} ${locale}`;
-  const words = known.get(key) ?? wordsOf(presentWording(language, locale), locale);
-  known.set(key, words);
-  return words;
+  const phrasebook = known.get(key) ?? phrasebookOf(presentWording(language, locale), locale);
+  known.set(key, phrasebook);
+  return phrasebook;
 }

@@ -4,26 +4,26 @@ import type { Booking, House } from '@/interfaces';
 import { legsOf } from '@/rules/booking/stay';
 import { roomNumbersOf } from '@/rules/price/lineText';
 import { discountPercent, priceStay } from '@/rules/price/stayPrice';
-import type { Words } from '@/utils/words';
+import type { Phrasebook } from '@/utils/phrasebook';
 
-import type { PricedWords } from './bill';
+import type { PricedPhrasebook } from './bill';
 import type { Part } from './flow';
-import { type Fact, listing } from './parts';
+import { type LabelRow, listing } from './parts';
 
 /** `2`, or `3 (1 child)`. */
-export const partyOf = ({ persons, children }: Booking, { count }: Words): string =>
+export const partyOf = ({ persons, children }: Booking, { count }: Phrasebook): string =>
   children === 0 ? String(persons) : `${persons} (${count('children', children)})`;
 
-export const boardOf = (house: House, { boardPlanId }: Booking, words: Words): string =>
-  words.name(house.boardPlans.need(boardPlanId).name);
+export const boardOf = (house: House, { boardPlanId }: Booking, phrasebook: Phrasebook): string =>
+  phrasebook.name(house.boardPlans.need(boardPlanId).name);
 
 /** One room in words. */
-export function stayFacts(house: House, booking: Booking, words: Words): Fact[] {
-  const { say, count } = words;
+export function stayRows(house: House, booking: Booking, phrasebook: Phrasebook): LabelRow[] {
+  const { say, count } = phrasebook;
   const rooms = legsOf(booking).map((leg, _, { length }) => {
     const { number, name, categoryId } = house.rooms.need(leg.roomId);
     const room = `${[number, name].filter(Boolean).join(' ')}, ${house.categories.need(categoryId).name}`;
-    return length > 1 ? `${room} (${words.dayRange(leg.from, leg.to)})` : room;
+    return length > 1 ? `${room} (${phrasebook.dayRange(leg.from, leg.to)})` : room;
   });
   const extras = booking.extras
     .filter((extra) => !extra.isPet)
@@ -35,16 +35,16 @@ export function stayFacts(house: House, booking: Booking, words: Words): Fact[] 
   return [
     [count('roomLabel', rooms.length), rooms.join('\n')],
     [say('occupant'), booking.occupant],
-    [say('personsLabel'), say('party', { persons: partyOf(booking, words), accommodation })],
-    [say('board'), boardOf(house, booking, words)],
+    [say('personsLabel'), say('party', { persons: partyOf(booking, phrasebook), accommodation })],
+    [say('board'), boardOf(house, booking, phrasebook)],
     [say('pets'), booking.pets > 0 ? String(booking.pets) : ''],
     [say('extras'), extras.join(', ')],
   ];
 }
 
 /** The rooms of a group, one to a row. */
-export function roomsTable(house: House, stays: readonly Booking[], words: Words): Part {
-  const { say, count, dayRange } = words;
+export function roomsTable(house: House, stays: readonly Booking[], phrasebook: Phrasebook): Part {
+  const { say, count, dayRange } = phrasebook;
   const named = stays.some(({ occupant }) => occupant !== '');
   const roomOf = (stay: Booking): string => roomNumbersOf(house.rooms, stay).join(', ');
   const categoryOf = (stay: Booking): string =>
@@ -53,8 +53,8 @@ export function roomsTable(house: House, stays: readonly Booking[], words: Words
     [count('roomLabel', 1), 20, (stay) => `${roomOf(stay)}, ${categoryOf(stay)}`],
     [say('occupant'), named ? 21 : 0, (stay) => stay.occupant || stay.guestName],
     [say('stayLabel'), 21, (stay) => dayRange(stay.arrival, stay.departure)],
-    [say('personsLabel'), 16, (stay) => partyOf(stay, words)],
-    [say('board'), 22, (stay) => boardOf(house, stay, words)],
+    [say('personsLabel'), 16, (stay) => partyOf(stay, phrasebook)],
+    [say('board'), 22, (stay) => boardOf(house, stay, phrasebook)],
   ];
   const shown = columns.filter(([, weight]) => weight > 0);
   const whole = shown.reduce((sum, [, weight]) => sum + weight, 0);
@@ -65,7 +65,7 @@ export function roomsTable(house: House, stays: readonly Booking[], words: Words
 }
 
 /** Beside a total that was agreed as a whole, list rates would only contradict the lines, so it has none. */
-export function rateFacts(stays: readonly Booking[], { say, money, percent }: PricedWords): Fact[] {
+export function rateRows(stays: readonly Booking[], { say, money, percent }: PricedPhrasebook): LabelRow[] {
   if (stays.some(({ manualTotal }) => manualTotal !== null)) return [];
   const prices = stays.map(priceStay);
   const { calculated, boardPerDay, weeklyFactor, weeklyDiscount } = prices[0];
@@ -74,7 +74,7 @@ export function rateFacts(stays: readonly Booking[], { say, money, percent }: Pr
   const listed = (price: string): string => (taxAdded ? say('plusTax', { price }) : price);
   const nightPrices = prices.flatMap((price) => price.nightPrices).sort((a, b) => Big(a).cmp(b));
   const [lowest, highest] = [nightPrices[0], nightPrices[nightPrices.length - 1]].map(money);
-  const nightPrice: Fact = [
+  const nightPrice: LabelRow = [
     say('nightPrice'),
     listed(lowest === highest ? lowest : say('priceRange', { lowest, highest })),
   ];

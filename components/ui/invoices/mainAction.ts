@@ -12,7 +12,7 @@ export const showInvoiceFor = async (account: Account, onSelect: PaneHandlers['o
   onSelect((await desk.createInvoice(leadOf(account).id)).id);
 
 /** The main button. A paid invoice has nothing left to do but go to paper. */
-export function nextStep(
+export function mainAction(
   account: Account,
   row: Billable,
   { onSelect, onSheet }: PaneHandlers,
