@@ -36,8 +36,11 @@ test('checks guests in and out with one tap each', async ({ page }) => {
 
   const checkInClara = button(today, 'Check in Clara Holm');
   const placeBefore = await checkInClara.boundingBox();
+  // Ada is listed too, as she was checked in late, today.
+  const checkedIn = today.getByText('Checked in', { exact: true });
+  await expect(checkedIn).toHaveCount(1);
   await button(today, 'Check in Bruno Salo').tap();
-  await expect(today.getByText('Checked in', { exact: true })).toBeVisible();
+  await expect(checkedIn).toHaveCount(2);
   expect(await checkInClara.boundingBox()).toEqual(placeBefore);
   await button(today, 'Undo').tap();
   await button(today, 'Check in Bruno Salo').tap();

@@ -60,6 +60,8 @@ for (const [size, viewport] of Object.entries(SIZES)) {
       test(`in a sheet of ${leaving} departures`, async ({ page }) => {
         await open(page, { leaving });
         await tapButton(page, /^\d departure/);
+        // A tap that is retried while the sheet slides would scroll the list.
+        await button(sheet(page), 'Close').tap({ trial: true });
         await tapButton(sheet(page), 'Check out Guest 1');
         await billLater(page);
         await expectMessageOutOfTheWay(page, 'checked out');
