@@ -3,7 +3,7 @@ import fc from 'fast-check';
 import { readBackup } from '@/rules/backup/reading';
 import { holdsIn, vacancies } from '@/rules/booking/availability';
 import { quoteStay } from '@/rules/booking/quote';
-import { shiftStay, withMove } from '@/rules/booking/stay';
+import { shiftStay, withRoomFor } from '@/rules/booking/stay';
 import { swapOfBookings } from '@/rules/booking/swap';
 import { tablesOf } from '@/rules/house';
 import { requestOf } from '@/rules/price/rates';
@@ -144,7 +144,13 @@ async function play(actions, seen) {
     } else if (kind === 'resize' && booking) {
       await restay({ ...shiftStay(booking, 0), departure: shiftDay(booking.arrival, input.nights) });
     } else if (kind === 'move' && booking) {
-      await restay(withMove(booking, shiftDay(booking.arrival, input.after), input.room));
+      await restay(
+        withRoomFor(booking, {
+          roomId: input.room,
+          from: shiftDay(booking.arrival, input.after),
+          to: booking.departure,
+        }),
+      );
     } else if (kind === 'swap' && booking) {
       const other = bookings.all()[input.other % bookings.size];
       await attempt(kind, booking.id, async () => {

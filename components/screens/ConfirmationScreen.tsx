@@ -15,6 +15,7 @@ import { useHistoryRead, useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { goBack } from '@/hooks/navigation';
 import { useHardwareBack } from '@/hooks/useHardwareBack';
+import { confirmedByHandOver } from '@/rules/account/group';
 import { statusLabel } from '@/rules/booking/status';
 import { confirmationDocument } from '@/templates/confirmation';
 import { statusTones } from '@/theme';
@@ -45,7 +46,7 @@ export function ConfirmationScreen(): ReactNode {
 
   const document = confirmationDocument(house, booking, { today, region: desk.region });
   const standing =
-    booking.status === 'reserved'
+    confirmedByHandOver(house, booking.id, today).length > 0
       ? 'Reserved. Printing or sharing this confirms the booking.'
       : `${statusLabel(booking)} · Booking ${booking.number}`;
   return (

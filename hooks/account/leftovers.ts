@@ -6,7 +6,7 @@ import type { Account, Id } from '@/interfaces';
 import { feeTotal, type Leftover, leftoverOf, roomsWithoutFee } from '@/rules/account/cancelling';
 
 import { showAccountSheet } from './sheets';
-import { accountNow, moneyOf } from './useAccount';
+import { accountNow, moneyOf } from './useStayAccount';
 
 type Of<Kind> = Extract<Leftover, { kind: Kind }>;
 

@@ -6,7 +6,7 @@ import type { Account, Booking, Payment } from '@/interfaces';
 import { standingInvoices } from '@/rules/account/account';
 import { formatDay } from '@/utils/formatDay';
 
-import { moneyOf } from './useAccount';
+import { moneyOf } from './useStayAccount';
 
 export async function askAndTakeBack(
   account: Account,

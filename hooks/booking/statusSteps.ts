@@ -1,6 +1,6 @@
 import { askAboutLeftovers } from '@/hooks/account/leftovers';
 import { settleUp } from '@/hooks/account/settleUp';
-import { accountNow, moneyOf } from '@/hooks/account/useAccount';
+import { accountNow, moneyOf } from '@/hooks/account/useStayAccount';
 import { desk } from '@/hooks/desk';
 import { type MessageAction, notify } from '@/hooks/messages';
 import type { Account, Booking, Id } from '@/interfaces';

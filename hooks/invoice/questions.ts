@@ -2,7 +2,7 @@ import Big from 'big.js';
 import { router } from 'expo-router';
 
 import { PAYMENT_LABELS } from '@/constants/labels';
-import { moneyOf } from '@/hooks/account/useAccount';
+import { moneyOf } from '@/hooks/account/useStayAccount';
 import { confirmAction, decide } from '@/hooks/decisions';
 import { desk } from '@/hooks/desk';
 import { notify } from '@/hooks/messages';

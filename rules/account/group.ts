@@ -110,15 +110,17 @@ export function planStepRooms(
 }
 
 /** One confirmation lists all rooms, so handing it over confirms those that are reserved. A cancellation confirms none. */
-export function planHandOver(house: House, moment: Moment, bookingId: Id): Plan<BookingChange[]> {
-  const isCancellation = house.bookings.need(bookingId).status === 'cancelled';
-  const reserved = isCancellation ? [] : roomsOpenTo(accountOf(house, bookingId), 'confirm', moment.today);
-  return planStepRooms(
+export const confirmedByHandOver = (house: House, bookingId: Id, today: Day): Booking[] =>
+  house.bookings.need(bookingId).status === 'cancelled'
+    ? []
+    : roomsOpenTo(accountOf(house, bookingId), 'confirm', today);
+
+export const planHandOver = (house: House, moment: Moment, bookingId: Id): Plan<BookingChange[]> =>
+  planStepRooms(
     house,
     moment,
-    reserved.map(({ id }) => ({ id, step: { kind: 'confirm' } })),
+    confirmedByHandOver(house, bookingId, moment.today).map(({ id }) => ({ id, step: { kind: 'confirm' } })),
   );
-}
 
 /** Why a room cannot leave its account. */
 export function leavingFault(account: Account, booking: Booking): string | undefined {

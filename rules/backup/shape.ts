@@ -6,8 +6,10 @@ import type * as Model from '@/interfaces';
 import { fieldShapes, matching, oneOf, wholeNumber } from '@/rules/formats/fieldShapes';
 import { MAX_COUNTER_DIGITS } from '@/rules/invoice/numberRuns';
 
-import { bookingShape, invoiceShape, paymentShape, sharedShapes } from './accountShapes';
+import { bookingShape } from './bookingShape';
+import { invoiceShape, paymentShape } from './moneyShapes';
 import { record } from './record';
+import { sharedShapes } from './sharedShapes';
 
 /** The shape of one row of each table. A field's error says what it should be. */
 export function rowShapes(): { [Name in Model.TableName]: z.ZodMiniType<Model.Rows[Name]> } {

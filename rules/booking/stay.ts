@@ -38,10 +38,6 @@ export function tidyStay(stay: Stay): Stay {
   return { roomId, arrival: stay.arrival, departure: stay.departure, moves };
 }
 
-/** The guest sleeps in `roomId` from `from` to the end of the stay. */
-export const withMove = (stay: Stay, from: Day, roomId: Id): Stay =>
-  tidyStay({ ...stay, moves: [...stay.moves.filter((move) => move.from < from), { from, roomId }] });
-
 /** Today, or the nearest day that leaves a night in each room. */
 export const likelyMoveDay = (stay: Stay, today: Day): Day =>
   earlierDay(laterDay(today, shiftDay(stay.arrival, 1)), shiftDay(stay.departure, -1));

@@ -1,5 +1,5 @@
 import { LANGUAGES } from '@/constants/languages';
-import { isOver, shiftStay, withMove } from '@/rules/booking/stay';
+import { isOver, shiftStay, withRoomFor } from '@/rules/booking/stay';
 import { swapAt, swapOfBookings } from '@/rules/booking/swap';
 import { forgetFault } from '@/rules/guest/forgetting';
 import { requestOf } from '@/rules/price/rates';
@@ -92,7 +92,13 @@ export function everyAction(desk, pick, past) {
     changeRoom: () => desk.saveBooking(edit({ roomId: row('rooms').id })),
     shift: () => restay((booking) => shiftStay(booking, pick([-1, 1, 8]))),
     move: () =>
-      restay((booking) => withMove(booking, shiftDay(booking.arrival, pick([0, 1, 3])), row('rooms').id)),
+      restay((booking) =>
+        withRoomFor(booking, {
+          from: shiftDay(booking.arrival, pick([0, 1, 3])),
+          to: booking.departure,
+          roomId: row('rooms').id,
+        }),
+      ),
     undo: () => desk.undoBookingChange(pick(past.slice(-1))),
     keepRoomPrice: () => desk.keepRoomPrice(pick(past.slice(-1))),
     swap,

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 
 import { Notice } from '@/components/notice';
 import { askAboutLeftovers } from '@/hooks/account/leftovers';
-import { moneyOf } from '@/hooks/account/useAccount';
+import { moneyOf } from '@/hooks/account/useStayAccount';
 import { feeOffer } from '@/hooks/booking/statusSteps';
 import type { BookingCommands } from '@/hooks/booking/useBookingCommands';
 import type { Account, Id } from '@/interfaces';

@@ -7,7 +7,7 @@ import { Text } from '@/components/text';
 import { STAGE_LOOKS } from '@/components/ui/invoices/stageLooks';
 import { PAYMENT_LABELS } from '@/constants/labels';
 import { askAndTakeBack } from '@/hooks/account/questions';
-import { moneyOf } from '@/hooks/account/useAccount';
+import { moneyOf } from '@/hooks/account/useStayAccount';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import type { Account, Booking, Id, Invoice } from '@/interfaces';

@@ -6,7 +6,7 @@ import { Column } from '@/components/layout';
 import { Notice } from '@/components/notice';
 import { Sheet } from '@/components/sheet';
 import { Text } from '@/components/text';
-import { moneyOf, useAccount } from '@/hooks/account/useAccount';
+import { moneyOf, useStayAccount } from '@/hooks/account/useStayAccount';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { notify } from '@/hooks/messages';
@@ -19,7 +19,7 @@ import { countOf } from '@/utils/text';
 /** One tap for each further room. The free ones stand first. */
 export function AddRoomsSheet({ booking, onClose }: { booking: Booking; onClose: () => void }): ReactNode {
   const house = useHouse();
-  const money = moneyOf(useAccount(booking.id));
+  const money = moneyOf(useStayAccount(booking.id));
   const [chosen, setChosen] = useState<Id[]>([]);
   const offers = roomOffers(house, booking, useToday());
   const free = offers.filter(({ fault }) => !fault);

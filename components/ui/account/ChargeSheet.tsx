@@ -7,7 +7,7 @@ import { FormSheet } from '@/components/forms/FormSheet';
 import { FormInput } from '@/components/input/FormInput';
 import { Cell, Column, Row } from '@/components/layout';
 import { Text } from '@/components/text';
-import { moneyOf, useAccount } from '@/hooks/account/useAccount';
+import { moneyOf, useStayAccount } from '@/hooks/account/useStayAccount';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { notify } from '@/hooks/messages';
@@ -31,7 +31,7 @@ type ChargeSheetProps = {
 export function ChargeSheet({ bookingId, chargeId, onClose }: ChargeSheetProps): ReactNode {
   const house = useHouse();
   const today = useToday();
-  const money = moneyOf(useAccount(bookingId));
+  const money = moneyOf(useStayAccount(bookingId));
   const booking = house.bookings.need(bookingId);
   const { currency } = booking.rates;
   const [saved] = useState(booking.posted.find(({ id }) => id === chargeId));

@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 
 import { Card } from '@/components/card';
 import { Column, Divider } from '@/components/layout';
-import { moneyOf } from '@/hooks/account/useAccount';
+import { moneyOf } from '@/hooks/account/useStayAccount';
 import { useHouse } from '@/hooks/data/useDesk';
 import type { Account } from '@/interfaces';
 import { dueOn } from '@/rules/account/credit';

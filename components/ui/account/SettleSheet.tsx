@@ -9,7 +9,7 @@ import { Toggle } from '@/components/toggle';
 import { GuestLanguage } from '@/components/ui/paper/GuestLanguage';
 import { askAboutInvoice } from '@/hooks/account/leftovers';
 import type { SheetOutcome } from '@/hooks/account/sheets';
-import { moneyOf, useAccount } from '@/hooks/account/useAccount';
+import { moneyOf, useStayAccount } from '@/hooks/account/useStayAccount';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { correctionRemarks, settleStaleEdits } from '@/hooks/invoice/questions';
@@ -39,7 +39,7 @@ type SettleSheetProps = { bookingId: Id; onClose: (outcome?: SheetOutcome) => vo
 export function SettleSheet({ bookingId, onClose }: SettleSheetProps): ReactNode {
   const house = useHouse();
   const today = useToday();
-  const account = useAccount(bookingId);
+  const account = useStayAccount(bookingId);
   const [choices, setChoices] = useState<SettleChoices>({});
   const [method, setMethod] = useState<PaymentMethod>('card');
   const choose = (change: SettleChoices): void => setChoices((made) => ({ ...made, ...change }));

@@ -7,7 +7,7 @@ import { FormSheet } from '@/components/forms/FormSheet';
 import { FormInput } from '@/components/input/FormInput';
 import { Cell, Row } from '@/components/layout';
 import { Text } from '@/components/text';
-import { moneyOf, useAccount } from '@/hooks/account/useAccount';
+import { moneyOf, useStayAccount } from '@/hooks/account/useStayAccount';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { notify } from '@/hooks/messages';
@@ -92,7 +92,7 @@ export function TakePaymentSheet({
   bookingId,
   ...sheet
 }: BookingSheetProps & Pick<MoneySheetProps, 'otherAction'>): ReactNode {
-  const account = useAccount(bookingId);
+  const account = useStayAccount(bookingId);
   const owed = owedByGuest(account);
   const numbers = guestsOpenInvoices(account).map(({ number }) => number);
   return (
@@ -136,7 +136,7 @@ export function InvoicePaymentSheet({
 
 /** Pays back credit, by the way that the last of it came. */
 export function RefundSheet({ bookingId, onClose }: BookingSheetProps): ReactNode {
-  const account = useAccount(bookingId);
+  const account = useStayAccount(bookingId);
   const [{ credit, balance }] = useState(() => balanceOf(account));
   const surplus = Big(balance).neg();
   return (

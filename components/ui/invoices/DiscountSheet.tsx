@@ -4,7 +4,7 @@ import { useController, useWatch } from 'react-hook-form';
 import { ChipGroup } from '@/components/chip';
 import { FormSheet } from '@/components/forms/FormSheet';
 import { FormInput } from '@/components/input/FormInput';
-import { moneyOf } from '@/hooks/account/useAccount';
+import { moneyOf } from '@/hooks/account/useStayAccount';
 import { desk } from '@/hooks/desk';
 import { useEntryForm } from '@/hooks/useEntryForm';
 import { currencyOf } from '@/rules/account/account';

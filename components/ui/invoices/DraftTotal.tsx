@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { FieldNote } from '@/components/input/Field';
 import { Column, Row } from '@/components/layout';
 import { Text } from '@/components/text';
-import { moneyOf } from '@/hooks/account/useAccount';
+import { moneyOf } from '@/hooks/account/useStayAccount';
 import type { Account, Decimal, DraftInvoice } from '@/interfaces';
 
 export type DraftSheetProps = { account: Account; draft: DraftInvoice; onClose: () => void };

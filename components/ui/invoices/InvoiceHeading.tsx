@@ -5,7 +5,7 @@ import { Button } from '@/components/button';
 import { Column, Row } from '@/components/layout';
 import { Text } from '@/components/text';
 import { PAYMENT_LABELS } from '@/constants/labels';
-import { moneyOf } from '@/hooks/account/useAccount';
+import { moneyOf } from '@/hooks/account/useStayAccount';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { invoiceMoney } from '@/hooks/invoice/money';

@@ -2,7 +2,7 @@ import Big from 'big.js';
 import type { ReactNode } from 'react';
 
 import { Notice } from '@/components/notice';
-import { moneyOf } from '@/hooks/account/useAccount';
+import { moneyOf } from '@/hooks/account/useStayAccount';
 import type { Account, IssuedInvoice } from '@/interfaces';
 import { leadOf, standingInvoices } from '@/rules/account/account';
 import { unbilledTotal } from '@/rules/account/balance';

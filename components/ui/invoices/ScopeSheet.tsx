@@ -6,7 +6,7 @@ import { DayField } from '@/components/datePicker/DayField';
 import { FormSheet } from '@/components/forms/FormSheet';
 import { Divider } from '@/components/layout';
 import { Toggle } from '@/components/toggle';
-import { moneyOf } from '@/hooks/account/useAccount';
+import { moneyOf } from '@/hooks/account/useStayAccount';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { useEntryForm } from '@/hooks/useEntryForm';

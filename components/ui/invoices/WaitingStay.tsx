@@ -6,7 +6,7 @@ import { StyleSheet } from 'react-native-unistyles';
 import { Button, type ButtonProps } from '@/components/button';
 import { Card } from '@/components/card';
 import { Text } from '@/components/text';
-import { moneyOf } from '@/hooks/account/useAccount';
+import { moneyOf } from '@/hooks/account/useStayAccount';
 import { desk } from '@/hooks/desk';
 import type { Account } from '@/interfaces';
 import { leadOf, standingInvoices } from '@/rules/account/account';

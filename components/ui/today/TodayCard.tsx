@@ -10,7 +10,7 @@ import { statusGlyphs } from '@/components/icon/statusGlyphs';
 import { Column } from '@/components/layout';
 import { Text } from '@/components/text';
 import { settleUp } from '@/hooks/account/settleUp';
-import { moneyOf, useAccount } from '@/hooks/account/useAccount';
+import { moneyOf, useStayAccount } from '@/hooks/account/useStayAccount';
 import { runStep } from '@/hooks/booking/statusSteps';
 import { useDesk, useHistoryRead, useToday } from '@/hooks/data/useDesk';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
@@ -58,7 +58,7 @@ export function TodayCard({ list, booking, onOpen, onCloseSheet }: TodayCardProp
   const rooms = useDesk((state) => state.house.rooms);
   const today = useToday();
   const roomy = useLayoutClass() !== 'phone';
-  const account = useAccount(booking.id);
+  const account = useStayAccount(booking.id);
   // Invoices and payments are read a moment after launch.
   const historyRead = useHistoryRead();
   const balance = historyRead ? balanceLine(account) : undefined;

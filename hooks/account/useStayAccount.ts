@@ -4,7 +4,7 @@ import { desk } from '@/hooks/desk';
 import type { Account, Decimal, Id } from '@/interfaces';
 import { accountOf, currencyOf } from '@/rules/account/account';
 
-export const useAccount = (bookingId: Id): Account => accountOf(useHouse(), bookingId);
+export const useStayAccount = (bookingId: Id): Account => accountOf(useHouse(), bookingId);
 
 /** The same outside a render. */
 export const accountNow = (bookingId: Id): Account => accountOf(desk.store.getState().house, bookingId);
