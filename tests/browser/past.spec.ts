@@ -52,6 +52,7 @@ test('a guest in the house moves from today, however askew, and cannot leave yes
   await dragBar(page, LENA, { by: 'end', days: -4 });
   await expect(message(page)).toContainText('the departure cannot be before today');
   await dragBar(page, LENA, { toRoom: '102', days: -0.7 });
+  await expect(message(page)).toContainText('room 101 → 102 from 12 Jun');
   await expect(bar(page, LENA).first()).toHaveAccessibleName(/room 101, 10 Jun 2027 to 12 Jun/);
   await expect(bar(page, LENA).last()).toHaveAccessibleName(/room 102, 12 Jun 2027 to 15 Jun/);
   await button(page, 'Undo').tap();

@@ -19,6 +19,10 @@ test('acceptance 1: a fresh install asks for the first room, which becomes one r
   await page.reload();
   await expect(page.getByTestId(/^calendar-room-/)).toHaveText([/101/]);
   await expect(page.getByText('Add your first room')).toBeHidden();
+
+  await tapButton(page, 'New booking');
+  await expect(field(page, 'Guest name')).toBeVisible();
+  await expect(page.getByRole('button', { name: /^(Move during|Add another room)/ })).toHaveCount(0);
 });
 
 test('rooms are added, ordered and deleted', async ({ page }) => {

@@ -55,7 +55,7 @@ export function GroupFields({ form, saved, commands }: GroupProps & { form: Book
   const [adding, setAdding] = useState(false);
   const account = saved && accountOf(house, saved.id);
   const named = saved && account && (account.bookings.length > 1 || saved.occupant !== '');
-  const canAdd = !saved || !isOver(saved);
+  const canAdd = house.rooms.size > 1 && (!saved || !isOver(saved));
   const canLeave = account && historyRead && !leavingFault(account, saved);
   if (!named && !canAdd) return null;
   return (

@@ -67,7 +67,7 @@ export function StayFields({ onSwap, ...booking }: StayFieldsProps): ReactNode {
               onPress={() => setQuestion({ legIndex })}
             />
           </Cell>
-          {legIndex === 0 ? (
+          {legIndex === 0 && house.rooms.size > 1 && (
             <Button
               look="tinted"
               icon="swap-vertical"
@@ -76,7 +76,8 @@ export function StayFields({ onSwap, ...booking }: StayFieldsProps): ReactNode {
               disabled={nightsOf(stay) < 2}
               onPress={() => setQuestion({ moveFrom: likelyMoveDay(stay, today) })}
             />
-          ) : (
+          )}
+          {legIndex > 0 && (
             <IconButton
               small={false}
               icon="close"
