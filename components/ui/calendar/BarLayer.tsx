@@ -82,6 +82,8 @@ export function BarLayer({ viewport, touch, rows }: BarLayerProps): ReactNode {
     <>
       {Array.from(drawnBars.values())
         .flatMap((bars) => bars.filter((bar) => bar.roomAfter))
+        // In a fixed order, so that drawing more days moves no view.
+        .sort((a, b) => a.to - b.to || (a.hold.roomId < b.hold.roomId ? -1 : 1))
         .map((bar) => (
           <MoveLink key={`${bar.hold.roomId} ${bar.to}`} bar={bar} rows={rows} origin={origin} />
         ))}
