@@ -21,20 +21,30 @@ function tally(charges, keyOf, valueOf) {
       sums.set(key, Big(valueOf(charge)).plus(sums.get(key) ?? 0));
     }
   }
-  return Object.fromEntries([...sums].filter(([, value]) => !value.eq(0)).map(([key, value]) => [key, value.toFixed()]));
+  return Object.fromEntries(
+    [...sums].filter(([, value]) => !value.eq(0)).map(([key, value]) => [key, value.toFixed()]),
+  );
 }
 
-const byRate = (charges) => tally(charges, (charge) => `${charge.bookingNo} ${Big(charge.taxPercent)}`, grossOf);
+const byRate = (charges) =>
+  tally(charges, (charge) => `${charge.bookingNo} ${Big(charge.taxPercent)}`, grossOf);
 
 /** Every charge is on exactly one invoice or still to be billed, at its own tax rate. */
 function checkCharges(account, { open }, billed) {
   const charged = account.bookings.flatMap((booking) => [
     ...bookingCharges(booking).map((charge) => ({ ...charge, bookingNo: booking.number })),
     // What was billed for such a stay is its fee.
-    ...billed.filter(({ bookingNo, item }) => booking.billedAsFee && bookingNo === booking.number && !item.startsWith('posted')),
+    ...billed.filter(
+      ({ bookingNo, item }) =>
+        booking.billedAsFee && bookingNo === booking.number && !item.startsWith('posted'),
+    ),
   ]);
   expect(byRate([...billed, ...open.flatMap((line) => line.covers)])).toEqual(byRate(charged));
-  const times = tally(billed, ({ bookingNo, item }, night) => `${bookingNo} ${item} ${night}`, ({ count }) => Math.sign(Number(count)));
+  const times = tally(
+    billed,
+    ({ bookingNo, item }, night) => `${bookingNo} ${item} ${night}`,
+    ({ count }) => Math.sign(Number(count)),
+  );
   expect(Object.values(times).filter((each) => Number(each) > 1)).toEqual([]);
 }
 
@@ -42,9 +52,14 @@ function checkCharges(account, { open }, billed) {
 function checkTax(invoice, cent) {
   if (invoice.adjustments) return;
   const covered = tally(invoice.covers, (charge) => Big(charge.taxPercent).toFixed(), grossOf);
-  for (const percent of new Set([...Object.keys(covered), ...invoice.taxGroups.map((group) => group.percent)])) {
+  for (const percent of new Set([
+    ...Object.keys(covered),
+    ...invoice.taxGroups.map((group) => group.percent),
+  ])) {
     const printed = sum(invoice.taxGroups.filter((group) => group.percent === percent).map(({ tax }) => tax));
-    const exact = Big(covered[percent] ?? 0).times(percent).div(Big(percent).plus(100));
+    const exact = Big(covered[percent] ?? 0)
+      .times(percent)
+      .div(Big(percent).plus(100));
     expect(printed.minus(exact).abs().div(cent).toNumber()).toBeLessThanOrEqual(invoice.lines.length + 1);
   }
 }
@@ -80,7 +95,11 @@ export async function checkAccounts(house) {
 
     const figures = balanceOf(account);
     const invoices = standingInvoices(account);
-    checkCharges(account, figures, invoices.flatMap(({ covers }) => covers));
+    checkCharges(
+      account,
+      figures,
+      invoices.flatMap(({ covers }) => covers),
+    );
     invoices.forEach((invoice) => checkTax(invoice, Big(10).pow(-decimalsFor(account))));
     checkMoney(account, figures, invoices);
     checkListed(house, account, figures);
