@@ -39,7 +39,7 @@ describe('with the storage full', () => {
     const held = new Promise((resolve) => (finishWriting = resolve));
     write.mockImplementation((entries) => held.then(() => AsyncStorage.multiSet(entries)));
     await press('Try again');
-    await screen.findByText('66%');
+    await screen.findByText('75%');
     expect(screen.getByText('Updating your records')).toBeOnTheScreen();
     await act(async () => finishWriting());
     await screen.findByText('5 active rooms of 8 allowed');
