@@ -54,6 +54,7 @@ export function feesOn(
 /** The rooms whose fee an invoice was, with that fee posted, so that a correction bills it again. */
 export const withFeesOf = (account: Account, invoice: IssuedInvoice, moment: Moment): Booking[] =>
   account.bookings.flatMap((booking) => {
-    const fees = booking.billedAsFee ? feesOn(invoice, booking, moment) : [];
+    // An outdated invoice was left standing by an upgrade, not chosen as the fee.
+    const fees = booking.billedAsFee && !invoice.outdated ? feesOn(invoice, booking, moment) : [];
     return fees.length > 0 ? { ...booking, posted: [...booking.posted, ...fees], updatedAt: moment.now } : [];
   });

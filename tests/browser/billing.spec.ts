@@ -163,7 +163,9 @@ test('the deposit of a cancelled stay is kept as a fee', async ({ page }) => {
   await expectCounts(page, { 'Not invoiced': 0, Paid: 1 });
 });
 
-test('the invoice of a cancelled stay stands as the fee, until it is cancelled too', async ({ page }) => {
+test('the invoice of a cancelled stay stands as the fee, which its correction bills again', async ({
+  page,
+}) => {
   await openInvoices(
     page,
     async (desk, stay) => {
@@ -176,6 +178,19 @@ test('the invoice of a cancelled stay stands as the fee, until it is cancelled t
   await expectCounts(page, { 'Not invoiced': 0, Open: 1 });
   await cancelInvoice(page);
   await button(page, 'Create corrected draft').tap();
+  await expectCounts(page, { Draft: 1 });
+  await expect(invoiceHeading(page)).toContainText('€120.00');
+});
+
+test('the draft for a cancelled stay starts at a fee of one night', async ({ page }) => {
+  await openInvoices(
+    page,
+    async (desk, stay) => {
+      await cancelStay(desk, stay);
+      await desk.createInvoice(stay.id);
+    },
+    { steps: [] },
+  );
   await expect(page.getByText('Check the fee, which starts at one night.')).toBeVisible();
   await button(page, 'Change fee').tap();
   await field(invoiceLine(page, 1), 'Unit price').fill('25');

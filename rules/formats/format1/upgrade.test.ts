@@ -89,6 +89,14 @@ test('the invoice of a cancelled booking stands, and covers the stay if that is 
   expect(balanceOf(desk.account(1))).toMatchObject({ total: '234.00', open: [] });
 });
 
+test('cancelling such an invoice leaves nothing owed', async () => {
+  const desk = await upgraded(({ left }) =>
+    Object.assign(left, { status: 'cancelled', earlyDeparture: null }),
+  );
+  await desk.cancelInvoice(desk.second.id);
+  expect(balanceOf(desk.account(1))).toMatchObject({ balance: '0.00', open: [] });
+});
+
 test('a draft’s fee becomes a posted one, which goes when the booking is restored', async () => {
   const desk = await upgraded(({ draft, bookings }) => {
     const lines = [{ text: 'No-show fee', quantity: '1', unitPrice: '40', taxPercent: '0' }];
