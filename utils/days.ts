@@ -16,6 +16,13 @@ export const nightsBetween = (from: Day, to: Day): number => dayNumber(to) - day
 
 export const monthStart = (day: Day): Day => `${day.slice(0, 7)}-01`;
 
+/** The first day of the month that lies so many months from this day's. */
+export function shiftMonth(day: Day, months: number): Day {
+  const first = new Date(monthStart(day));
+  first.setUTCMonth(first.getUTCMonth() + months);
+  return first.toISOString().slice(0, 10);
+}
+
 export const laterDay = (a: Day, b: Day): Day => (a > b ? a : b);
 
 export const earlierDay = (a: Day, b: Day): Day => (a < b ? a : b);

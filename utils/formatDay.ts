@@ -8,7 +8,13 @@ import type { DatePatterns, Day } from '@/interfaces';
 import { localNoon } from './days';
 import { countryOf } from './locale';
 
-const PARTS = { month: 'MMMM yyyy', shortMonth: 'MMM yyyy', weekdayName: 'EEE', monthName: 'MMM' };
+const PARTS = {
+  month: 'MMMM yyyy',
+  shortMonth: 'MMM yyyy',
+  weekdayName: 'EEE',
+  monthName: 'MMM',
+  longMonthName: 'MMMM',
+};
 
 type DayStyle = keyof DatePatterns | keyof typeof PARTS;
 

@@ -1,104 +1,106 @@
 import { type ReactNode, useState } from 'react';
-import { View } from 'react-native';
-import DateTimePicker, { type CalendarDay, type DateType } from 'react-native-ui-datepicker';
 
-import { type Glyph, Icon } from '@/components/icon';
-import { markRepeating } from '@/components/tapGuard/taps';
-import { useToday } from '@/hooks/data/useDesk';
-import { useSteadyCallback } from '@/hooks/useSteadyCallback';
+import { Button, IconButton } from '@/components/button';
+import { Cell, Column, Row } from '@/components/layout';
 import type { Day } from '@/interfaces';
-import { theme as look } from '@/theme';
-import { localDay, localNoon } from '@/utils/days';
-import { firstWeekday } from '@/utils/formatDay';
+import { View } from '@/theme/withoutUnistyles';
+import { batchesOf } from '@/utils/batches';
+import { monthStart, shiftMonth } from '@/utils/days';
+import { formatDay } from '@/utils/formatDay';
 
-import { DayCell } from './DayCell';
+import { MonthDays, type MonthDaysProps } from './MonthDays';
 
-type DatePickerProps = {
-  /** The chosen day, or the first of a range. */
-  from: Day;
-  to?: Day;
+type DatePickerProps = Omit<MonthDaysProps, 'month'> & {
   /** The day whose month shows at first. */
   opensOn?: Day;
-  onPick: (day: Day) => void;
-  /** Nights to mark as taken. They can still be tapped, as a guest may leave on such a day. */
-  isTaken?: (day: Day) => boolean;
-  /** Greys the days before today. They too can still be tapped. */
-  marksPast?: boolean;
 };
 
-const TARGET = { minWidth: 44, minHeight: 44, alignItems: 'center', justifyContent: 'center' } as const;
-const LABEL = { ...look.text.body, color: look.colors.ink };
-const CHOSEN = { backgroundColor: look.tones.brand.tint, borderRadius: look.radius.control };
-const SELECTOR = { ...TARGET, paddingHorizontal: 6 };
-const PICKER_STYLES = {
-  button_prev: { ...CHOSEN, padding: 0 },
-  button_next: { ...CHOSEN, padding: 0 },
-  month_selector: SELECTOR,
-  year_selector: SELECTOR,
-  month_selector_label: { ...look.text.heading, color: look.tones.brand.solid },
-  year_selector_label: { ...look.text.heading, color: look.tones.brand.solid },
-  weekday_label: { ...look.text.caption, color: look.colors.muted },
-  month: TARGET,
-  year: TARGET,
-  month_label: LABEL,
-  year_label: LABEL,
-  selected_month: CHOSEN,
-  selected_year: CHOSEN,
-};
+/** What the picker offers, and how far an arrow takes it then. */
+const STEPS = {
+  days: { months: 1, name: 'month' },
+  months: { months: 12, name: 'year' },
+  years: { months: 144, name: 'years' },
+} as const;
 
-// The library hands out instants in the device's zone; from here on there are only calendar days.
-const dayOf = (date: DateType): Day => localDay(new Date(date?.valueOf() ?? 0));
+type Offer = keyof typeof STEPS;
 
-function Arrow({ icon }: { icon: Glyph }): ReactNode {
+const YEARS_BEFORE = 6;
+/** That of six weeks, so that the arrows stay where they are. */
+const BODY = { minHeight: 294 };
+
+type LeapsProps = { offer: Exclude<Offer, 'days'>; month: Day; onLeap: (month: Day) => void };
+
+function Leaps({ offer, month, onLeap }: LeapsProps): ReactNode {
+  const leaps = Array.from({ length: 12 }, (_, at) =>
+    shiftMonth(month, offer === 'years' ? (at - YEARS_BEFORE) * 12 : at + 1 - Number(month.slice(5, 7))),
+  );
   return (
-    <View ref={markRepeating} style={TARGET}>
-      <Icon name={icon} color="brand" />
-    </View>
+    <Column>
+      {batchesOf(leaps, 3).map((three, row) => (
+        <Row key={row} gap={4}>
+          {three.map((leap, column) => (
+            <Cell key={column} min={0}>
+              <Button
+                look={leap === month ? 'tinted' : 'plain'}
+                label={offer === 'years' ? leap.slice(0, 4) : formatDay(leap, 'monthName')}
+                onPress={() => onLeap(leap)}
+              />
+            </Cell>
+          ))}
+        </Row>
+      ))}
+    </Column>
   );
 }
 
 /** A month of days to tap. A tap on the month or the year leaps further. */
-export function DatePicker({
-  from,
-  to = from,
-  opensOn = from,
-  onPick,
-  isTaken,
-  marksPast = false,
-}: DatePickerProps): ReactNode {
-  const [firstShown] = useState(() => localNoon(opensOn));
-  const today = useToday();
-  // The library keeps the first handler that it is given.
-  const pick = useSteadyCallback(onPick);
-
-  function drawDay({ date, text }: CalendarDay): ReactNode {
-    const day = dayOf(date);
-    const marks = {
-      today: day === today,
-      past: marksPast && day < today,
-      chosen: day === from || day === to,
-      taken: isTaken?.(day) ?? false,
-    };
-    return <DayCell day={day} text={text} marks={marks} between={day > from && day < to} />;
-  }
-
-  // A range that starts anew at each tap. The library's single mode reads a tapped day back from
-  // Intl, and gets the next day where midnight is written as 24:00, as Hermes may do.
-  return (
-    <DateTimePicker
-      mode="range"
-      allowRangeReset
-      startDate={firstShown}
-      endDate={firstShown}
-      onChange={({ startDate }) => pick(dayOf(startDate))}
-      firstDayOfWeek={firstWeekday()}
-      containerHeight={306}
-      styles={PICKER_STYLES}
-      components={{
-        Day: drawDay,
-        IconPrev: <Arrow icon="chevron-back" />,
-        IconNext: <Arrow icon="chevron-forward" />,
-      }}
+export function DatePicker({ opensOn, ...days }: DatePickerProps): ReactNode {
+  const [month, setMonth] = useState(monthStart(opensOn ?? days.from));
+  const [offer, setOffer] = useState<Offer>('days');
+  const { months, name } = STEPS[offer];
+  const heading = (leaps: Offer, label: string): ReactNode => (
+    <Button
+      small
+      look={offer === leaps ? 'solid' : 'tinted'}
+      label={label}
+      spoken={`Choose the ${leaps === 'years' ? 'year' : 'month'}, ${label}`}
+      onPress={() => setOffer(offer === leaps ? 'days' : leaps)}
     />
+  );
+  return (
+    <Column gap={12}>
+      <Row spread gap={4}>
+        <IconButton
+          repeats
+          icon="chevron-back"
+          label={`Previous ${name}`}
+          onPress={() => setMonth(shiftMonth(month, -months))}
+        />
+        <Row gap={4}>
+          {heading('months', formatDay(month, 'longMonthName'))}
+          {heading('years', month.slice(0, 4))}
+        </Row>
+        <IconButton
+          repeats
+          icon="chevron-forward"
+          label={`Next ${name}`}
+          onPress={() => setMonth(shiftMonth(month, months))}
+        />
+      </Row>
+      <View style={BODY}>
+        {offer === 'days' ? (
+          <MonthDays {...days} month={month} />
+        ) : (
+          <Leaps
+            offer={offer}
+            month={month}
+            onLeap={(leap) => {
+              setMonth(leap);
+              setOffer('days');
+            }}
+          />
+        )}
+      </View>
+    </Column>
   );
 }

@@ -13,6 +13,7 @@ type TextProps = NativeTextProps & {
   align?: 'left' | 'center' | 'right';
   /** Digits of one width, for amounts that line up or change while typing. */
   tabular?: boolean;
+  struck?: boolean;
   /** Its share of a row's width. With 0 it keeps its own width, and its neighbours give way. */
   flex?: number;
 };
@@ -22,11 +23,12 @@ export function Text({
   color = 'ink',
   align,
   tabular = false,
+  struck = false,
   flex,
   style,
   ...props
 }: TextProps): ReactNode {
-  const look = textStyle(kind, color, align, tabular, flex);
+  const look = textStyle(kind, color, align, tabular, struck, flex);
   const NativeText = style ? StyledText : PlainText;
   return (
     <NativeText
@@ -41,11 +43,19 @@ export function Text({
 }
 
 const textStyle = plainStyle(
-  (kind: TextKind, color: ColorName, align: TextProps['align'], tabular: boolean, flex?: number) => ({
+  (
+    kind: TextKind,
+    color: ColorName,
+    align: TextProps['align'],
+    tabular: boolean,
+    struck: boolean,
+    flex?: number,
+  ) => ({
     ...textStyles[kind],
     color: colorOf(color),
     textAlign: align,
     fontVariant: tabular ? ['tabular-nums' as const] : undefined,
+    textDecorationLine: struck ? ('line-through' as const) : undefined,
     ...(flex ? { flex } : { flexShrink: flex ?? 1 }),
     // Or a browser lets one long word push its neighbours out of a row.
     minWidth: 0,

@@ -1,5 +1,5 @@
 import type { Accommodation, Day, Decimal, House, Id, Season } from '@/interfaces';
-import { dayNumber } from '@/utils/days';
+import { weekdayOf } from '@/utils/weeks';
 
 export const PRICE_FIELDS = {
   single: 'priceSingle',
@@ -15,9 +15,6 @@ export interface ListedNight {
 
 export const seasonsInOrder = (seasons: House['seasons']): Season[] =>
   [...seasons.all()].sort((a, b) => a.sortOrder - b.sortOrder);
-
-/** 1 is Monday. Day 0, 1 January 1970, was a Thursday. */
-export const weekdayOf = (day: Day): number => ((((dayNumber(day) + 3) % 7) + 7) % 7) + 1;
 
 export function holdsNight({ first, last, weekdays }: Season, night: Day): boolean {
   if (!weekdays.includes(weekdayOf(night))) return false;

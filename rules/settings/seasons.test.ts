@@ -1,8 +1,7 @@
 import { listedNights } from '@/rules/price/seasons';
-import { monthAround } from '@/rules/statistics/period';
 import { openTestDesk } from '@/tests/support/testHouse';
 
-import { seasonEntryFor, seasonWords, weeksOfMonth, withRecurrence } from './seasons';
+import { seasonEntryFor, seasonWords, withRecurrence } from './seasons';
 
 function saveSeason(desk, name, priceSingle, changes) {
   const entry = seasonEntryFor(desk.house(), name, '2027-06-01');
@@ -54,10 +53,4 @@ test('a season over New Year keeps its nights when it becomes one of a single ye
     first: '2027-12-20',
     last: '2028-01-06',
   });
-});
-
-test('a month is laid out in whole weeks', () => {
-  const weeks = weeksOfMonth(monthAround('2027-12-01'));
-  expect(weeks[0].slice(1, 3)).toEqual([null, '2027-12-01']);
-  expect(weeks[4].slice(4)).toEqual(['2027-12-31', null, null]);
 });

@@ -2,11 +2,10 @@ import * as z from 'zod/mini';
 
 import type { Day, House, Id, NightPrices, Plan, Season } from '@/interfaces';
 import { accept, nameField } from '@/rules/fields';
-import { seasonsInOrder, weekdayOf } from '@/rules/price/seasons';
-import { daysIn, type Period } from '@/rules/statistics/period';
-import { batchesOf } from '@/utils/batches';
+import { seasonsInOrder } from '@/rules/price/seasons';
 import { isDay, shiftDay } from '@/utils/days';
-import { firstWeekday, formatDay, formatDayRange } from '@/utils/formatDay';
+import { formatDay, formatDayRange } from '@/utils/formatDay';
+import { weekdayName, WEEKDAYS } from '@/utils/weeks';
 
 import { placeFor, withRowMoved } from './ordering';
 import { nightPriceEntries, nightPriceFields, putNamed } from './priceList';
@@ -19,11 +18,9 @@ export type Recurrence = 'yearly' | 'once' | 'always';
 
 type Dates = Pick<Season, 'first' | 'last'>;
 
-export const WEEKDAYS = [1, 2, 3, 4, 5, 6, 7];
-
 /** A leap year, so that it holds every day of a season that comes each year. */
 const ANY_YEAR = '2024';
-const A_MONDAY = '2024-01-01';
+const ANY_DAY = `${ANY_YEAR}-01-01`;
 
 export const recurrenceOf = ({ first }: Dates): Recurrence =>
   first === null ? 'always' : first.length === 'MM-DD'.length ? 'yearly' : 'once';
@@ -40,27 +37,9 @@ export function withRecurrence({ first, last }: Dates, recurrence: Recurrence, t
   return { first: from, last: to < from ? dayIn(to.slice(5), shiftDay(`${from.slice(0, 4)}-12-31`, 1)) : to };
 }
 
-export const weekdayName = (weekday: number): string =>
-  formatDay(shiftDay(A_MONDAY, weekday - 1), 'weekdayName');
-
-/** From the region's first day of the week. */
-export const weekdaysInOrder = (): number[] => WEEKDAYS.map((_, at) => (firstWeekday() + at) % 7 || 7);
-
-/** Rows of seven days, with null before the month's first and after its last. */
-export function weeksOfMonth(month: Period): (Day | null)[][] {
-  const lead = weekdaysInOrder().indexOf(weekdayOf(month.first));
-  const days = Array.from({ length: Math.ceil((lead + daysIn(month)) / 7) * 7 }, (_, at) =>
-    shiftDay(month.first, at - lead),
-  );
-  return batchesOf(
-    days.map((day) => (day >= month.first && day <= month.last ? day : null)),
-    7,
-  );
-}
-
 /** Such as `20 Dec – 6 Jan, every year · Fri, Sat`. */
 export function seasonWords({ first, last, weekdays }: Season): string {
-  const short = (night: string): string => formatDay(dayIn(night, A_MONDAY), 'short');
+  const short = (night: string): string => formatDay(dayIn(night, ANY_DAY), 'short');
   const dates =
     first === null || last === null
       ? 'All year'
@@ -76,7 +55,7 @@ function datesFault({ first, last }: Dates): string | undefined {
     first === null ||
     last === null ||
     first.length !== last.length ||
-    ![first, last].every((night) => isDay(dayIn(night, A_MONDAY)))
+    ![first, last].every((night) => isDay(dayIn(night, ANY_DAY)))
   ) {
     return 'Choose the first and the last night.';
   }

@@ -1,5 +1,5 @@
 import type { Day } from '@/interfaces';
-import { monthStart, nightsBetween, shiftDay } from '@/utils/days';
+import { monthStart, nightsBetween, shiftDay, shiftMonth } from '@/utils/days';
 
 /** Both days belong to it. */
 export interface Period {
@@ -13,14 +13,13 @@ export const daysIn = ({ first, last }: Period): number => nightsBetween(first, 
 
 export function monthAround(day: Day): Period {
   const first = monthStart(day);
-  return { first, last: shiftDay(monthStart(shiftDay(first, 31)), -1) };
+  return { first, last: shiftDay(shiftMonth(first, 1), -1) };
 }
 
 /** The first day of each month that the period touches. */
 export function monthsIn({ first, last }: Period): Day[] {
   const months = [];
-  for (let month = monthStart(first); month <= last; month = monthStart(shiftDay(month, 31)))
-    months.push(month);
+  for (let month = monthStart(first); month <= last; month = shiftMonth(month, 1)) months.push(month);
   return months;
 }
 

@@ -4,7 +4,7 @@ import type { Day, Decimal, House, Id, Room } from '@/interfaces';
 import { holdsIn } from '@/rules/booking/availability';
 import { roomsInOrder } from '@/rules/house';
 import { currencyDecimals } from '@/utils/currency';
-import { earlierDay, laterDay, nightsBetween, shiftDay } from '@/utils/days';
+import { earlierDay, laterDay, nightsBetween, shiftDay, shiftMonth } from '@/utils/days';
 import { groupsOf } from '@/utils/groups';
 import { sumOf, toExact } from '@/utils/money';
 
@@ -107,7 +107,7 @@ function revenueIn(currency: string, allMoves: CashMove[], period: Period): Reve
 export function earlierRevenue(house: House, period: Period, currency: string): Revenue['byMonth'] {
   const month = monthAround(period.first);
   if (month.first !== period.first || month.last !== period.last) return [];
-  const earlier = { first: monthAround(shiftDay(month.first, -75)).first, last: shiftDay(month.first, -1) };
+  const earlier = { first: shiftMonth(month.first, -3), last: shiftDay(month.first, -1) };
   return revenueIn(currency, cashMoves(house, earlier), earlier).byMonth;
 }
 

@@ -126,7 +126,7 @@ for (const [size, viewport] of Object.entries(SIZES)) {
       }
 
       await tapButton(page, /^Arrival:/);
-      await doubleTap(button(sheet(page), 'Next'));
+      await doubleTap(button(sheet(page), 'Next month'));
       await doubleTap(button(sheet(page), 'Tue 3 Aug 2027'));
       const edges = [
         await pointOn(button(sheet(page), /^Wed 4 Aug 2027/), { across: 0.9 }),

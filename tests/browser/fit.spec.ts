@@ -31,7 +31,7 @@ for (const [size, viewport] of Object.entries({ ...SIZES, smallTablet: { width: 
       expect((await date.boundingBox()).height).toBeLessThan(30);
       await tapButton(page, /^Arrival:/);
       await expect(button(sheet(page), 'Wed 26 May 2027, today, chosen')).toBeVisible();
-      await tapButton(sheet(page), 'Next');
+      await tapButton(sheet(page), 'Next month');
       await expect(button(sheet(page), 'Sat 26 Jun 2027')).toBeVisible();
       await expect(button(sheet(page), /^\d\d?$/)).toHaveCount(0);
     });

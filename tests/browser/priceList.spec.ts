@@ -7,7 +7,7 @@ import { expect, test } from './support/test';
 async function pickNight(page, label, day) {
   await button(page, new RegExp(`^${label}`)).tap();
   const cell = sheet(page).getByTestId(new RegExp(`^day-${day}`));
-  if ((await cell.count()) === 0) await tapButton(sheet(page), 'Next');
+  if ((await cell.count()) === 0) await tapButton(sheet(page), 'Next month');
   await cell.tap();
 }
 

@@ -13,11 +13,11 @@ import { desk } from '@/hooks/desk';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
 import type { Accommodation, Day, House, Season } from '@/interfaces';
 import { type ListedNight, listedNights, seasonsInOrder } from '@/rules/price/seasons';
-import { weekdayName, weekdaysInOrder, weeksOfMonth } from '@/rules/settings/seasons';
 import { monthAround } from '@/rules/statistics/period';
 import { moneyForInput, withLocalMark } from '@/rules/typedNumber';
 import type { Tone } from '@/theme';
 import { formatDay } from '@/utils/formatDay';
+import { weekdayName, weekdaysInOrder, weeksOfMonth } from '@/utils/weeks';
 
 const TONES: Tone[] = ['brand', 'orange', 'green', 'blue', 'red'];
 
@@ -88,7 +88,7 @@ export function SeasonMonth(): ReactNode {
             </Text>
           ))}
         </Row>
-        {weeksOfMonth(month).map((week, row) => (
+        {weeksOfMonth(month.first).map((week, row) => (
           <Row key={row} gap={4}>
             {week.map((day, column) =>
               day ? (

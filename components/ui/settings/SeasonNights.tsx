@@ -12,11 +12,10 @@ import {
   type Recurrence,
   recurrenceOf,
   type SeasonEntry,
-  weekdayName,
-  weekdaysInOrder,
   withRecurrence,
 } from '@/rules/settings/seasons';
 import { formatDay } from '@/utils/formatDay';
+import { weekdayName, weekdaysInOrder } from '@/utils/weeks';
 
 type Bound = { control: Control<SeasonEntry> };
 
