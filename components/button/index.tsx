@@ -9,7 +9,7 @@ import { Text } from '@/components/text';
 import { useSinglePress } from '@/hooks/useSinglePress';
 import type { Tone } from '@/theme';
 
-import { withSteadyPress } from './withSteadyPress';
+import { withSteady } from './withSteady';
 
 /** `veiled` sits on a coloured band. */
 type ButtonLook = 'solid' | 'tinted' | 'plain' | 'veiled';
@@ -76,7 +76,7 @@ function ButtonView({
   );
 }
 
-export const Button = withSteadyPress(ButtonView);
+export const Button = withSteady('onPress', ButtonView);
 
 export function IconButton(props: ButtonProps & { icon: Glyph }): ReactNode {
   return <Button look="tinted" small iconOnly {...props} />;

@@ -2,10 +2,10 @@ import type { ReactNode } from 'react';
 import { Pressable, View, type ViewProps } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
 
-import { withSteadyPress } from '@/components/button/withSteadyPress';
+import { withSteady } from '@/components/button/withSteady';
 import type { Glyph } from '@/components/icon';
 import { IconTile } from '@/components/icon/IconTile';
-import { Column } from '@/components/layout';
+import { Column, Row } from '@/components/layout';
 import { Text } from '@/components/text';
 import type { Tone } from '@/theme';
 
@@ -28,6 +28,8 @@ type ListCardProps = {
   /** Buttons of their own, beside the part that is tapped. */
   children?: ReactNode;
 };
+
+const LINE = { spread: true, gap: 8, align: 'flex-start' } as const;
 
 function ListCardView({
   icon,
@@ -55,7 +57,7 @@ function ListCardView({
       >
         <IconTile name={icon} tone={disabled ? 'grey' : tone} />
         <Column fill gap={4}>
-          <View style={styles.line}>
+          <Row {...LINE}>
             <Text kind="strong" color={ink} numberOfLines={1}>
               {title}
             </Text>
@@ -64,16 +66,16 @@ function ListCardView({
                 {value}
               </Text>
             ) : null}
-          </View>
+          </Row>
           {subtitle || caption ? (
-            <View style={styles.line}>
+            <Row {...LINE}>
               <Text kind="caption" color="muted" numberOfLines={2}>
                 {subtitle}
               </Text>
               <Text kind="caption" color={disabled ? 'muted' : tone} align="right" flex={0}>
                 {caption}
               </Text>
-            </View>
+            </Row>
           ) : null}
         </Column>
       </Pressable>
@@ -82,7 +84,7 @@ function ListCardView({
   );
 }
 
-export const ListCard = withSteadyPress(ListCardView);
+export const ListCard = withSteady('onPress', ListCardView);
 
 const styles = StyleSheet.create((theme) => ({
   card: { gap: 12, padding: 16, borderRadius: theme.radius.card, backgroundColor: theme.colors.ground },
@@ -109,6 +111,5 @@ const styles = StyleSheet.create((theme) => ({
     borderRadius: theme.radius.card,
   },
   pressed: { opacity: 0.6 },
-  line: { flexDirection: 'row', justifyContent: 'space-between', gap: 8 },
   buttons: { flexDirection: 'row', gap: 8, paddingRight: 14 },
 }));

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { Pressable, View } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
 
-import { withSteadyPress } from '@/components/button/withSteadyPress';
+import { withSteady } from '@/components/button/withSteady';
 import { type Glyph, Icon } from '@/components/icon';
 import { pressedByKey } from '@/components/keyboard';
 import { Row } from '@/components/layout';
@@ -69,7 +69,7 @@ function ChipView({
   );
 }
 
-export const Chip = withSteadyPress(ChipView);
+export const Chip = withSteady('onPress', ChipView);
 
 type ChipGroupProps<Value> = Pick<ChipProps, 'tall'> & {
   /** Read out, not shown. */

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { Pressable, View } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
 
-import { withSteadyPress } from '@/components/button/withSteadyPress';
+import { withSteady } from '@/components/button/withSteady';
 import { type Glyph, Icon } from '@/components/icon';
 import { Column } from '@/components/layout';
 import { markRepeating } from '@/components/tapGuard/taps';
@@ -77,7 +77,7 @@ function FieldButtonView({ value, icon, spoken, faulty, onPress, ...field }: Fie
 }
 
 /** Looks like an input, and opens a picker. */
-export const FieldButton = withSteadyPress(FieldButtonView);
+export const FieldButton = withSteady('onPress', FieldButtonView);
 
 const styles = StyleSheet.create((theme) => ({
   outline: {

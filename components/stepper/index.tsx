@@ -3,6 +3,7 @@ import { View } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
 
 import { IconButton } from '@/components/button';
+import { withSteady } from '@/components/button/withSteady';
 import { Field, type FieldProps, Outline } from '@/components/input/Field';
 import { Text } from '@/components/text';
 import { MAX_COUNT } from '@/constants/limits';
@@ -15,8 +16,7 @@ type CounterProps = {
   max?: number;
 };
 
-/** Minus, the number, plus. The label is read out, not shown. */
-export function Counter({ label, value, onChange, min = 0, max = MAX_COUNT }: CounterProps): ReactNode {
+function CounterView({ label, value, onChange, min = 0, max = MAX_COUNT }: CounterProps): ReactNode {
   return (
     <View style={styles.counter}>
       <IconButton
@@ -47,17 +47,22 @@ export function Counter({ label, value, onChange, min = 0, max = MAX_COUNT }: Co
   );
 }
 
-export function Stepper({ error, hint, ...counter }: CounterProps & FieldProps): ReactNode {
+/** Minus, the number, plus. The label is read out, not shown. */
+export const Counter = withSteady('onChange', CounterView);
+
+function StepperView({ error, hint, ...counter }: CounterProps & FieldProps): ReactNode {
   return (
     <Field label={counter.label} error={error} hint={hint}>
       <Outline state={error ? 'faulty' : 'idle'}>
         <View style={styles.inset}>
-          <Counter {...counter} />
+          <CounterView {...counter} />
         </View>
       </Outline>
     </Field>
   );
 }
+
+export const Stepper = withSteady('onChange', StepperView);
 
 const styles = StyleSheet.create({
   // No child grows: on a device, that widens the counter over whatever stands beside it.

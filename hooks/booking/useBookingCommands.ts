@@ -1,9 +1,11 @@
 import { router, useNavigation } from 'expo-router';
 import { type RefObject, useEffect } from 'react';
 
+import { useFarewell } from '@/hooks/data/heldState';
 import { desk } from '@/hooks/desk';
 import { notify } from '@/hooks/messages';
 import { goBack, openInvoice, revealInCalendar, useBookingParams } from '@/hooks/navigation';
+import { useSteadyCallbacks } from '@/hooks/useSteadyCallback';
 import type { AgreedStay, Booking, Id } from '@/interfaces';
 import type { RoomStep } from '@/rules/account/group';
 import type { BookingChange } from '@/rules/booking/changes';
@@ -47,6 +49,7 @@ export function useBookingCommands(
   unsaved: RefObject<Unsaved | null>,
 ): BookingCommands {
   const { form, choices, enquiry } = editor;
+  const farewell = useFarewell();
   const leave = (go: () => void): void => unsaved.current?.leave(go);
   const unchanged = (): Booking | undefined => (unsaved.current?.isDirty ? undefined : enquiry.saved);
 
@@ -66,20 +69,21 @@ export function useBookingCommands(
     (await settlePast(editor, stay)) &&
     settlePrice(editor, stay);
 
-  async function store(step?: StatusStep): Promise<BookingChange> {
+  function write(step?: StatusStep): Promise<BookingChange> {
     const steps = [...confirmingSteps(enquiry.saved, choices.confirm), ...(step ? [step] : [])];
-    const draft = draftOf(id, form.getValues(), editor.now().enquiry.request);
-    const change = await (unchanged() && step ? desk.stepBooking(id, step) : desk.saveBooking(draft, steps));
+    return desk.saveBooking(draftOf(id, form.getValues(), editor.now().enquiry.request), steps);
+  }
+
+  async function store(step?: StatusStep): Promise<BookingChange> {
+    // An untouched form follows the stored booking by itself.
+    if (unchanged() && step) return desk.stepBooking(id, step);
+    const change = await write(step);
     form.reset(savedValues(desk.store.getState().house, change.after), { keepDirtyValues: false });
     return change;
   }
 
-  async function storedBooking(): Promise<Booking | undefined> {
-    return unchanged() ?? ((await isValid()) ? (await store()).after : undefined);
-  }
-
   async function whenSaved(then: (booking: Booking) => unknown): Promise<void> {
-    const booking = await storedBooking();
+    const booking = unchanged() ?? ((await isValid()) ? (await store()).after : undefined);
     if (booking) await then(booking);
   }
 
@@ -94,14 +98,16 @@ export function useBookingCommands(
     leave(goBack);
   }
 
-  return {
+  return useSteadyCallbacks<BookingCommands>({
     async save() {
-      const changed = !unchanged();
-      const booking = await storedBooking();
-      if (!booking) return;
-      const { arrival, roomId } = enquiry.saved ?? {};
-      close(booking, booking.arrival !== arrival || booking.roomId !== roomId);
-      if (changed) notify(`Booking ${booking.number} saved for ${booking.guestName}`);
+      if (unchanged()) return leave(goBack);
+      if (!(await isValid())) return;
+      await farewell(async () => {
+        const { after } = await write();
+        const { arrival, roomId } = enquiry.saved ?? {};
+        close(after, after.arrival !== arrival || after.roomId !== roomId);
+        notify(`Booking ${after.number} saved for ${after.guestName}`);
+      });
     },
     async step(kind) {
       if (!(await isValid())) return;
@@ -129,12 +135,14 @@ export function useBookingCommands(
     },
     printConfirmation: () => whenSaved(() => router.navigate({ pathname: '/confirmation', params: { id } })),
     invoice: () =>
-      whenSaved(async () => {
-        const invoice = await desk.createInvoice(id);
-        leave(() => openInvoice(invoice.id));
-      }),
+      whenSaved(() =>
+        farewell(async () => {
+          const invoice = await desk.createInvoice(id);
+          leave(() => openInvoice(invoice.id));
+        }),
+      ),
     openInvoice: (invoiceId) => whenSaved(() => leave(() => openInvoice(invoiceId))),
     goToRoom: (bookingId) => whenSaved(() => router.setParams({ id: bookingId })),
     whenSaved,
-  };
+  });
 }

@@ -1,11 +1,16 @@
+import { use } from 'react';
 import { useStore } from 'zustand';
 
 import { desk } from '@/hooks/desk';
 import type { Day, House } from '@/interfaces';
 import type { DeskState } from '@/store/state';
 
-export const useDesk = <Selected>(select: (state: DeskState) => Selected): Selected =>
-  useStore(desk.store, select);
+import { HeldState } from './heldState';
+
+export function useDesk<Selected>(select: (state: DeskState) => Selected): Selected {
+  const held = use(HeldState);
+  return useStore(desk.store, (latest) => select(held ?? latest));
+}
 
 export const useHouse = (): House => useDesk((state) => state.house);
 
