@@ -1,14 +1,17 @@
 import BottomSheet, { BottomSheetView } from '@gorhom/bottom-sheet';
-import { type ReactNode, useRef } from 'react';
+import { createContext, memo, type ReactNode, use, useRef } from 'react';
 import { Platform, Pressable, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { StyleSheet } from 'react-native-unistyles';
 
+import { useSteadyCallback } from '@/hooks/useSteadyCallback';
+
 type SheetSurfaceProps = { sideMargin: number; onClose: () => void; children: ReactNode };
 
 const FILL = { flex: 1 };
-const SLIDE = { duration: 180 };
-// A browser scrolls a frame with hidden overflow to a field that takes the focus while the sheet slides in.
+// A slide is a wait, and moves what the clerk is about to tap.
+const AT_ONCE = { duration: 0 };
+// A browser scrolls a frame with hidden overflow to a field that takes the focus before the sheet is in place.
 const UNSCROLLABLE = Platform.select<object>({ web: { overflowX: 'clip', overflowY: 'clip' } });
 
 // The library's own handle and background announce themselves as sliders.
@@ -20,8 +23,12 @@ function Grip(): ReactNode {
   );
 }
 
-/** The sliding panel, as tall as its content. A swipe down and a tap outside ask to close it. */
-export function SheetSurface({ sideMargin, onClose, children }: SheetSurfaceProps): ReactNode {
+// Handed past the library, which would otherwise be drawn again at each keystroke in a sheet.
+const Content = createContext<ReactNode>(null);
+
+const ShownContent = (): ReactNode => use(Content);
+
+const Panel = memo(function Panel({ sideMargin, onClose }: Omit<SheetSurfaceProps, 'children'>): ReactNode {
   const sheet = useRef<BottomSheet>(null);
   return (
     <GestureHandlerRootView style={FILL}>
@@ -30,10 +37,13 @@ export function SheetSurface({ sideMargin, onClose, children }: SheetSurfaceProp
       <BottomSheet
         ref={sheet}
         accessible={false}
+        animateOnMount={false}
+        // Attached, it would clip its content to a height that springs into place, whatever it is told.
+        detached
         enablePanDownToClose
         enableContentPanningGesture={false}
         enableOverDrag={false}
-        animationConfigs={SLIDE}
+        animationConfigs={AT_ONCE}
         style={{ marginHorizontal: sideMargin }}
         containerStyle={UNSCROLLABLE}
         accessibilityRole="none"
@@ -46,9 +56,21 @@ export function SheetSurface({ sideMargin, onClose, children }: SheetSurfaceProp
           onClose();
         }}
       >
-        <BottomSheetView>{children}</BottomSheetView>
+        <BottomSheetView>
+          <ShownContent />
+        </BottomSheetView>
       </BottomSheet>
     </GestureHandlerRootView>
+  );
+});
+
+/** As tall as its content. A swipe down and a tap outside ask to close it. */
+export function SheetSurface({ sideMargin, onClose, children }: SheetSurfaceProps): ReactNode {
+  const close = useSteadyCallback(onClose);
+  return (
+    <Content value={children}>
+      <Panel sideMargin={sideMargin} onClose={close} />
+    </Content>
   );
 }
 
