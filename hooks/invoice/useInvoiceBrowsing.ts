@@ -15,6 +15,8 @@ export interface InvoiceBrowsing extends InvoiceList {
   filter: InvoiceFilter;
   typed: string;
   selected: Billable | undefined;
+  /** Counts the invoices that other screens have asked for. */
+  requests: number;
   /** Whether the history, which is still being read, may add to this filter. */
   isPartial(filter: InvoiceFilter): boolean;
   setFilter(filter: InvoiceFilter): void;
@@ -35,6 +37,7 @@ export function useInvoiceBrowsing(split: boolean): InvoiceBrowsing {
   const navigation = useNavigation<{ setParams(params: { invoiceId: undefined }): void }>();
   const { invoiceId } = useLocalSearchParams<{ invoiceId?: Id }>();
   const [{ filter, typed, selectedId }, setPlace] = useState(START);
+  const [requests, setRequests] = useState(0);
   const [followedId, setFollowedId] = useState<Id>();
 
   // The parameter is a request. It is spent once followed, so that the same invoice can be asked for again.
@@ -46,7 +49,10 @@ export function useInvoiceBrowsing(split: boolean): InvoiceBrowsing {
   const selected = selectedId === null ? undefined : findBillable(house, selectedId);
   if (invoiceId !== followedId) {
     setFollowedId(invoiceId);
-    if (invoiceId) setPlace({ ...START, selectedId: invoiceId });
+    if (invoiceId) {
+      setPlace({ ...START, selectedId: invoiceId });
+      setRequests(requests + 1);
+    }
   } else if (split && (historyRead || selectedId === null) && !selected && rows.length > 0) {
     // Pinned by id: an invoice stays in view when its main action takes it out of the filter.
     setPlace({ filter, typed, selectedId: rows[0].id });
@@ -58,6 +64,7 @@ export function useInvoiceBrowsing(split: boolean): InvoiceBrowsing {
     filter,
     typed,
     selected,
+    requests,
     isPartial: (each) => !historyRead && (typed.trim() !== '' || !UNSETTLED_FILTERS.includes(each)),
     setFilter: (next) => setPlace({ filter: next, typed, selectedId: null }),
     setTyped: (next) => setPlace({ filter, typed: next, selectedId: null }),

@@ -51,6 +51,20 @@ export const stayHead = (house: House, account: Account, stays: readonly Booking
   decimals: decimalsFor(account),
 });
 
+export type AddressedHead = StayHead & Pick<InvoiceHead, 'billTo'>;
+
+/** Whom a draft goes to, and for which stays. */
+export function addressedHead(
+  house: House,
+  account: Account,
+  draft: DraftInvoice,
+  sums: DraftSums,
+): AddressedHead {
+  const stays = staysOn(account, sums);
+  const guest = house.guests.need(stays[0].guestId);
+  return { billTo: billToFor(draft.billTo, guest), ...stayHead(house, account, stays) };
+}
+
 export function draftHead(
   house: House,
   account: Account,
@@ -59,21 +73,19 @@ export function draftHead(
   region: Pick<Region, 'locale'>,
 ): InvoiceHead {
   const stays = staysOn(account, sums);
-  const guest = house.guests.need(stays[0].guestId);
   const first = stays.reduce((earliest, stay) => (stay.arrival < earliest.arrival ? stay : earliest));
   const category = house.categories.need(house.rooms.need(first.roomId).categoryId);
   const overrun = stays.filter((stay) =>
     sums.scope.some(({ booking, spans }) => booking === stay && spans.some(({ to }) => to > stay.departure)),
   );
   return {
-    billTo: billToFor(draft.billTo, guest),
-    ...stayHead(house, account, stays),
+    ...addressedHead(house, account, draft, sums),
     categoryId: category.id,
     categoryName: category.name,
     locale: region.locale,
     layoutId: house.settings.layoutId,
     taxNotes: taxNotesOf(house, sums.lines),
-    remarks: earlyDepartureRemarks(house, overrun, guestPhrasebook(house, guest.id, region.locale)),
+    remarks: earlyDepartureRemarks(house, overrun, guestPhrasebook(house, stays[0].guestId, region.locale)),
   };
 }
 

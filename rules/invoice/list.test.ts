@@ -3,7 +3,6 @@ import fc from 'fast-check';
 import { accountOf } from '@/rules/account/account';
 import { houseFrom, tablesOf } from '@/rules/house';
 import { BY_CARD, openInvoiceDesk, STAYED } from '@/tests/support/invoiceDesk';
-import { TEST_REGION } from '@/tests/support/testHouse';
 import { Refusal } from '@/utils/refusal';
 
 import { draftSums } from './draftLines';
@@ -24,7 +23,7 @@ function isWaiting({ status, accountNo, posted }, invoices) {
 }
 
 const summaries = (desk, filter) =>
-  invoiceList(desk.house(), filter).rows.map((row) => summaryOf(desk.house(), row, TEST_REGION));
+  invoiceList(desk.house(), filter).rows.map((row) => summaryOf(desk.house(), row));
 
 describe('the filters', () => {
   it('bring a stay back to Not invoiced when its invoice is cancelled', async () => {

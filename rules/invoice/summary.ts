@@ -1,9 +1,9 @@
-import type { Decimal, House, Region } from '@/interfaces';
+import type { Decimal, House } from '@/interfaces';
 import { accountNumbered, isIssued } from '@/rules/account/account';
 import { dueOn } from '@/rules/account/credit';
 
 import { draftSums } from './draftLines';
-import { invoiceHead, type StayHead, stayHead } from './head';
+import { addressedHead, type StayHead, stayHead } from './head';
 import { type Billable, invoiceOf, isInvoice } from './list';
 import { recipientName } from './recipient';
 import { type Waiting, waitingIn } from './waiting';
@@ -19,10 +19,14 @@ export interface Summary extends StayHead {
   waitsFor: Waiting['kind'] | null;
 }
 
-export function summaryOf(house: House, row: Billable, region: Region): Summary {
+export function summaryOf(house: House, row: Billable): Summary {
   const account = accountNumbered(house, row.accountNo);
   const invoice = invoiceOf(house, row);
-  const head = invoice && invoiceHead(house, invoice, region);
+  const head =
+    invoice &&
+    (isIssued(invoice)
+      ? invoice.frozen
+      : addressedHead(house, account, invoice, draftSums(account, invoice)));
   const about = head ?? stayHead(house, account, account.bookings);
   const named = { ...about, recipient: head ? recipientName(head.billTo) : about.guestName };
   if (!isInvoice(row)) {

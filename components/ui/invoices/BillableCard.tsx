@@ -2,7 +2,6 @@ import type { ReactNode } from 'react';
 
 import { ListCard } from '@/components/card';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
-import { desk } from '@/hooks/desk';
 import { invoiceMoney } from '@/hooks/invoice/money';
 import type { Id } from '@/interfaces';
 import type { Billable } from '@/rules/invoice/list';
@@ -16,7 +15,7 @@ const MOST_ROOMS_NAMED = 2;
 type BillableCardProps = { row: Billable; selected: boolean; onSelect: (id: Id) => void };
 
 export function BillableCard({ row, selected, onSelect }: BillableCardProps): ReactNode {
-  const summary = summaryOf(useHouse(), row, desk.region);
+  const summary = summaryOf(useHouse(), row);
   const { number, roomNumbers, due } = summary;
   const money = invoiceMoney(summary);
   const { label, tone, icon } = lookOf(row, summary, useToday());

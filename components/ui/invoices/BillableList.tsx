@@ -1,4 +1,4 @@
-import { type ReactNode, useEffect, useRef } from 'react';
+import { type ReactNode, useEffect, useRef, useState } from 'react';
 import { FlatList, useWindowDimensions, View } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
 
@@ -18,20 +18,31 @@ import { STAGE_LOOKS } from './stageLooks';
 /** A card's padding with the gap under it, and its three lines of text. */
 const ROW_FRAME = 40;
 const ROW_TEXT = 60;
+/** The band, the filters and the tab bar take at least this much of the window. */
+const ABOVE_AND_BELOW = 200;
+const ROWS_ABOVE_SELECTED = 2;
 
 function Cards({ rows, selected, select }: Pick<InvoiceBrowsing, 'rows' | 'selected' | 'select'>): ReactNode {
-  const { fontScale } = useWindowDimensions();
+  const { fontScale, height: windowHeight } = useWindowDimensions();
   const height = Math.ceil(ROW_FRAME + ROW_TEXT * Math.min(fontScale, fontScaleLimits.text));
   const list = useRef<FlatList<Billable>>(null);
-  const view = useRef({ top: 0, height: 0 });
   const place = selected ? rows.indexOf(selected) : -1;
+  const screenful = Math.max(1, Math.ceil((windowHeight - ABOVE_AND_BELOW) / height));
+  // Never past the last screenful: a list that cannot scroll as far as it is told leaves the rows above blank.
+  const [firstShown] = useState(
+    place < screenful - 1 ? 0 : Math.max(0, Math.min(place - ROWS_ABOVE_SELECTED, rows.length - screenful)),
+  );
+  const view = useRef({ top: firstShown * height, height: screenful * height });
 
-  // A stay moves down the list when it gets its invoice, and the editor can ask for any row.
+  // A stay moves down the list when it gets its invoice.
   useEffect(() => {
     const offset = place * height - view.current.top;
     const outOfView = offset <= -height || offset >= view.current.height;
     if (place >= 0 && outOfView) {
-      list.current?.scrollToOffset({ offset: Math.max(0, place - 2) * height, animated: false });
+      list.current?.scrollToOffset({
+        offset: Math.max(0, place - ROWS_ABOVE_SELECTED) * height,
+        animated: false,
+      });
     }
   }, [place, height]);
 
@@ -42,8 +53,10 @@ function Cards({ rows, selected, select }: Pick<InvoiceBrowsing, 'rows' | 'selec
       data={rows}
       keyExtractor={(row) => row.id}
       getItemLayout={(_, index) => ({ length: height, offset: height * index, index })}
-      initialNumToRender={8}
+      initialScrollIndex={firstShown}
+      initialNumToRender={screenful}
       windowSize={3}
+      maxToRenderPerBatch={4}
       keyboardShouldPersistTaps="handled"
       keyboardDismissMode="on-drag"
       onLayout={({ nativeEvent }) => {
@@ -68,6 +81,7 @@ export function BillableList({
   filter,
   typed,
   selected,
+  requests,
   isPartial,
   setFilter,
   select,
@@ -83,8 +97,8 @@ export function BillableList({
         <ChipGroup label="Filter" value={filter} choices={choices} onChange={setFilter} />
       </View>
       {rows.length > 0 ? (
-        // Another filter starts at its top.
-        <Cards key={filter} rows={rows} selected={selected} select={select} />
+        // Another filter starts at its top, and an invoice that was asked for at its row.
+        <Cards key={`${filter} ${requests}`} rows={rows} selected={selected} select={select} />
       ) : isPartial(filter) ? null : (
         <EmptyState
           icon={typed === '' ? 'funnel' : 'search'}

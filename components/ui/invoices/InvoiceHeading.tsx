@@ -7,7 +7,6 @@ import { Text } from '@/components/text';
 import { PAYMENT_LABELS } from '@/constants/labels';
 import { moneyOf } from '@/hooks/account/useStayAccount';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
-import { desk } from '@/hooks/desk';
 import { invoiceMoney } from '@/hooks/invoice/money';
 import { openBooking } from '@/hooks/navigation';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
@@ -33,7 +32,7 @@ function remarkOn(account: Account, invoice: Invoice): string | null {
 }
 
 export function InvoiceHeading({ account, row }: { account: Account; row: Billable }): ReactNode {
-  const summary = summaryOf(useHouse(), row, desk.region);
+  const summary = summaryOf(useHouse(), row);
   const { number, guestName, bookingNumber, amount, due } = summary;
   const money = invoiceMoney(summary);
   const booking = account.bookings.find((each) => each.number === bookingNumber) ?? leadOf(account);

@@ -26,23 +26,29 @@ function passTapsOn(frame: HTMLIFrameElement): () => void {
 
 export function PaperFrame({ html, label, onTap }: PaperFrameProps): ReactNode {
   const frame = useRef<HTMLIFrameElement>(null);
-  const [loads, setLoads] = useState(0);
   const [scale, setScale] = useState(0);
   const takesTaps = onTap !== undefined;
+
+  // A new frame's blank page is there at once, but in quirks mode. Loading another would take several frames.
+  useEffect(() => {
+    const blank = frame.current?.contentDocument?.open();
+    blank?.write('<!doctype html><html lang="en">');
+    blank?.close();
+  }, []);
 
   // A new `srcdoc` for each change would flash, lose the scroll position and add to the browser's history.
   useEffect(() => {
     const shown = frame.current?.contentDocument;
-    if (loads === 0 || !shown) return;
+    if (!shown) return;
     const { documentElement } = new DOMParser().parseFromString(html, 'text/html');
     shown.documentElement.lang = documentElement.lang;
     shown.documentElement.replaceChildren(...documentElement.childNodes);
-  }, [html, loads]);
+  }, [html]);
 
   useEffect(() => {
-    if (loads === 0 || !frame.current || !takesTaps) return undefined;
+    if (!frame.current || !takesTaps) return undefined;
     return passTapsOn(frame.current);
-  }, [takesTaps, loads]);
+  }, [takesTaps]);
 
   return (
     <View style={FILL} onLayout={({ nativeEvent }) => setScale(nativeEvent.layout.width / PREVIEW_WIDTH)}>
@@ -50,8 +56,6 @@ export function PaperFrame({ html, label, onTap }: PaperFrameProps): ReactNode {
         ref={frame}
         title={label}
         sandbox="allow-same-origin"
-        srcDoc='<!doctype html><html lang="en">'
-        onLoad={() => setLoads((count) => count + 1)}
         onClick={onTap}
         style={{
           position: 'absolute',
