@@ -166,7 +166,13 @@ export function createViewport(startDay: number, startSize: Size): Viewport {
       left = day;
       const seen = seenNow();
       // What is in view comes first; the spare days follow at the rest.
-      store.setState({ origin: safeOrigin(), nameEdge: left });
+      const origin = safeOrigin();
+      // On a strip that is laid anew, the parked rows would all have to move.
+      store.setState((was) => ({
+        origin,
+        nameEdge: left,
+        parked: origin === was.origin ? was.parked : null,
+      }));
       draw(seen, seen);
       align();
     },

@@ -23,10 +23,17 @@ import {
   type StoredTables,
 } from './slices';
 
-const indexText = (slices: Slice[]): string =>
-  JSON.stringify(
-    slices.map(({ key, length, until, accounts }): SliceEntry => ({ key, length, until, accounts })),
-  );
+// A save changes a line or two of an index, which after years has a thousand.
+const indexLines = new WeakMap<Slice, string>();
+
+function indexLine(slice: Slice): string {
+  const { key, length, until, accounts } = slice;
+  const line = indexLines.get(slice) ?? JSON.stringify({ key, length, until, accounts } satisfies SliceEntry);
+  indexLines.set(slice, line);
+  return line;
+}
+
+const indexText = (slices: Slice[]): string => `[${slices.map(indexLine).join()}]`;
 
 const indexKeysOf = (tables: StoredTables): IndexKeys =>
   Object.fromEntries(Array.from(tables, ([name, { indexKey }]) => [name, indexKey]));

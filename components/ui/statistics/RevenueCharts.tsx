@@ -24,13 +24,16 @@ export function RevenueCharts({ revenue, earlier, name }: RevenueChartsProps): R
   });
   const monthBars = (months: Revenue['byMonth'], faint: boolean): Bar[] =>
     months.map(({ month, amount }) => ({ ...bar(formatDay(month, 'month'), amount), faint }));
-  const charts = {
-    [`${name} by month`]: [...monthBars(earlier, true), ...monthBars(revenue.byMonth, false)],
-    [`${name} by category`]: revenue.byCategory.map(({ category, amount }) => bar(category, amount)),
-  };
+  const charts = [
+    { title: `${name} by month`, bars: [...monthBars(earlier, true), ...monthBars(revenue.byMonth, false)] },
+    {
+      title: `${name} by category`,
+      bars: revenue.byCategory.map(({ category, amount }) => bar(category, amount)),
+    },
+  ];
   return (
     <Row wrap gap={32} align="flex-start">
-      {Object.entries(charts).map(([title, bars]) => (
+      {charts.map(({ title, bars }) => (
         <Cell key={title} min={300}>
           <Section title={title}>
             <BarChart label={title} bars={bars} tone="green" />
