@@ -20,6 +20,7 @@ import { mergeChanges } from '@/rules/changes';
 import { activeRooms } from '@/rules/house';
 import { stayTotal } from '@/rules/price/charges';
 import { agreeStay } from '@/rules/price/rates';
+import { distinct } from '@/utils/groups';
 import { Refusal } from '@/utils/refusal';
 
 import { accountOf, invoicesCovering } from './account';
@@ -65,7 +66,7 @@ export function planAddRooms(
 ): Plan<Booking[]> {
   const booking = house.bookings.need(bookingId);
   let changes: Changes = {};
-  const result = Array.from(new Set(roomIds), (roomId) => {
+  const result = distinct(roomIds).map((roomId) => {
     const draft: BookingDraft = {
       ...offerOf(house, booking, house.rooms.need(roomId), moment.today).request,
       id: moment.newId(),

@@ -2,6 +2,7 @@ import type { Booking, Day, Hold, House, Id, Leg, Nights, Table } from '@/interf
 import { activeRooms, weeksOf } from '@/rules/house';
 import { dayNumber, laterDay, nightsBetween, shiftDay } from '@/utils/days';
 import { formatDay } from '@/utils/formatDay';
+import { distinct } from '@/utils/groups';
 import { Refusal } from '@/utils/refusal';
 
 import { legsOf } from './stay';
@@ -17,7 +18,7 @@ export interface Clash {
 const shareNight = (a: Nights, b: Nights): boolean => a.from < b.to && b.from < a.to;
 
 function filedNear<Row>(table: Pick<Table<Row, 'week'>, 'where'>, { from, to }: Nights): Row[] {
-  return Array.from(new Set(weeksOf(from, to).flatMap((week) => table.where('week', week))));
+  return distinct(weeksOf(from, to).flatMap((week) => table.where('week', week)));
 }
 
 /** The bookings, cancelled ones aside, that touch these days, if only by arriving or leaving. */

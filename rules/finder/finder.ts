@@ -8,6 +8,7 @@ import { agreeStay } from '@/rules/price/rates';
 import { listedNights } from '@/rules/price/seasons';
 import { priceStay } from '@/rules/price/stayPrice';
 import { earlierDay, laterDay, monthStart, nightsBetween, shiftDay } from '@/utils/days';
+import { distinct } from '@/utils/groups';
 
 import { splitStay } from './splitStay';
 
@@ -49,11 +50,13 @@ function quote(house: House, stay: Stay, { persons, children }: FinderParty): De
 
 function offersFor(house: House, free: Room[], { from, to }: Nights, party: FinderParty): CategoryOffer[] {
   const amount = ({ total }: CategoryOffer): number => (total === null ? Number.MAX_VALUE : Number(total));
-  return Array.from(new Set(free.map((room) => room.categoryId)), (categoryId) => {
-    const rooms = free.filter((room) => room.categoryId === categoryId);
-    const stay = { roomId: rooms[0].id, arrival: from, departure: to, moves: [] };
-    return { category: house.categories.need(categoryId), rooms, total: quote(house, stay, party) };
-  }).sort((a, b) => amount(a) - amount(b));
+  return distinct(free.map((room) => room.categoryId))
+    .map((categoryId) => {
+      const rooms = free.filter((room) => room.categoryId === categoryId);
+      const stay = { roomId: rooms[0].id, arrival: from, departure: to, moves: [] };
+      return { category: house.categories.need(categoryId), rooms, total: quote(house, stay, party) };
+    })
+    .sort((a, b) => amount(a) - amount(b));
 }
 
 /** The nearest earlier and later stay of the same length that one room can take. */

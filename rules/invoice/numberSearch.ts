@@ -1,4 +1,5 @@
 import type { House, Invoice } from '@/interfaces';
+import { distinct } from '@/utils/groups';
 import { foldText } from '@/utils/text';
 
 import { numbersOf } from './numbers';
@@ -34,7 +35,7 @@ export function invoicesNumbered({ invoices, settings }: House, typed: string): 
     candidates.filter((invoice) => numbersOf(invoice).some(fits));
 
   const byEnd = matching((number) => endsWith(partsOf(number), wanted) || hasCounter(number));
-  if (byEnd.length > 0) return Array.from(new Set([...exact, ...byEnd]));
+  if (byEnd.length > 0) return distinct([...exact, ...byEnd]);
   // A file name has the paper's title before the number, in any language.
   for (let skipped = 1; skipped < wanted.length; skipped += 1) {
     const rest = wanted.slice(skipped).join('-');

@@ -1,5 +1,6 @@
 import { FORGOTTEN_NAME } from '@/constants/labels';
 import type { Booking, Guest } from '@/interfaces';
+import { distinct } from '@/utils/groups';
 
 import { digitsOf, isCjk, searchForm, spellingsOf, withoutTrunkZero, wordsOf } from './words';
 
@@ -45,7 +46,7 @@ function readTerms(row: Person): Terms {
   const email = searchForm(person.email);
   const [mailbox, domain = ''] = email.split('@');
   const words = spaced(wordsOf(`${spellingsOf(name)} ${mailbox}`));
-  const phones = Array.from(new Set([person.phone, withoutTrunkZero(person.phone)]));
+  const phones = distinct([person.phone, withoutTrunkZero(person.phone)]);
   return {
     words,
     domain: spaced(wordsOf(domain).slice(0, -1)),

@@ -5,6 +5,7 @@ import { bookingsTouching } from '@/rules/booking/availability';
 import { overdueOf } from '@/rules/booking/status';
 import { roomOn } from '@/rules/booking/stay';
 import { shiftDay } from '@/utils/days';
+import { distinct } from '@/utils/groups';
 import { foldText } from '@/utils/text';
 
 import { isOpenIn, type TodayList, todayList } from './today';
@@ -53,7 +54,7 @@ export function daySheet(house: House, day: Day, today: Day): DaySheet {
   const booked = bookingsTouching(house.bookings, day, day).filter(
     ({ arrival, departure }) => arrival <= day && day <= departure,
   );
-  const stays = Array.from(new Set([...booked, ...awaited, ...overdueIn('departures')]))
+  const stays = distinct([...booked, ...awaited, ...overdueIn('departures')])
     .map((booking) => {
       const [before, room] = [shiftDay(day, -1), day].map((on) => house.rooms.need(roomOn(booking, on)));
       return { booking, room, movesFrom: before === room ? null : before };

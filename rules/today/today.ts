@@ -3,6 +3,7 @@ import { bookingsTouching } from '@/rules/booking/availability';
 import { overdueOf } from '@/rules/booking/status';
 import { roomOn } from '@/rules/booking/stay';
 import { formatDay } from '@/utils/formatDay';
+import { distinct } from '@/utils/groups';
 
 export const TODAY_LISTS = ['arrivals', 'departures', 'inHouse'] as const;
 
@@ -47,7 +48,7 @@ function doneIn(bookings: Bookings, list: TodayList, today: Day): Booking[] {
   const late = bookings
     .where('dealtWithOn', today)
     .filter(({ statusTrail }) => OPEN_WHILE[list].some((status) => status === statusTrail.at(-1)));
-  return Array.from(new Set([...onTime, ...late])).filter((booking) => !isOpenIn(list, booking));
+  return distinct([...onTime, ...late]).filter((booking) => !isOpenIn(list, booking));
 }
 
 /** The overdue, then the open, then what is done today; each in the order of the rooms. */

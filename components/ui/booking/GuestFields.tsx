@@ -25,6 +25,7 @@ import {
   replacedContacts,
 } from '@/rules/guest/identity';
 import { suggestGuests } from '@/rules/search/search';
+import { distinct } from '@/utils/groups';
 import { countOf, isolated } from '@/utils/text';
 
 type GuestFieldsProps = { form: BookingFormApi; bookingId: Id; isNew: boolean };
@@ -48,7 +49,7 @@ function Suggestions({ form, entry }: Omit<EntryProps, 'bookingId'>): ReactNode 
   if (matches.length === 0) return null;
   return (
     <Row wrap gap={8} role="group" aria-label="Earlier guests">
-      {Array.from(new Set(matches))
+      {distinct(matches)
         .slice(0, SUGGESTIONS)
         .map((guest) => (
           <Chip
