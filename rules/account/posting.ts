@@ -2,7 +2,7 @@ import Big from 'big.js';
 import * as z from 'zod/mini';
 
 import { MAX_AMOUNT, MAX_INVOICE_LINES } from '@/constants/limits';
-import type { Booking, Day, House, Id, Moment, Plan, PostedCharge } from '@/interfaces';
+import type { Booking, Day, House, Id, Moment, Plan, PostedCharge, Tax } from '@/interfaces';
 import { accept, lineField, nameField, numberField } from '@/rules/fields';
 import { chargesOf } from '@/rules/price/charges';
 import { linesOf } from '@/rules/price/lines';
@@ -98,25 +98,31 @@ export function planRemoveCharges(
   return planPosted(booking, kept, moment);
 }
 
-/** A cancellation or no-show fee of one night, which is the usual one, at the room's tax rate. */
-export function feeFor(booking: Booking, { today, newId }: Pick<Moment, 'today' | 'newId'>): PostedCharge {
+/** A cancellation or no-show fee that is posted today. It has no text, as the app words it. */
+export const feeOf = (
+  amount: Big,
+  taxed: Tax & Pick<PostedCharge, 'includesTax' | 'taxRateId'>,
+  { today, newId }: Pick<Moment, 'today' | 'newId'>,
+): PostedCharge => ({
+  id: newId(),
+  day: today,
+  kind: 'fee',
+  text: '',
+  quantity: '1',
+  unitPrice: amount.toFixed(),
+  includesTax: taxed.includesTax,
+  taxRateId: taxed.taxRateId,
+  ...taxOf(taxed),
+});
+
+/** A fee of one night, which is the usual one, at the room's tax rate. */
+export function feeFor(booking: Booking, moment: Pick<Moment, 'today' | 'newId'>): PostedCharge {
   const [room] = linesOf(chargesOf(booking));
   const night = roundToCents(
     exactAmount(room).div(Big(room.nights)),
     currencyDecimals(booking.rates.currency),
   );
-  const { includesTax, taxRateId } = room;
-  return {
-    id: newId(),
-    day: today,
-    kind: 'fee',
-    text: '',
-    quantity: '1',
-    unitPrice: night.toFixed(),
-    includesTax,
-    taxRateId,
-    ...taxOf(room),
-  };
+  return feeOf(night, room, moment);
 }
 
 /** A booking that is restored owes no fee, unless that has been issued. */

@@ -1,13 +1,14 @@
 import type { Account, Booking, Cover, IssuedInvoice, LineEdit, Moment, PostedCharge } from '@/interfaces';
 import { pricedOf } from '@/rules/price/lines';
 import { ratesOf } from '@/rules/price/rates';
-import { taxKey, taxOf } from '@/rules/price/tax';
+import { taxKey } from '@/rules/price/tax';
 import { exactAmount, inSameTerms } from '@/rules/price/totals';
 import { groupsOf } from '@/utils/groups';
 import { sumOf } from '@/utils/money';
 
 import { isStayItem } from './ledger';
 import { isInBasis } from './openLines';
+import { feeOf } from './posting';
 
 const stayCovers = ({ covers }: IssuedInvoice, { number }: Booking): Cover[] =>
   covers.filter(({ bookingNo, item }) => bookingNo === number && isStayItem(item));
@@ -24,7 +25,7 @@ export function stayEdits(invoice: IssuedInvoice, booking: Booking): LineEdit[] 
 export function feesOn(
   invoice: IssuedInvoice,
   booking: Booking,
-  { today, newId }: Pick<Moment, 'today' | 'newId'>,
+  moment: Pick<Moment, 'today' | 'newId'>,
 ): PostedCharge[] {
   const edits = stayEdits(invoice, booking).filter(({ figures, removed }) => figures || removed);
   const billed = inSameTerms([
@@ -37,17 +38,8 @@ export function feesOn(
   return Array.from(groupsOf(billed, taxKey)).flatMap(([tax, alike]): PostedCharge | [] => {
     const amount = sumOf(alike.map(exactAmount));
     if (amount.lte(0)) return [];
-    return {
-      id: newId(),
-      day: today,
-      kind: 'fee',
-      text: '',
-      quantity: '1',
-      unitPrice: amount.toFixed(),
-      includesTax: alike[0].includesTax,
-      taxRateId: agreed.find((rate) => taxKey(rate) === tax)?.taxRateId ?? null,
-      ...taxOf(alike[0]),
-    };
+    const taxRateId = agreed.find((rate) => taxKey(rate) === tax)?.taxRateId ?? null;
+    return feeOf(amount, { ...alike[0], taxRateId }, moment);
   });
 }
 
