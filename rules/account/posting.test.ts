@@ -1,4 +1,5 @@
 import { openInvoiceDesk } from '@/tests/support/invoiceDesk';
+import { TOURIST_TAX } from '@/tests/support/pricedHouse';
 import { testTables } from '@/tests/support/testHouse';
 
 import { accountOf } from './account';
@@ -53,14 +54,7 @@ describe('a posted charge', () => {
   });
 
   test('is offered from the price list for the party, a board plan under each of its tax rates', async () => {
-    const touristTax = {
-      name: 'Tourist tax',
-      adultPrice: '2.5',
-      childPrice: null,
-      mostNights: null,
-      taxRateId: 'zero',
-    };
-    const tables = testTables({}, { touristTax });
+    const tables = testTables({}, { touristTax: TOURIST_TAX });
     tables.taxRates.push({ id: 'full', name: 'VAT', percent: '19', parts: [], note: '' });
     Object.assign(tables.boardPlans[1], { childPrice: '4', share: { percent: '30', taxRateId: 'full' } });
     tables.boardPlans[3].active = false;

@@ -6,6 +6,7 @@ import { legsOf } from '@/rules/booking/stay';
 import { houseFrom } from '@/rules/house';
 import { childrenMatter } from '@/rules/price/children';
 import { priceStay } from '@/rules/price/stayPrice';
+import { TOURIST_TAX } from '@/tests/support/pricedHouse';
 import { openTestDesk, testTables } from '@/tests/support/testHouse';
 import { shiftDay } from '@/utils/days';
 
@@ -132,13 +133,6 @@ describe('with seasons, a default board plan and tourist tax', () => {
     sortOrder: 0,
     prices: [{ categoryId, priceSingle: null, priceDouble, priceTriple: null }],
   });
-  const touristTax = {
-    name: 'Tourist tax',
-    adultPrice: '2.5',
-    childPrice: null,
-    mostNights: null,
-    taxRateId: 'zero',
-  };
   const boardPlans = testTables().boardPlans.map((plan) =>
     plan.id === 'breakfast' ? { ...plan, childPrice: '4' } : plan,
   );
@@ -146,7 +140,7 @@ describe('with seasons, a default board plan and tourist tax', () => {
   it('quotes what the booking then costs', async () => {
     const tables = testTables(
       { boardPlans, seasons: [season('standard', 11, 11, '130')] },
-      { touristTax, defaultBoardPlanId: 'breakfast' },
+      { touristTax: TOURIST_TAX, defaultBoardPlanId: 'breakfast' },
     );
     const desk = await openTestDesk({ tables });
     const party = { persons: 2, children: 1 };
@@ -162,8 +156,8 @@ describe('with seasons, a default board plan and tourist tax', () => {
     expect(matter()).toBe(false);
     expect(matter({ boardPlans })).toBe(true);
     expect(matter({ boardPlans: boardPlans.map((plan) => ({ ...plan, active: false })) })).toBe(false);
-    expect(matter({}, { touristTax })).toBe(true);
-    expect(matter({}, { touristTax: { ...touristTax, childPrice: '2.50' } })).toBe(false);
+    expect(matter({}, { touristTax: TOURIST_TAX })).toBe(true);
+    expect(matter({}, { touristTax: { ...TOURIST_TAX, childPrice: '2.50' } })).toBe(false);
   });
 
   it('stays in the suite on a night that a season makes it the cheaper room', () => {

@@ -1,5 +1,6 @@
 import { tablesOf } from '@/rules/house';
 
+import { TOURIST_TAX } from '../support/pricedHouse';
 import { openTestDesk, testTables } from '../support/testHouse';
 import { june, sheetNamed } from './support/controls';
 import { billLater } from './support/editor';
@@ -189,15 +190,10 @@ test('the finder keeps its dates through the editor and a turn of the tablet, an
 test('the finder asks for children where a price depends on them, and the editor opens at its quote', async ({
   page,
 }) => {
-  const touristTax = {
-    name: 'Tourist tax',
-    adultPrice: '2.5',
-    childPrice: null,
-    mostNights: null,
-    taxRateId: 'zero',
-  };
   await page.setViewportSize({ width: 390, height: 844 });
-  await openHouse(page, testTables({}, { touristTax, defaultBoardPlanId: 'breakfast' }), { today: TODAY });
+  await openHouse(page, testTables({}, { touristTax: TOURIST_TAX, defaultBoardPlanId: 'breakfast' }), {
+    today: TODAY,
+  });
   await button(page, 'Find a room').tap();
   await expect(button(page, 'Book 101, Standard, €115.00')).toBeInViewport({ ratio: 1 });
   await page.getByRole('radiogroup', { name: 'Of them children' }).getByRole('radio', { name: '1' }).tap();

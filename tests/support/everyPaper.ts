@@ -5,6 +5,7 @@ import { daySheetDocument } from '@/templates/daySheet';
 import { creditNoteDocument, invoiceDocument } from '@/templates/invoice';
 import { samplePaper } from '@/templates/samples';
 
+import { TOURIST_TAX } from './pricedHouse';
 import { TEST_REGION as region } from './testHouse';
 import { openPaperDesk, svgLogo, taxedTables } from './testPapers';
 
@@ -39,17 +40,10 @@ function richTables() {
     taxRateId: 'low',
     share: { percent: '30', taxRateId: 'full' },
   });
-  const touristTax = {
-    name: 'Tourist tax',
-    adultPrice: '2.5',
-    childPrice: null,
-    mostNights: null,
-    taxRateId: 'zero',
-  };
   const prices = [{ categoryId: 'standard', priceSingle: '75', priceDouble: '110', priceTriple: null }];
   return {
     ...tables,
-    settings: [{ ...tables.settings[0], roomTaxRateId: 'lodging', touristTax }],
+    settings: [{ ...tables.settings[0], roomTaxRateId: 'lodging', touristTax: TOURIST_TAX }],
     seasons: [
       { id: 'weekend', name: 'Ugeslut', first: null, last: null, weekdays: [5, 6], prices, sortOrder: 0 },
     ],
