@@ -17,7 +17,7 @@ const isDue = ({ booking }: OpenLine): boolean => hasArrived(booking) || isOver(
 
 function needsInvoice(account: Account, { open, overbilled, credit }: Balance): boolean {
   const draft = draftOf(account);
-  const drafted = draft ? linesInScope(account, draft.adjustments) : [];
+  const drafted = draft ? linesInScope(account, draft.adjustments, open) : [];
   if (overbilled || extentOf(open.filter(isDue)) > extentOf(drafted.filter(isDue))) return true;
   return (
     account.bookings.every(isOver) &&

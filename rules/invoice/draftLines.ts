@@ -29,9 +29,15 @@ export interface MatchedEdit {
   stale: boolean;
 }
 
-/** The account's lines that a draft bills. */
-export const linesInScope = (account: Account, { before, later }: Adjustments): OpenLine[] =>
-  openLines(account, before).filter(({ key }) => !later.includes(key));
+/** The account's lines that a draft bills. A caller that has all of its open lines can pass them. */
+export function linesInScope(
+  account: Account,
+  { before, later }: Adjustments,
+  open?: OpenLine[],
+): OpenLine[] {
+  const lines = open && before === null ? open : openLines(account, before);
+  return lines.filter(({ key }) => !later.includes(key));
+}
 
 /** Each edit with its line: the one that still charges the same, or else the one in its place. */
 export function matchEdits(lines: readonly OpenLine[], edits: readonly LineEdit[]): MatchedEdit[] {
