@@ -61,10 +61,7 @@ const figuresOf = (line: Priced): Priced => ({
 /** All of a line but its tourist tax. */
 function discountable({ source, ...line }: DraftLine): Big {
   if (source && isTouristTax(source)) return Big(0);
-  const touristTax =
-    source?.subject.kind === 'difference'
-      ? source.covers.filter(({ item }) => item.startsWith('touristTax'))
-      : [];
+  const touristTax = source?.subject.kind === 'difference' ? source.covers.filter(isTouristTax) : [];
   return exactAmount(line).minus(restate(exactTotal(touristTax.map(pricedOf)), line, true, line.includesTax));
 }
 

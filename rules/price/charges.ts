@@ -14,7 +14,7 @@ import { currencyDecimals } from '@/utils/currency';
 import { earlierDay, nightsBetween, shiftDay } from '@/utils/days';
 import { roundToCents, sumOf } from '@/utils/money';
 
-import { pricedOf } from './lines';
+import { pricedOf, TOURIST_TAX_ITEM } from './lines';
 import { spreadManualTotal } from './manualTotal';
 import { agreedTaxOf, taxKey } from './tax';
 import { exactGross, exactTotal } from './totals';
@@ -188,7 +188,7 @@ function touristTaxCharges(stay: AgreedStay): StayCharge[] {
       stay,
       { from: arrival, to },
       {
-        item: itemFor('touristTax', payers),
+        item: itemFor(TOURIST_TAX_ITEM, payers),
         subject: { kind: 'touristTax', name: tax.name, payers, count },
         count,
         unitPrice: price,

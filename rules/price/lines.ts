@@ -44,5 +44,11 @@ export const linesOf = (charges: readonly StayCharge[]): ChargeLine[] =>
 export const lacksPrice = ({ subject }: Pick<ChargeLine, 'subject'>): boolean =>
   subject.kind === 'room' && subject.nightPrice === null;
 
-export const isTouristTax = ({ subject }: Pick<ChargeLine, 'subject'>): boolean =>
-  subject.kind === 'touristTax' || (subject.kind === 'posted' && subject.posted.kind === 'touristTax');
+export const TOURIST_TAX_ITEM = 'touristTax';
+
+/** A line says what it is about. An invoice's cover keeps only its item, such as `touristTax/child`. */
+export function isTouristTax(charged: Pick<ChargeLine, 'subject'> | Pick<Charge, 'item'>): boolean {
+  if (!('subject' in charged)) return charged.item.split('/')[0] === TOURIST_TAX_ITEM;
+  const { subject } = charged;
+  return (subject.kind === 'posted' ? subject.posted : subject).kind === 'touristTax';
+}
