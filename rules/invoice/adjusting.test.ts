@@ -7,6 +7,7 @@ import { openLines } from '@/rules/account/openLines';
 import { pricedOf } from '@/rules/price/lines';
 import { exactTotal } from '@/rules/price/totals';
 import { COMPANY, openInvoiceDesk, pricedTables, STAYED } from '@/tests/support/invoiceDesk';
+import { TOURIST_TAX } from '@/tests/support/pricedHouse';
 import { shiftDay } from '@/utils/days';
 import { sumOf } from '@/utils/money';
 import { Refusal } from '@/utils/refusal';
@@ -15,14 +16,6 @@ import { runningTotal } from './editing';
 import { partsOf, suggestedCut } from './parts';
 
 const deskPriced = (prices) => openInvoiceDesk({ tables: pricedTables(prices) });
-
-const TOURIST_TAX = {
-  name: 'Tourist tax',
-  adultPrice: '2.50',
-  childPrice: null,
-  mostNights: null,
-  taxRateId: 'zero',
-};
 
 const amountsOf = ({ lines }) => lines.map(({ amount }) => amount);
 
@@ -70,6 +63,15 @@ describe('a discount', () => {
       total: '141.98',
     });
     await expect(desk.saveDiscount(id, { kind: 'amount', value: '141' })).rejects.toThrow('larger than');
+  });
+
+  it('leaves out the tourist tax in a line of difference', async () => {
+    const desk = await deskPriced({ touristTax: TOURIST_TAX });
+    const first = await desk.issued();
+    await desk.rebook(first, { accommodation: 'double', persons: 2 });
+    const { id } = await desk.nextInvoice(first);
+    const bill = desk.bill(await desk.saveDiscount(id, { kind: 'percent', value: '10' }));
+    expect(amountsOf(bill)).toEqual(['65.00', '-6.00']);
   });
 
   it.each([
