@@ -97,10 +97,13 @@ export const isOverbilled = (open: readonly OpenLine[]): boolean => exactTotal(o
 export const extentOf = (lines: readonly OpenLine[]): number =>
   lines.reduce((sum, line) => sum + Math.max(line.nights, 1), 0);
 
+/** A line's key without its place, which leaves its booking and item. */
+export const itemInKey = (key: string): string => key.replace(/\/\d+$/, '');
+
 /** What a line charges. An edit holds for as long as this stays the same. */
 export const basisOf = (line: OpenLine): string =>
   [
-    line.key.replace(/\/\d+$/, ''),
+    itemInKey(line.key),
     line.spans.map(({ from, to }) => `${from}>${to}`).join(),
     Big(line.quantity),
     Big(line.unitPrice),
