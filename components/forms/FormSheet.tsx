@@ -10,6 +10,8 @@ import { submitEntry } from '@/hooks/useEntryForm';
 import type { Id } from '@/interfaces';
 import { messageOf } from '@/utils/refusal';
 
+import { ScrollToFaultyInput } from './firstError';
+
 /** What a list gives to the sheet of one of its rows. An id that is not in the list makes a new row. */
 export type RowSheetProps = { id: Id; onDelete?: () => Promise<boolean>; onClose: () => void };
 
@@ -22,7 +24,7 @@ type FormSheetProps<Entry extends FieldValues> = Omit<RowSheetProps, 'id'> & {
   canSave?: boolean;
   /** The sheet closes after this, or after `onDelete`, unless it resolves to false. */
   onSave: (entry: Entry) => Promise<boolean | void>;
-  /** For a form that has to bring a faulty field into view. */
+  /** For a form whose faulty field may not be drawn, such as one with pages. */
   onInvalid?: (errors: FieldErrors<Entry>) => void;
   /** Stays in view above the fields. */
   header?: ReactNode;
@@ -95,6 +97,7 @@ export function FormSheet<Entry extends FieldValues>({
       }
     >
       {children}
+      <ScrollToFaultyInput control={form.control} />
     </Sheet>
   );
 }

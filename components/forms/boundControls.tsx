@@ -15,6 +15,8 @@ import type { Accommodation } from '@/interfaces';
 import { PRICE_FIELDS } from '@/rules/price/seasons';
 import { taxRateLabel } from '@/rules/settings/taxRates';
 
+import { ErrorAnchor } from './firstError';
+
 type Bound<Entry extends FieldValues, Value> = {
   control: Control<Entry>;
   name: FieldPathByValue<Entry, Value>;
@@ -28,17 +30,22 @@ export function FormSelect<Entry extends FieldValues>({
   onChosen,
   ...props
 }: Bound<Entry, string> & { choices: readonly Choice<string>[]; onChosen?: () => void }): ReactNode {
-  const { field, fieldState } = useController({ control, name });
+  const {
+    field: { ref: register, ...field },
+    fieldState,
+  } = useController({ control, name });
   return (
-    <Select
-      {...props}
-      value={field.value}
-      onChange={(value) => {
-        field.onChange(value);
-        onChosen?.();
-      }}
-      error={fieldState.error?.message}
-    />
+    <ErrorAnchor ref={register}>
+      <Select
+        {...props}
+        value={field.value}
+        onChange={(value) => {
+          field.onChange(value);
+          onChosen?.();
+        }}
+        error={fieldState.error?.message}
+      />
+    </ErrorAnchor>
   );
 }
 
@@ -47,12 +54,17 @@ export function FormToggle<Entry extends FieldValues>({
   name,
   ...props
 }: Bound<Entry, boolean>): ReactNode {
-  const { field, fieldState } = useController({ control, name });
+  const {
+    field: { ref: register, ...field },
+    fieldState,
+  } = useController({ control, name });
   return (
-    <Column gap={6}>
-      <Toggle {...props} value={field.value} onChange={field.onChange} />
-      <FieldNote error={fieldState.error?.message} />
-    </Column>
+    <ErrorAnchor ref={register}>
+      <Column gap={6}>
+        <Toggle {...props} value={field.value} onChange={field.onChange} />
+        <FieldNote error={fieldState.error?.message} />
+      </Column>
+    </ErrorAnchor>
   );
 }
 
@@ -61,9 +73,14 @@ export function FormDayField<Entry extends FieldValues>({
   name,
   ...props
 }: Bound<Entry, string>): ReactNode {
-  const { field, fieldState } = useController({ control, name });
+  const {
+    field: { ref: register, ...field },
+    fieldState,
+  } = useController({ control, name });
   return (
-    <DayField {...props} value={field.value} onChange={field.onChange} error={fieldState.error?.message} />
+    <ErrorAnchor ref={register}>
+      <DayField {...props} value={field.value} onChange={field.onChange} error={fieldState.error?.message} />
+    </ErrorAnchor>
   );
 }
 

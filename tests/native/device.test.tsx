@@ -1,5 +1,5 @@
 import { File, Paths } from 'expo-file-system';
-import { fireEvent, screen } from 'expo-router/testing-library';
+import { act, fireEvent, screen } from 'expo-router/testing-library';
 import { hide, preventAutoHideAsync } from 'expo-splash-screen';
 import { Keyboard, Modal, Platform, ScrollView, TextInput } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
@@ -61,6 +61,19 @@ onIos(
     expect(scrollTo).toHaveBeenCalledWith({ y: 188 });
   },
 );
+
+test('a sheet that is refused scrolls its focused field to the top', async () => {
+  await renderApp(testTables(), { path: '/settings/seasons' });
+  await press(/^Add/);
+  const measureLayout = (_content, answer) => answer(0, 400, 300, 56);
+  jest.spyOn(TextInput.State, 'currentlyFocusedInput').mockReturnValue({ measureLayout });
+  const { scrollTo } = ScrollView.prototype;
+  scrollTo.mockClear();
+  await press('Save season');
+  await act(() => jest.advanceTimersByTimeAsync(10));
+  expect(screen.getByText('Enter a name.')).toBeOnTheScreen();
+  expect(scrollTo.mock.calls).toEqual([[{ y: 368, animated: false }]]);
+});
 
 if (Platform.OS === 'android')
   test('a sheet’s first field takes the focus only once its dialog shows', async () => {

@@ -3,6 +3,7 @@ import { type Control, useController } from 'react-hook-form';
 
 import { Chip, ChipGroup } from '@/components/chip';
 import { DaySheet } from '@/components/datePicker/DayField';
+import { ErrorAnchor } from '@/components/forms/firstError';
 import { Field, FieldButton } from '@/components/input/Field';
 import { Cell, Column, Row } from '@/components/layout';
 import { useToday } from '@/hooks/data/useDesk';
@@ -58,13 +59,15 @@ export function SeasonDates({ control }: Bound): ReactNode {
         <Row wrap align="flex-start">
           {(['first', 'last'] as const).map((end) => (
             <Cell key={end} min={150}>
-              <FieldButton
-                label={ENDS[end]}
-                icon="calendar"
-                value={formatDay(dayOf(end), recurrence === 'yearly' ? 'short' : 'medium')}
-                error={ends[end].fieldState.error?.message}
-                onPress={() => setPicking(end)}
-              />
+              <ErrorAnchor ref={ends[end].field.ref}>
+                <FieldButton
+                  label={ENDS[end]}
+                  icon="calendar"
+                  value={formatDay(dayOf(end), recurrence === 'yearly' ? 'short' : 'medium')}
+                  error={ends[end].fieldState.error?.message}
+                  onPress={() => setPicking(end)}
+                />
+              </ErrorAnchor>
             </Cell>
           ))}
         </Row>
@@ -82,7 +85,10 @@ export function SeasonDates({ control }: Bound): ReactNode {
 }
 
 export function SeasonWeekdays({ control }: Bound): ReactNode {
-  const { field, fieldState } = useController({ control, name: 'weekdays' });
+  const {
+    field: { ref: register, ...field },
+    fieldState,
+  } = useController({ control, name: 'weekdays' });
   const flip = (weekday: number): void =>
     field.onChange(
       field.value.includes(weekday)
@@ -90,22 +96,24 @@ export function SeasonWeekdays({ control }: Bound): ReactNode {
         : [...field.value, weekday],
     );
   return (
-    <Field
-      label="Nights of the week"
-      hint="A night goes by its evening: Fri is Friday to Saturday."
-      error={fieldState.error?.message}
-    >
-      <Row wrap gap={8} role="group" aria-label="Nights of the week">
-        {weekdaysInOrder().map((weekday) => (
-          <Chip
-            key={weekday}
-            multiple
-            label={weekdayName(weekday)}
-            selected={field.value.includes(weekday)}
-            onPress={() => flip(weekday)}
-          />
-        ))}
-      </Row>
-    </Field>
+    <ErrorAnchor ref={register}>
+      <Field
+        label="Nights of the week"
+        hint="A night goes by its evening: Fri is Friday to Saturday."
+        error={fieldState.error?.message}
+      >
+        <Row wrap gap={8} role="group" aria-label="Nights of the week">
+          {weekdaysInOrder().map((weekday) => (
+            <Chip
+              key={weekday}
+              multiple
+              label={weekdayName(weekday)}
+              selected={field.value.includes(weekday)}
+              onPress={() => flip(weekday)}
+            />
+          ))}
+        </Row>
+      </Field>
+    </ErrorAnchor>
   );
 }
