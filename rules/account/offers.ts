@@ -1,10 +1,11 @@
 import Big from 'big.js';
 
-import type { Booking, Day, Decimal, House, Id, PostedCharge, Rate } from '@/interfaces';
+import type { BoardPlan, Booking, Day, Decimal, House, Id, PostedCharge, Rate } from '@/interfaces';
 import { boardShares } from '@/rules/price/charges';
 import { listBoard, listRate, listTouristTax, type Terms } from '@/rules/price/listRates';
 import { moneyForInput } from '@/rules/typedNumber';
 import { earlierDay, laterDay } from '@/utils/days';
+import { foldText } from '@/utils/text';
 
 import type { ChargeEntry } from './posting';
 
@@ -59,6 +60,23 @@ function boardOffers(house: House, booking: Booking, terms: Terms): ChargeOffer[
         })),
       }));
     });
+}
+
+/** What `boardOffers` puts after a plan's name. */
+const BOARD_SUFFIX = /^(?: \(child\))?(?: \((\d+(?:\.\d+)?)%\))?$/;
+
+/**
+ * How many portions of a board plan a charge is for. It keeps no link to the plan, so its text has
+ * to tell. A share under one tax rate counts as that share of its portions.
+ */
+export function portionsOf({ name }: Pick<BoardPlan, 'name'>, { text, quantity }: PostedCharge): Big {
+  const [plan, posted] = [foldText(name), foldText(text)];
+  const suffix = posted.startsWith(plan) && BOARD_SUFFIX.exec(posted.slice(plan.length));
+  return suffix
+    ? Big(quantity)
+        .times(suffix[1] ?? 100)
+        .div(100)
+    : Big(0);
 }
 
 function extraOffers(house: House, terms: Terms): ChargeOffer[] {

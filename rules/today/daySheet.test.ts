@@ -1,3 +1,6 @@
+import { chargeOffers, offerEntries } from '@/rules/account/offers';
+import { openInvoiceDesk } from '@/tests/support/invoiceDesk';
+import { pricedTables } from '@/tests/support/pricedHouse';
 import { openTestDesk, testTables } from '@/tests/support/testHouse';
 
 import { DAY_SHEET_LISTS, daySheet } from './daySheet';
@@ -51,5 +54,31 @@ test.each([
   tables.boardPlans[0].name = name;
   const desk = await openTestDesk({ tables });
   await desk.book(DOUBLE);
+  expect(daySheet(desk.house(), '2027-06-11', '2027-06-01').breakfasts).toBe(breakfasts);
+});
+
+test.each([
+  ['at one price', {}],
+  ['with a child’s price', { childPrice: '4' }],
+  ['under two tax rates', { childPrice: '4', share: '30' }],
+  ['in two equal shares', { share: '50' }],
+])('breakfast %s that is posted for one morning counts on that morning', async (_kind, list) => {
+  const desk = await openTestDesk({ tables: pricedTables(list) });
+  const booking = await desk.book({ ...DOUBLE, roomId: '201', persons: 3, children: 1 });
+  const entries = chargeOffers(desk.house(), booking)
+    .filter(({ name }) => name.startsWith('Breakfast') || name === 'Parking')
+    .flatMap((offer) => offerEntries(booking, offer, '2027-06-12', desk.newId));
+  await desk.postCharges(booking.id, entries);
+  const breakfastsOn = (day) => daySheet(desk.house(), day, '2027-06-01').breakfasts;
+  expect(['2027-06-11', '2027-06-12'].map(breakfastsOn)).toEqual([0, 3]);
+});
+
+test.each([
+  ['breakfast', 3],
+  ['Breakfast basket to take home', 1],
+  ['No board', 1],
+])('two of a typed "%s" and a guest’s own board make %i', async (text, breakfasts) => {
+  const desk = await openInvoiceDesk();
+  await desk.postCharge(await desk.book({ boardPlanId: 'breakfast' }), { text, quantity: '2' });
   expect(daySheet(desk.house(), '2027-06-11', '2027-06-01').breakfasts).toBe(breakfasts);
 });

@@ -1,11 +1,13 @@
-import type { Booking, Day, Decimal, House, Room } from '@/interfaces';
+import type { BoardPlan, Booking, Day, Decimal, House, Room } from '@/interfaces';
 import { accountOf } from '@/rules/account/account';
 import { balanceOf } from '@/rules/account/balance';
+import { portionsOf } from '@/rules/account/offers';
 import { bookingsTouching } from '@/rules/booking/availability';
 import { overdueOf } from '@/rules/booking/status';
 import { roomOn } from '@/rules/booking/stay';
 import { shiftDay } from '@/utils/days';
 import { distinct } from '@/utils/groups';
+import { sumOf } from '@/utils/money';
 import { foldText } from '@/utils/text';
 
 import { isOpenIn, type TodayList, todayList } from './today';
@@ -24,7 +26,7 @@ export interface DaySheetEntry {
 }
 
 export interface DaySheet extends Record<DaySheetList, DaySheetEntry[]> {
-  /** The persons with board who slept here in the night before. */
+  /** Of those who slept here in the night before: the persons with board, and the board posted for this day. */
   breakfasts: number;
 }
 
@@ -33,10 +35,22 @@ const WITH_BREAKFAST =
   /breakfast|b ?& ?b|(half|full).?board|fruhstuck|fruehstueck|pension|dejeuner|desayuno|colazione/;
 const WITHOUT = /\b(no|none|without|ohne|kein|sans|sin|senza)\b/;
 
-function hasBreakfast(house: House, booking: Booking): boolean {
-  const { name, pricePerPersonDay } = house.boardPlans.need(booking.boardPlanId);
+function hasBreakfast({ name, pricePerPersonDay }: BoardPlan): boolean {
   const plain = foldText(name);
   return !WITHOUT.test(plain) && (Number(pricePerPersonDay) > 0 || WITH_BREAKFAST.test(plain));
+}
+
+function breakfastsOf({ boardPlans }: House, booking: Booking, day: Day): number {
+  const booked = hasBreakfast(boardPlans.need(booking.boardPlanId)) ? booking.persons : 0;
+  const posted = booking.posted
+    .filter((charge) => charge.day === day)
+    .flatMap((charge) =>
+      boardPlans
+        .all()
+        .filter(hasBreakfast)
+        .map((plan) => portionsOf(plan, charge)),
+    );
+  return booked + Math.round(sumOf(posted).toNumber());
 }
 
 /**
@@ -72,9 +86,6 @@ export function daySheet(house: House, day: Day, today: Day): DaySheet {
     arrivals,
     departures: woke.filter(({ booking }) => booking.departure <= day),
     staying: woke.filter(({ booking }) => booking.departure > day),
-    breakfasts: woke.reduce(
-      (sum, { booking }) => sum + (hasBreakfast(house, booking) ? booking.persons : 0),
-      0,
-    ),
+    breakfasts: woke.reduce((sum, { booking }) => sum + breakfastsOf(house, booking, day), 0),
   };
 }
