@@ -30,8 +30,12 @@ export const openBooking = (id: Id): void => router.navigate({ pathname: '/booki
 export const openDaySheet = (day: Day): void => router.navigate({ pathname: '/day', params: { day } });
 
 /** Closes any modal, and shows Invoices with this invoice selected. */
-export const openInvoice = (invoiceId: Id): void =>
-  router.dismissTo({ pathname: '/invoices', params: { invoiceId } });
+export function openInvoice(invoiceId: Id): void {
+  const target = { pathname: '/invoices', params: { invoiceId } } as const;
+  // With nothing to close, `dismissTo` does not change the tab.
+  if (router.canDismiss()) router.dismissTo(target);
+  else router.navigate(target);
+}
 
 /** A screen that was opened by its address has nothing behind it. */
 export const goBack = (): void => (router.canGoBack() ? router.back() : router.replace('/'));
