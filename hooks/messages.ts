@@ -20,7 +20,7 @@ export interface Message {
 /** Where a message can show, from back to front. */
 const PLACES = ['page', 'pane', 'sheet'] as const;
 
-export type MessagePlace = (typeof PLACES)[number];
+type MessagePlace = (typeof PLACES)[number];
 
 type Host = { id: string; depth: number };
 

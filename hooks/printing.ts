@@ -8,7 +8,7 @@ import { notify, notifyError } from './messages';
 
 export type Way = 'print' | 'share';
 
-export interface Delivery {
+interface Delivery {
   /** The document has left the app, which is not to say that it was printed or sent. */
   handedOver: boolean;
   /** There may have been no printer: no platform tells. */

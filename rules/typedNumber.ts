@@ -23,7 +23,7 @@ export function moneyLimits(currency: string): NumberLimits {
   return { decimals: cents, cents };
 }
 
-export type NumberReading = { value: Decimal; error?: never } | { value?: never; error: string };
+type NumberReading = { value: Decimal; error?: never } | { value?: never; error: string };
 
 const LONGEST_NUMBER = 40;
 const PLAIN = /^(\d*)(?:[.,](\d*))?$/;

@@ -3,7 +3,7 @@ import type { AddressInfo } from 'node:net';
 
 import sirv from 'sirv';
 
-export interface StaticServer {
+interface StaticServer {
   url: string;
   close(): void;
 }

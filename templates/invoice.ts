@@ -26,7 +26,7 @@ import { paymentWords, refundWords, settlementOf, type Standing } from './invoic
 import { type LabelRow, labelRows, labelled, text } from './parts';
 import { type Copy, paperDocument } from './sheets';
 
-export interface PrintedInvoice extends Bill, Standing {
+interface PrintedInvoice extends Bill, Standing {
   number: string | null;
   issueDate: Day | null;
   dueDate: Day | null;

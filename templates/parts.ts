@@ -114,7 +114,7 @@ export function grid(
   return { part, least: widths[0] + figuresWidth };
 }
 
-export interface ListingColumn {
+interface ListingColumn {
   label: string;
   /** Of the width; the shares add up to 1. */
   share: number;

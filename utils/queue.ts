@@ -1,4 +1,4 @@
-export type Queue = <Result>(job: () => Promise<Result>) => Promise<Result>;
+type Queue = <Result>(job: () => Promise<Result>) => Promise<Result>;
 
 /** Runs jobs one after another. A job that fails does not stop the next. */
 export function createQueue(): Queue {

@@ -1,4 +1,4 @@
-export interface Restartable {
+interface Restartable {
   restart(): void;
   stop(): void;
 }

@@ -6,7 +6,7 @@ import type { Id, Invoice } from '@/interfaces';
 /** `invoice` was just issued or paid, or else is a draft that the clerk wants to work on. */
 export type SheetOutcome = Invoice | undefined;
 
-export interface AccountSheet {
+interface AccountSheet {
   kind: 'settle' | 'refund';
   bookingId: Id;
   close(outcome?: SheetOutcome): void;

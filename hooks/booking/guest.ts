@@ -14,7 +14,7 @@ export const NAME_ANSWERS = [
   { value: 'another', label: 'Another guest' },
 ] as const;
 
-export type NameAnswer = (typeof NAME_ANSWERS)[number]['value'];
+type NameAnswer = (typeof NAME_ANSWERS)[number]['value'];
 
 export const enterGuest = (form: BookingFormApi, entry: GuestEntry): void =>
   form.setValue('guest', entry, { shouldDirty: true, shouldValidate: entry.name !== '' });

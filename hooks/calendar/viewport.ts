@@ -14,7 +14,7 @@ import {
 } from '@/rules/calendar/grid';
 import { restartable } from '@/utils/restartable';
 
-export interface Size {
+interface Size {
   width: number;
   height: number;
 }

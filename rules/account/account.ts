@@ -11,7 +11,7 @@ import type {
 import { rowsAfter } from '@/rules/changes';
 import { currencyDecimals } from '@/utils/currency';
 
-export type Books = Pick<House, 'bookings' | 'invoices' | 'payments'>;
+type Books = Pick<House, 'bookings' | 'invoices' | 'payments'>;
 
 export const isIssued = (invoice: Invoice): invoice is IssuedInvoice => invoice.status !== 'draft';
 

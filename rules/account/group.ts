@@ -25,7 +25,7 @@ import { Refusal } from '@/utils/refusal';
 
 import { accountOf, invoicesCovering } from './account';
 
-export interface RoomOffer {
+interface RoomOffer {
   room: Room;
   request: StayRequest;
   /** Null when `fault` stands against it. */

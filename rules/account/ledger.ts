@@ -9,7 +9,7 @@ import { groupsOf } from '@/utils/groups';
 import { standingInvoices } from './account';
 
 /** How a stay's present charges stand to what its invoices have billed. */
-export interface Ledger {
+interface Ledger {
   /** On no invoice yet. */
   unbilled: StayCharge[];
   /** Where a billed charge has changed: the new charge, and the old one with a negative count. */
@@ -18,7 +18,7 @@ export interface Ledger {
 
 const POSTED = 'posted/';
 
-export const postedItem = ({ id }: Pick<PostedCharge, 'id'>): string => `${POSTED}${id}`;
+const postedItem = ({ id }: Pick<PostedCharge, 'id'>): string => `${POSTED}${id}`;
 
 /** A stay's nights and what goes with them, as against its posted charges. */
 export const isStayItem = (item: string): boolean => !item.startsWith(POSTED);
@@ -53,7 +53,7 @@ export function coverOf(charge: Charge, bookingNo: number): Cover {
 }
 
 /** What the account's open and paid invoices have billed for one booking. */
-export function coversFor(account: Account, booking: Booking): Cover[] {
+function coversFor(account: Account, booking: Booking): Cover[] {
   const covers = standingInvoices(account).flatMap((invoice) =>
     invoice.covers.filter((cover) => cover.bookingNo === booking.number),
   );

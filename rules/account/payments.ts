@@ -53,7 +53,7 @@ export function moneyDayFault(
 }
 
 /** An invoice that was issued with more decimals than its currency has can still be paid in full. */
-export function amountLimits(account: Account): NumberLimits {
+function amountLimits(account: Account): NumberLimits {
   const cents = decimalsFor(account);
   return {
     cents,
@@ -70,7 +70,7 @@ export const paymentSchema = (account: Account): z.ZodMiniType<PaymentEntry, Pay
   });
 
 /** The oldest first. */
-export const openInvoices = (account: Account): IssuedInvoice[] =>
+const openInvoices = (account: Account): IssuedInvoice[] =>
   standingInvoices(account).filter(({ status }) => status === 'open');
 
 /** Those that a payment on the booking goes to. */

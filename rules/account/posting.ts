@@ -28,7 +28,7 @@ export interface ChargeEntry {
   taxRateId: Id;
 }
 
-export type ChargeFields = Omit<ChargeEntry, 'id' | 'kind'>;
+type ChargeFields = Omit<ChargeEntry, 'id' | 'kind'>;
 
 /** A fee needs no text, as the app words it. */
 export const chargeSchema = (

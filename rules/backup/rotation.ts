@@ -3,7 +3,7 @@ import { localDay } from '@/utils/days';
 
 // A tablet's clock can be a year out. So order is counted, and age is the number of times that the date has changed.
 
-export const AUTOMATIC_DAYS_KEPT = 3;
+const AUTOMATIC_DAYS_KEPT = 3;
 export const SAFETY_DAYS_KEPT = 30;
 export const SAFETY_COPIES_KEPT = 10;
 

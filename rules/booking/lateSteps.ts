@@ -7,7 +7,7 @@ import { manualTotalAs, restayed } from './restayed';
 import { legsOf, roomOn, shiftStay, withDates } from './stay';
 import { stayFaults } from './stayChecks';
 
-export interface LateDeparture {
+interface LateDeparture {
   /** With the nights since the booked departure, as far as the room is free. */
   stay: Stay;
   /** What holds the room on the first night that cannot be added. */

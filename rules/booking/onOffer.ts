@@ -3,7 +3,7 @@ import { listRate } from '@/rules/price/listRates';
 
 type Extras = StayRequest['extras'];
 
-export type ExtraOnOffer = Pick<ExtraItem, 'id' | 'name'> & Pick<BookingExtra, 'price' | 'unit' | 'quantity'>;
+type ExtraOnOffer = Pick<ExtraItem, 'id' | 'name'> & Pick<BookingExtra, 'price' | 'unit' | 'quantity'>;
 
 const extraOf = (stay: AgreedStay | undefined, id: Id): BookingExtra | undefined =>
   stay?.extras.find((extra) => extra.extraItemId === id);

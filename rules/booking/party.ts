@@ -6,7 +6,7 @@ import { accommodationFor, IMPLIED_PERSONS } from './stay';
 type Party = Pick<StayRequest, 'accommodation' | 'persons' | 'children'>;
 
 /** What the clerk has set, and what therefore follows nothing else. */
-export interface ByHand {
+interface ByHand {
   persons: number | null;
   accommodation: boolean;
 }

@@ -23,7 +23,7 @@ import { tidyStay, withRoomFor } from './stay';
 import { stayFaults } from './stayChecks';
 
 /** One of the two bookings, with the stay that it would have. */
-export interface SwapSide extends Enquiry {
+interface SwapSide extends Enquiry {
   saved: Booking;
   /** The nights that change room, with their new room. */
   moved: Leg;

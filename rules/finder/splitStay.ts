@@ -2,7 +2,7 @@ import type { Day, Decimal, Nights, Room, RoomMove, Stay } from '@/interfaces';
 import { shiftDay } from '@/utils/days';
 
 /** What the search for a split stay needs to know of a room on a night. */
-export interface RoomNights {
+interface RoomNights {
   isFree(room: Room, night: Day): boolean;
   price(room: Room, night: Day): Decimal | null;
   hasOverdueGuest(room: Room, night: Day): boolean;

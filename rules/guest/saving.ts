@@ -3,7 +3,7 @@ import { distinct } from '@/utils/groups';
 
 import { isSameName } from './identity';
 
-export interface GuestSaving {
+interface GuestSaving {
   guest: Guest;
   guests: Changes['guests'];
   /** The other bookings that change with the guest. */

@@ -46,7 +46,7 @@ export function holdsClerksWork(account: Account, { adjustments, billTo }: Draft
 }
 
 /** The cancelled invoices that no other has taken the place of. */
-export function awaitingCorrection({ invoices }: Account): IssuedInvoice[] {
+function awaitingCorrection({ invoices }: Account): IssuedInvoice[] {
   const replaced = invoices.flatMap((invoice) => invoice.replaces);
   return invoices
     .filter(isIssued)
@@ -82,7 +82,7 @@ export const hasSomethingToBill = (account: Account): boolean =>
   awaitingCorrection(account).some(({ adjustments }) => adjustments?.added.length);
 
 /** The draft, else a draft of what is left, else the latest invoice. A cancelled stay with none gets a fee. */
-export function planInvoiceFor(account: Account, moment: Moment): Plan<Invoice> {
+function planInvoiceFor(account: Account, moment: Moment): Plan<Invoice> {
   const draft = draftOf(account);
   if (draft) return { changes: {}, result: draft };
   if (hasSomethingToBill(account)) return planPut(nextDraft(account, moment.newId(), moment.now));

@@ -22,7 +22,7 @@ export interface DraftLine extends Priced {
   discount?: Discount;
 }
 
-export interface MatchedEdit {
+interface MatchedEdit {
   edit: LineEdit;
   line: OpenLine;
   /** The line's charges have changed since the edit. */

@@ -7,7 +7,7 @@ import { shiftDay } from '@/utils/days';
 import { foldText } from '@/utils/text';
 
 /** How the account has moved away from an issued invoice. */
-export interface Drift {
+interface Drift {
   /** Charges that it billed have changed, and no later invoice has the difference. */
   changed: boolean;
   /** So much so that less is owed than is billed, which only a correction can mend. */

@@ -84,7 +84,7 @@ const whatItDoes = ({ text, figures, removed }: LineEdit): string =>
   ].join();
 
 /** A draft with these lines: those of the account that differ or are missing become edits, the rest are added. */
-export function withEntries(
+function withEntries(
   house: House,
   account: Account,
   draft: DraftInvoice,

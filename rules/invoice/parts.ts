@@ -5,7 +5,7 @@ import { earlierDay, laterDay, shiftDay } from '@/utils/days';
 import { distinct } from '@/utils/groups';
 
 /** A usual way to divide an account between invoices, as the keys of the lines that it leaves for later. */
-export interface Part {
+interface Part {
   label: string;
   later: string[];
 }

@@ -6,7 +6,7 @@ import { basisOf, figuresInBasis, type OpenLine, openLines } from '@/rules/accou
 import { adjusted, needDraft, planPut } from './draft';
 import { draftSums, matchEdits } from './draftLines';
 
-export interface StaleEdit {
+interface StaleEdit {
   edit: LineEdit;
   /** Null once the account no longer has the charge. */
   line: OpenLine | null;

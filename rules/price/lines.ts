@@ -16,7 +16,7 @@ export const pricedOf = (charge: Charge): Priced => ({
   ...taxOf(charge),
 });
 
-export function spansOf(charges: readonly Charge[]): Nights[] {
+function spansOf(charges: readonly Charge[]): Nights[] {
   const spans: Nights[] = [];
   for (const { day, nights } of charges) {
     const last = spans.at(-1);

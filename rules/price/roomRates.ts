@@ -8,7 +8,7 @@ import { type ListedNight, listedNights } from './seasons';
 
 type NightRate = Omit<RoomRate, 'from' | 'to'>;
 
-export interface RoomWish {
+interface RoomWish {
   stay: Stay;
   accommodation: Accommodation;
   terms: Terms;

@@ -25,7 +25,7 @@ export interface DaySheetEntry {
   balance: { amount: Decimal; currency: string } | { withRoom: Room };
 }
 
-export interface DaySheet extends Record<DaySheetList, DaySheetEntry[]> {
+interface DaySheet extends Record<DaySheetList, DaySheetEntry[]> {
   /** Of those who slept here in the night before: the persons with board, and the board posted for this day. */
   breakfasts: number;
 }

@@ -9,7 +9,7 @@ export const TODAY_LISTS = ['arrivals', 'departures', 'inHouse'] as const;
 
 export type TodayList = (typeof TODAY_LISTS)[number];
 
-export interface TodayCount {
+interface TodayCount {
   open: number;
   /** Those of the open ones that were due before today. */
   overdue: number;

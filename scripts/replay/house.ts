@@ -40,7 +40,7 @@ export interface CaseHouse extends Pick<Settings, 'currency' | 'weeklyFactor' | 
 
 const ROOM_TAX_ID = 'rooms';
 
-export const plainRate = (percent: Decimal): TaxRate => ({
+const plainRate = (percent: Decimal): TaxRate => ({
   id: percent,
   name: `${percent}%`,
   percent,

@@ -7,7 +7,7 @@ import { layOut } from './occupancy';
 import { type SampleSize, setUpTables } from './setUp';
 import { scheduleVisit } from './visits';
 
-export interface SampleOptions {
+interface SampleOptions {
   size: SampleSize;
   seed: number;
   today: Day;

@@ -3,7 +3,7 @@ import type { Room } from '@/interfaces';
 import type { Dice } from './dice';
 
 /** Nights in one room. Days count from today, which is 0. */
-export interface Span {
+interface Span {
   room: Room;
   from: number;
   to: number;

@@ -13,7 +13,7 @@ const DAYS_BOOKED_AHEAD = [0, 2, 5, 9, 14, 21, 30, 45, 60, 80, 110, 160];
 const PERSONS = [1, 1, 1, 2, 2, 2, 2, 2, 3, 4];
 const BOARD_PLANS = [0, 0, 1, 1, 1, 1, 1, 2, 2, 3];
 
-export interface Cast {
+interface Cast {
   dice: Dice;
   diary: Diary;
   /** Those who have stayed and may come again. */

@@ -5,7 +5,7 @@ import { Field } from '@/components/input/Field';
 import { PAYMENT_LABELS } from '@/constants/labels';
 import type { PaymentMethod } from '@/interfaces';
 
-export const METHOD_GLYPHS = { cash: 'cash', card: 'card', transfer: 'swap-horizontal' } as const;
+const METHOD_GLYPHS = { cash: 'cash', card: 'card', transfer: 'swap-horizontal' } as const;
 
 const METHODS = (['cash', 'card', 'transfer'] as const).map((value) => ({
   value,

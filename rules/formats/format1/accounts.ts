@@ -24,7 +24,7 @@ import { FORMAT_1_WORDING } from './wording';
 type OldInvoice = Format1Rows['invoices'];
 type Base = Pick<Invoice, 'id' | 'accountNo' | 'billTo' | 'replaces' | 'createdAt'>;
 
-export interface Surroundings {
+interface Surroundings {
   currency: string;
   guest: Pick<Format1Rows['guests'], 'name' | 'address'>;
   categoryNamed(name: string): Id | undefined;

@@ -22,7 +22,7 @@ const LARGE_PRIME = 17_592_186_044_399;
 const rounded = (amount: Big): Big => amount.round(2, Big.roundHalfUp);
 const written = (amount: Big): Decimal => rounded(amount).toFixed(2);
 
-export const grossOf = ({ quantity, unitPrice, taxPercent }: Figures, includesTax: boolean): Big =>
+const grossOf = ({ quantity, unitPrice, taxPercent }: Figures, includesTax: boolean): Big =>
   Big(quantity)
     .times(unitPrice)
     .times(includesTax ? 1 : Big(taxPercent).times('0.01').plus(1));
