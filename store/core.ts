@@ -7,6 +7,7 @@ import { unsettledIn, withUnsettled } from '@/rules/account/unsettled';
 import { checkLinks } from '@/rules/backup/links';
 import { withExportReminder } from '@/rules/backup/reminder';
 import { applyChanges, emptyHouse, freshTables, houseFrom, withRows } from '@/rules/house';
+import { withLaterLinesFollowed } from '@/rules/invoice/leftForLater';
 import { answerEarly, lookUpChanged } from '@/rules/recent';
 import { inBatches } from '@/utils/batches';
 import { localDay } from '@/utils/days';
@@ -147,7 +148,7 @@ export function createDeskCore(services: DeskServices): DeskCore {
         const { changes, result } = await answerTo((house) => {
           const at = moment();
           const planned = plan(house, at);
-          const tidied = withoutEmptyDrafts(planned.changes, house);
+          const tidied = withoutEmptyDrafts(withLaterLinesFollowed(planned.changes, house), house);
           const changes = withExportReminder(withUnsettled(tidied, house), house, at.now);
           lookUpChanged(house, changes);
           return { changes, result: planned.result };

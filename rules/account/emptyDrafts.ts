@@ -2,7 +2,6 @@ import type { Changes, House } from '@/interfaces';
 import { mergeChanges } from '@/rules/changes';
 import { holdsClerksWork } from '@/rules/invoice/draft';
 import { linesInScope } from '@/rules/invoice/draftLines';
-import { withLaterLinesFollowed } from '@/rules/invoice/leftForLater';
 import { distinct } from '@/utils/groups';
 
 import { accountAfter, accountNumbered, draftOf } from './account';
@@ -11,9 +10,7 @@ import { accountAfter, accountNumbered, draftOf } from './account';
  * A draft goes with the last thing that it could bill, as when its stay is cancelled or its room leaves
  * the account. One that the clerk has worked on stays, or Undo could not bring that work back.
  */
-export function withoutEmptyDrafts(planned: Changes, house: House): Changes {
-  // What a draft could bill depends on which lines it leaves for later.
-  const changes = withLaterLinesFollowed(planned, house);
+export function withoutEmptyDrafts(changes: Changes, house: House): Changes {
   const touched = (changes.bookings?.put ?? []).flatMap(({ id, accountNo }) => [
     accountNo,
     house.bookings.get(id)?.accountNo ?? accountNo,
