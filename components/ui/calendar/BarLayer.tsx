@@ -1,5 +1,5 @@
 import { memo, type ReactNode } from 'react';
-import { Platform, StyleSheet } from 'react-native';
+import { Platform, type ViewStyle } from 'react-native';
 import { useStore } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
 
@@ -11,9 +11,9 @@ import { useHouse, useToday } from '@/hooks/data/useDesk';
 import type { House } from '@/interfaces';
 import { accountMark, type Bar, barsByRoom } from '@/rules/calendar/bars';
 import { drawnPart, seenRows, type Span } from '@/rules/calendar/grid';
-import { View } from '@/theme/withoutUnistyles';
 
 import { BarView, type BarViewProps } from './BarView';
+import { GridBox } from './gridViews';
 import { MoveLink } from './MoveLink';
 
 type BarRowProps = Omit<BarViewProps, 'bar' | 'from' | 'to' | 'hiddenDays' | 'mark'> & {
@@ -23,6 +23,14 @@ type BarRowProps = Omit<BarViewProps, 'bar' | 'from' | 'to' | 'hiddenDays' | 'ma
   row: number;
   days: Span;
   nameEdge: number;
+};
+
+// A tap beside a bar reaches the ground.
+const ROW: ViewStyle = {
+  position: 'absolute',
+  left: 0,
+  right: 0,
+  pointerEvents: Platform.OS === 'web' ? 'none' : 'box-none',
 };
 
 const BarRow = memo(function BarRow({
@@ -38,7 +46,7 @@ const BarRow = memo(function BarRow({
   const gone = carried && !bars.includes(carried);
   const seats = useSeats(gone ? [...bars, carried] : bars);
   return (
-    <View style={[styles.row, { top: row * shared.rowHeight, height: shared.rowHeight }]}>
+    <GridBox style={{ ...ROW, top: row * shared.rowHeight, height: shared.rowHeight }}>
       {seats.map((bar, place) => {
         if (!bar) return null;
         const { from, to } = drawnPart(bar, days);
@@ -55,7 +63,7 @@ const BarRow = memo(function BarRow({
           />
         );
       })}
-    </View>
+    </GridBox>
   );
 });
 
@@ -76,7 +84,7 @@ export function BarLayer({ viewport, touch, rows }: BarLayerProps): ReactNode {
   );
   const carried = useStore(touch.store, (state) => state.carried);
   const drawnBars = barsByRoom(house, drawn);
-  const parkedBars = parked && (parked.days === drawn ? drawnBars : barsByRoom(house, parked.days));
+  const parkedBars = parked && barsByRoom(house, parked.days);
 
   return (
     <>
@@ -109,13 +117,3 @@ export function BarLayer({ viewport, touch, rows }: BarLayerProps): ReactNode {
     </>
   );
 }
-
-const styles = StyleSheet.create({
-  row: {
-    position: 'absolute',
-    left: 0,
-    right: 0,
-    pointerEvents: 'box-none',
-    ...Platform.select<object>({ web: { contain: 'strict' } }),
-  },
-});

@@ -3,9 +3,9 @@ import type { ReactNode } from 'react';
 import type { Rows } from '@/hooks/calendar/useViewport';
 import type { Bar } from '@/rules/calendar/bars';
 import { barBox } from '@/rules/calendar/grid';
-import { View } from '@/theme/withoutUnistyles';
 
 import { stayLook } from './barLooks';
+import { GridBox } from './gridViews';
 
 type MoveLinkProps = { bar: Bar; rows: Rows; origin: number };
 
@@ -18,7 +18,7 @@ export function MoveLink({ bar, rows, origin }: MoveLinkProps): ReactNode {
   if (hold.kind !== 'stay' || ends.includes(-1)) return null;
   const upper = barBox(bar, Math.min(...ends), origin, rows.height);
   return (
-    <View
+    <GridBox
       testID="move-link"
       style={{
         position: 'absolute',
