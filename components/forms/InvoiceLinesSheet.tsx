@@ -1,4 +1,4 @@
-import { type ReactNode, useState } from 'react';
+import { type ReactNode, useDeferredValue, useState } from 'react';
 import { type Control, type FieldErrors, useFieldArray, useFormState, useWatch } from 'react-hook-form';
 
 import { Button, IconButton } from '@/components/button';
@@ -21,6 +21,9 @@ import { formatPercent } from '@/utils/money';
 
 import { FormSelect } from './boundControls';
 import { FormSheet } from './FormSheet';
+
+/** These fill the tallest sheet. The rest of their page is drawn once it shows. */
+const LINES_IN_VIEW = 5;
 
 type Lines = { control: Control<LineEntries> };
 
@@ -90,6 +93,7 @@ export function InvoiceLinesSheet({ account, draft, onClose }: DraftSheetProps):
   const { control } = form;
   const { fields, append, remove } = useFieldArray({ control, name: 'lines' });
   const [page, setPage] = useState(0);
+  const drawnLines = useDeferredValue(Infinity, LINES_IN_VIEW);
   const rates = Array.from(taxChoices(house, account, draft), ([value, tax]) => ({
     value,
     label: taxLabel(tax),
@@ -119,15 +123,17 @@ export function InvoiceLinesSheet({ account, draft, onClose }: DraftSheetProps):
       onInvalid={showFirstFault}
       onClose={onClose}
     >
-      {linesOn(page, fields).map(({ line, index }) => (
-        <LineFields
-          key={line.id}
-          control={control}
-          index={index}
-          rates={rates}
-          onRemove={fields.length > 1 ? () => remove(index) : undefined}
-        />
-      ))}
+      {linesOn(page, fields)
+        .slice(0, drawnLines)
+        .map(({ line, index }) => (
+          <LineFields
+            key={line.id}
+            control={control}
+            index={index}
+            rates={rates}
+            onRemove={fields.length > 1 ? () => remove(index) : undefined}
+          />
+        ))}
       <Column gap={6}>
         <Button look="tinted" icon="add" label="Add line" disabled={full} onPress={addLine} />
         <FieldNote hint={full ? TOO_MANY_LINES : undefined} />
