@@ -64,9 +64,9 @@ test('a scrolled day, a keystroke and a save do little work, and no more after y
   const young = await workWithHistory(30);
   const old = await workWithHistory(3 * 360);
   const most = {
-    day: { mounted: 2, rendered: 35 },
-    keystroke: { mounted: 0, rendered: 100 },
-    save: { mounted: 40, rendered: 2000 },
+    day: { mounted: 2, rendered: 32 },
+    keystroke: { mounted: 0, rendered: 30 },
+    save: { mounted: 40, rendered: 1100 },
   };
   for (const [action, bounds] of Object.entries(most)) {
     expect(young[action].rendered).toBeGreaterThan(0);
