@@ -18,8 +18,8 @@ import { STAGE_LOOKS } from './stageLooks';
 /** A card's padding with the gap under it, and its three lines of text. */
 const ROW_FRAME = 40;
 const ROW_TEXT = 60;
-/** The band, the filters and the tab bar take at least this much of the window. */
-const ABOVE_AND_BELOW = 200;
+/** What the band, the filters and the tab bar take of the window. */
+const ABOVE_AND_BELOW = { least: 200, most: 320 };
 const ROWS_ABOVE_SELECTED = 2;
 
 function Cards({ rows, selected, select }: Pick<InvoiceBrowsing, 'rows' | 'selected' | 'select'>): ReactNode {
@@ -27,10 +27,12 @@ function Cards({ rows, selected, select }: Pick<InvoiceBrowsing, 'rows' | 'selec
   const height = Math.ceil(ROW_FRAME + ROW_TEXT * Math.min(fontScale, fontScaleLimits.text));
   const list = useRef<FlatList<Billable>>(null);
   const place = selected ? rows.indexOf(selected) : -1;
-  const screenful = Math.max(1, Math.ceil((windowHeight - ABOVE_AND_BELOW) / height));
-  // Never past the last screenful: a list that cannot scroll as far as it is told leaves the rows above blank.
-  const [firstShown] = useState(
-    place < screenful - 1 ? 0 : Math.max(0, Math.min(place - ROWS_ABOVE_SELECTED, rows.length - screenful)),
+  const screenful = Math.max(1, Math.ceil((windowHeight - ABOVE_AND_BELOW.least) / height));
+  const surelyInView = Math.max(1, Math.floor((windowHeight - ABOVE_AND_BELOW.most) / height));
+  const above = Math.min(ROWS_ABOVE_SELECTED, surelyInView - 1);
+  // A browser's list draws no other rows while it has a start and stands at its top, so the start is dropped there.
+  const [firstShown, setFirstShown] = useState(
+    place < surelyInView ? 0 : Math.min(place - above, rows.length - surelyInView),
   );
   const view = useRef({ top: firstShown * height, height: screenful * height });
 
@@ -62,9 +64,11 @@ function Cards({ rows, selected, select }: Pick<InvoiceBrowsing, 'rows' | 'selec
       onLayout={({ nativeEvent }) => {
         // A list that is hidden behind its invoice on a phone measures nothing.
         view.current.height = nativeEvent.layout.height || view.current.height;
+        if (nativeEvent.layout.height >= rows.length * height) setFirstShown(0);
       }}
       onScroll={({ nativeEvent }) => {
         view.current.top = nativeEvent.contentOffset.y;
+        if (view.current.top <= 0) setFirstShown(0);
       }}
       renderItem={({ item }) => (
         <View style={styles.row(height)}>
