@@ -11,6 +11,8 @@ type SheetSurfaceProps = { sideMargin: number; onClose: () => void; children: Re
 const FILL = { flex: 1 };
 // A slide is a wait, and moves what the clerk is about to tap.
 const AT_ONCE = { duration: 0 };
+// The library does not close a sheet that is let go exactly where it would end. This puts that place out of reach.
+const HAIR = 0.01;
 // A browser scrolls a frame with hidden overflow to a field that takes the focus before the sheet is in place.
 const UNSCROLLABLE = Platform.select<object>({ web: { overflowX: 'clip', overflowY: 'clip' } });
 
@@ -40,6 +42,7 @@ const Panel = memo(function Panel({ sideMargin, onClose }: Omit<SheetSurfaceProp
         animateOnMount={false}
         // Attached, it would clip its content to a height that springs into place, whatever it is told.
         detached
+        bottomInset={HAIR}
         enablePanDownToClose
         enableContentPanningGesture={false}
         enableOverDrag={false}
