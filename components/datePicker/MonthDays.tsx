@@ -5,6 +5,7 @@ import { Text } from '@/components/text';
 import { useToday } from '@/hooks/data/useDesk';
 import { useSteadyCallback } from '@/hooks/useSteadyCallback';
 import type { Day } from '@/interfaces';
+import { fontScaleLimits } from '@/theme/textStyles';
 import { View } from '@/theme/withoutUnistyles';
 import { weekdayName, weekdaysInOrder, weeksOfMonth } from '@/utils/weeks';
 
@@ -39,7 +40,16 @@ export function MonthDays({
     <Column gap={GAP}>
       <Row gap={GAP} aria-hidden>
         {weekdaysInOrder().map((weekday) => (
-          <Text key={weekday} kind="caption" color="muted" align="center" flex={1} numberOfLines={1}>
+          <Text
+            key={weekday}
+            kind="caption"
+            color="muted"
+            align="center"
+            flex={1}
+            numberOfLines={1}
+            // Any larger, and a phone's column cuts "Wed" short.
+            maxFontSizeMultiplier={fontScaleLimits.large}
+          >
             {weekdayName(weekday)}
           </Text>
         ))}

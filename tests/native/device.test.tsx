@@ -35,6 +35,14 @@ test('a tap outside a sheet is taken inside its gesture root, which Android lets
   expect(screen.queryByRole('heading', { name: 'Legend' })).toBeNull();
 });
 
+test('the largest text leaves a weekday whole in a column of a small phone', async () => {
+  const [column, widthOfWed] = [44, 29];
+  await renderApp(testTables(), { path: '/booking' });
+  await press(/^Arrival:/);
+  const { maxFontSizeMultiplier } = screen.getAllByText('Wed', { includeHiddenElements: true }).at(-1).props;
+  expect(widthOfWed * maxFontSizeMultiplier).toBeLessThan(column);
+});
+
 onIos('a sheet puts away the keyboard that would cover it', async () => {
   await renderApp(testTables(), { path: '/booking' });
   const dismiss = jest.spyOn(Keyboard, 'dismiss');
