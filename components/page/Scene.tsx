@@ -1,11 +1,8 @@
 import { useIsFocused } from 'expo-router';
-import { type ReactElement, type ReactNode, startTransition, useDeferredValue, useState } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { Platform } from 'react-native';
-import { useStore } from 'zustand';
 
-import { FarewellContext, HeldState } from '@/hooks/data/heldState';
-import { desk } from '@/hooks/desk';
-import type { DeskState } from '@/store/state';
+import { FarewellContext, HeldState, useHeldState } from '@/hooks/data/heldState';
 import { View } from '@/theme/withoutUnistyles';
 
 const FILL = { flex: 1 };
@@ -15,21 +12,13 @@ const COVERED = Platform.select<object>({
   web: { inert: true, style: { ...FILL, contentVisibility: 'hidden' } },
 });
 
-/** Around each screen. One that is covered follows the store only once the one in view has been drawn. */
 function Scene({ children }: { children: ReactNode }): ReactNode {
   const focused = useIsFocused();
-  const lagging = useDeferredValue(useStore(desk.store));
-  const [parting, setParting] = useState<DeskState | null>(null);
-
-  function farewell(storeAndLeave: () => Promise<void>): Promise<void> {
-    setParting(desk.store.getState());
-    return storeAndLeave().finally(() => startTransition(() => setParting(null)));
-  }
-
+  const { held, farewell } = useHeldState(focused);
   return (
     <View style={FILL} {...(!focused && COVERED)}>
       <FarewellContext value={farewell}>
-        <HeldState value={focused ? parting : lagging}>{children}</HeldState>
+        <HeldState value={held}>{children}</HeldState>
       </FarewellContext>
     </View>
   );

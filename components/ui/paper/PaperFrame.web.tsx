@@ -41,7 +41,7 @@ export function PaperFrame({ html, label, onTap }: PaperFrameProps): ReactNode {
     const shown = frame.current?.contentDocument;
     if (!shown) return;
     const { documentElement } = new DOMParser().parseFromString(html, 'text/html');
-    shown.documentElement.lang = documentElement.lang;
+    shown.documentElement.setAttribute('lang', documentElement.lang);
     shown.documentElement.replaceChildren(...documentElement.childNodes);
   }, [html]);
 
