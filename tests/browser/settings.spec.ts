@@ -133,6 +133,8 @@ test.describe('in German', () => {
     await rowNamed(page, 'Standard').tap();
     await expect(field(page, 'Single price')).toHaveValue('60,00');
     await field(page, 'Double price').fill('');
+    // A number field selects its text a timer's tick after the focus, and a script can type sooner.
+    await page.evaluate(() => new Promise((resume) => setTimeout(resume)));
     await field(page, 'Double price').pressSequentially('1.234,50');
     await expect(field(page, 'Double price')).toHaveValue('1.234,50');
     await saveSheet(page, 'Edit category');
