@@ -4,7 +4,7 @@ import { pauseBetweenTaps } from '@/scripts/seedBrowser';
 
 /** Every browser test also fails on a console error or warning, and on a request to another host. */
 export const test = base.extend({
-  watched: [
+  faults: [
     async ({ page, baseURL }, run) => {
       await pauseBetweenTaps(page.context());
       const faults = [];
@@ -16,7 +16,7 @@ export const test = base.extend({
         const { protocol, hostname } = new URL(request.url());
         if (protocol.startsWith('http') && hostname !== new URL(baseURL).hostname) faults.push(request.url());
       });
-      await run();
+      await run(faults);
       expect(faults).toEqual([]);
     },
     { auto: true },
