@@ -2,7 +2,6 @@ import { useIsFocused } from 'expo-router';
 import type { ReactElement, ReactNode } from 'react';
 import { Platform } from 'react-native';
 
-import { FarewellContext, HeldState, useHeldState } from '@/hooks/data/heldState';
 import { View } from '@/theme/withoutUnistyles';
 
 const FILL = { flex: 1 };
@@ -14,12 +13,9 @@ const COVERED = Platform.select<object>({
 
 function Scene({ children }: { children: ReactNode }): ReactNode {
   const focused = useIsFocused();
-  const { held, farewell } = useHeldState(focused);
   return (
     <View style={FILL} {...(!focused && COVERED)}>
-      <FarewellContext value={farewell}>
-        <HeldState value={held}>{children}</HeldState>
-      </FarewellContext>
+      {children}
     </View>
   );
 }

@@ -1,7 +1,6 @@
 import { router, useNavigation } from 'expo-router';
 import { type RefObject, useEffect } from 'react';
 
-import { useFarewell } from '@/hooks/data/heldState';
 import { desk } from '@/hooks/desk';
 import { notify } from '@/hooks/messages';
 import { goBack, openInvoice, revealInCalendar, useBookingParams } from '@/hooks/navigation';
@@ -49,7 +48,6 @@ export function useBookingCommands(
   unsaved: RefObject<Unsaved | null>,
 ): BookingCommands {
   const { form, choices, enquiry } = editor;
-  const farewell = useFarewell();
   const leave = (go: () => void): void => unsaved.current?.leave(go);
   const unchanged = (): Booking | undefined => (unsaved.current?.isDirty ? undefined : enquiry.saved);
 
@@ -102,12 +100,10 @@ export function useBookingCommands(
     async save() {
       if (unchanged()) return leave(goBack);
       if (!(await isValid())) return;
-      await farewell(async () => {
-        const { after } = await write();
-        const { arrival, roomId } = enquiry.saved ?? {};
-        close(after, after.arrival !== arrival || after.roomId !== roomId);
-        notify(`Booking ${after.number} saved for ${after.guestName}`);
-      });
+      const { after } = await write();
+      const { arrival, roomId } = enquiry.saved ?? {};
+      close(after, after.arrival !== arrival || after.roomId !== roomId);
+      notify(`Booking ${after.number} saved for ${after.guestName}`);
     },
     async step(kind) {
       if (!(await isValid())) return;
@@ -135,12 +131,10 @@ export function useBookingCommands(
     },
     printConfirmation: () => whenSaved(() => router.navigate({ pathname: '/confirmation', params: { id } })),
     invoice: () =>
-      whenSaved(() =>
-        farewell(async () => {
-          const invoice = await desk.createInvoice(id);
-          leave(() => openInvoice(invoice.id));
-        }),
-      ),
+      whenSaved(async () => {
+        const invoice = await desk.createInvoice(id);
+        leave(() => openInvoice(invoice.id));
+      }),
     openInvoice: (invoiceId) => whenSaved(() => leave(() => openInvoice(invoiceId))),
     goToRoom: (bookingId) => whenSaved(() => router.setParams({ id: bookingId })),
     whenSaved,

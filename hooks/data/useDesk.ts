@@ -1,15 +1,11 @@
-import { use } from 'react';
 import { useStore } from 'zustand';
 
 import { desk } from '@/hooks/desk';
 import type { Day, House } from '@/interfaces';
 import type { DeskState } from '@/store/state';
 
-import { HeldState } from './heldState';
-
 export function useDesk<Selected>(select: (state: DeskState) => Selected): Selected {
-  const held = use(HeldState);
-  return useStore(desk.store, (latest) => select(held ?? latest));
+  return useStore(desk.store, select);
 }
 
 export const useHouse = (): House => useDesk((state) => state.house);
