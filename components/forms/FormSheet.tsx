@@ -57,7 +57,7 @@ export function FormSheet<Entry extends FieldValues>({
   const closeAfter = async (outcome: Promise<boolean | void>): Promise<void> => {
     if ((await outcome) !== false) onClose();
   };
-  const close = (): void => (isDirty ? void closeAfter(confirmDiscard()) : onClose());
+  const close = (): unknown => (isDirty ? closeAfter(confirmDiscard()) : onClose());
   useBrowserExit(isDirty, close);
   const attempt = (action: () => Promise<unknown>) => (): Promise<unknown> => {
     setFailure(null);

@@ -7,17 +7,18 @@ import { IconButton } from '@/components/button';
 import { FloatingMessage, MessageRow } from '@/components/message';
 import { FormScroll } from '@/components/scroll';
 import { Text } from '@/components/text';
-import { dismissError, useFreshStart, useMessageAt } from '@/hooks/messages';
+import { useFreshStart, useMessageAt } from '@/hooks/messages';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
 import { theme as look } from '@/theme';
 
 import { Layer } from './Layer';
 import { SheetSurface } from './SheetSurface';
+import { useSliding } from './useSliding';
 
 type SheetProps = {
   title: string;
-  /** Asked for by the close button, a tap outside, a swipe down, Back and Escape. */
-  onClose: () => void;
+  /** After the close button, a tap outside, a swipe down, Back or Escape. An owner that asks first returns a promise. */
+  onClose: () => unknown;
   /** Takes the full height, for lists whose length changes while typing. */
   tall?: boolean;
   /** Stays put above the scrolling content. */
@@ -59,20 +60,17 @@ export function Sheet({
   const messageInside = message && mostHeight + SPACE_ABOVE - height < SPACE_FOR_MESSAGE;
   // If the sheet grew around a message, its controls would move.
   const maxHeight = messageInside ? Math.min(height, mostHeight) : mostHeight;
-  const dismiss = (): void => {
-    dismissError();
-    onClose();
-  };
+  const sliding = useSliding(onClose);
   const split = useLayoutClass() !== 'phone' && aside !== undefined;
   const sideMargin = Math.max(0, (screen.width - (split ? WIDTH_WITH_ASIDE : look.size.sheet)) / 2);
   return (
-    <Layer label={title} onDismiss={dismiss}>
+    <Layer label={title} onDismiss={sliding.slideOut}>
       <KeyboardAvoidingView behavior="padding" style={styles.scrim}>
         <View
           style={styles.stage}
           onLayout={(event) => setHeightAboveKeyboard(event.nativeEvent.layout.height)}
         >
-          <SheetSurface sideMargin={sideMargin} onClose={dismiss}>
+          <SheetSurface sideMargin={sideMargin} {...sliding}>
             <View
               style={styles.body(maxHeight, tall, insets.bottom)}
               onLayout={(event) => setHeight(event.nativeEvent.layout.height)}
@@ -81,7 +79,7 @@ export function Sheet({
                 <Text kind="heading" role="heading" aria-level={2}>
                   {title}
                 </Text>
-                <IconButton icon="close" label="Close" tone="grey" onPress={onClose} />
+                <IconButton icon="close" label="Close" tone="grey" onPress={sliding.slideOut} />
               </View>
               {header ? <View style={styles.content}>{header}</View> : null}
               {split ? (

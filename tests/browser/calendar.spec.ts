@@ -286,9 +286,8 @@ test('in a large house the room column follows the rows, and the header stays', 
     expect.poll(async () => (await middle(itsBar)) - (await middle(lastRoom))).toBeCloseTo(0, 0);
   await expectRowsInLine();
 
-  // A browser takes a tap so soon after a swipe as the wish to stop it.
-  await button(page, 'New booking').click();
-  await button(page, 'Close').click();
+  await button(page, 'New booking').tap();
+  await button(page, 'Close').tap();
   await expect(lastRoom).toBeInViewport();
   await expectRowsInLine();
 });

@@ -1,31 +1,55 @@
 import { testTables } from '@/tests/support/testHouse';
 
 import { touchDown } from './support/calendar';
-import { button, field, sheetNamed } from './support/controls';
+import { button, field, sheetNamed, tapButton } from './support/controls';
 import { openHouse } from './support/house';
+import { pointOn } from './support/hurry';
+import { rowNamed } from './support/settings';
 import { expect, test } from './support/test';
 
-const ABOVE_TITLE = 25;
+const ABOVE_TITLE = 36;
 
-// Over an open keyboard, a finger goes past the sheet's foot in the same way.
-for (const [name, distance] of [
-  ['down', 400],
-  ['past its foot', 700],
-]) {
-  test(`a form that is swiped ${name} asks first, and comes back with what was typed`, async ({ page }) => {
-    await openHouse(page, testTables(), { path: '/settings/extras' });
-    await button(page, 'Add extra').tap();
+async function swipeDown(sheet, distance, steps) {
+  const title = await pointOn(sheet.getByRole('heading').first());
+  const finger = await touchDown(sheet.page(), { x: title.x + 150, y: title.y - ABOVE_TITLE });
+  await finger.moveBy(0, distance, steps);
+  await finger.lift();
+}
+
+const WAYS_OUT = {
+  'its button': (sheet) => tapButton(sheet, 'Close'),
+  'a tap outside': (sheet) => sheet.page().touchscreen.tap(20, 20),
+  Escape: (sheet) => sheet.page().keyboard.press('Escape'),
+  'a swipe': (sheet) => swipeDown(sheet, 400, 30),
+  // Chromium would spend the next tap on stopping this.
+  'a flick': (sheet) => swipeDown(sheet, 450, 6),
+  // Over an open keyboard, a finger goes past the sheet's foot in the same way.
+  'a swipe past its foot': (sheet) => swipeDown(sheet, 700, 30),
+};
+
+for (const reducedMotion of ['no-preference', 'reduce']) {
+  test(`every way out of a form asks first, and it comes back as it was (motion: ${reducedMotion})`, async ({
+    page,
+  }) => {
+    await page.emulateMedia({ reducedMotion });
+    await openHouse(page, testTables());
+    await page.getByRole('link', { name: 'Settings' }).tap();
+    await rowNamed(page, 'Pets and extras').tap();
     const form = sheetNamed(page, 'New extra');
-    await field(form, 'Name').fill('Sauna');
-    await expect(button(form, 'Save extra')).toBeInViewport({ ratio: 1 });
-    const title = await form.getByRole('heading').boundingBox();
-    const finger = await touchDown(page, { x: title.x + 200, y: title.y - ABOVE_TITLE });
-    await finger.moveBy(0, distance, 30);
-    await finger.lift();
-    // A browser takes a tap so soon after a swipe as the wish to stop it.
-    await button(page, 'Keep editing').click();
-    await expect(page.getByRole('dialog')).toHaveCount(1);
-    await expect(button(form, 'Save extra')).toBeInViewport({ ratio: 1 });
-    await expect(field(form, 'Name')).toHaveValue('Sauna');
+    for (const [way, leave] of Object.entries(WAYS_OUT)) {
+      await test.step(way, async () => {
+        await tapButton(page, 'Add extra');
+        await field(form, 'Name').fill('Sauna');
+        const place = await pointOn(button(form, 'Save extra'));
+        await leave(form);
+        await tapButton(page, 'Keep editing');
+        await expect(page.getByRole('dialog')).toHaveCount(1);
+        expect(await pointOn(button(form, 'Save extra'))).toEqual(place);
+        await expect(field(form, 'Name')).toHaveValue('Sauna');
+        await leave(form);
+        await tapButton(page, 'Discard changes');
+        await expect(page.getByRole('dialog')).toHaveCount(0);
+      });
+    }
   });
 }

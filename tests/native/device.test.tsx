@@ -7,6 +7,7 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { writeFile } from '@/services/files/localFile';
 import { testTables } from '@/tests/support/testHouse';
 
+import InstantSheet from './instantSheet';
 import { press, renderApp } from './renderApp';
 
 jest.mock('expo-splash-screen', () => ({ hide: jest.fn(), preventAutoHideAsync: jest.fn() }));
@@ -32,6 +33,16 @@ test('a tap outside a sheet is taken inside its gesture root, which Android lets
     .at(-1)
     .findAllByProps({ testID: 'outside' });
   fireEvent(outside, 'press');
+  expect(screen.queryByRole('heading', { name: 'Legend' })).toBeNull();
+});
+
+test('a sheet whose slide never ends goes when it is dismissed again', async () => {
+  await renderApp(testTables());
+  await press('Legend');
+  jest.spyOn(InstantSheet.prototype, 'forceClose').mockImplementationOnce(() => {});
+  await press('Close');
+  expect(screen.getByRole('heading', { name: 'Legend' })).toBeOnTheScreen();
+  await press('Close');
   expect(screen.queryByRole('heading', { name: 'Legend' })).toBeNull();
 });
 

@@ -15,7 +15,7 @@ jest.mock('expo-print', () => require('./printDevice').expoPrint);
 jest.mock('expo-sharing', () => require('./printDevice').expoSharing);
 jest.mock('react-native-webview', () => ({ WebView: require('react-native').View }));
 // The real sheet animates on the UI thread, which Jest does not have.
-jest.mock('@gorhom/bottom-sheet', () => ({ __esModule: true, ...require('@gorhom/bottom-sheet/mock') }));
+jest.mock('@gorhom/bottom-sheet', () => require('./instantSheet'));
 jest.mock('expo-crypto', () => ({
   getRandomValues: (bytes) => require('node:crypto').randomFillSync(bytes),
 }));

@@ -4,9 +4,9 @@ import { GestureDetector } from 'react-native-gesture-handler';
 import { useStore } from 'zustand';
 
 import { createGridTouch } from '@/hooks/calendar/touch';
-import { useScrollLock } from '@/hooks/calendar/useScrollLock';
 import { useRows } from '@/hooks/calendar/useViewport';
 import type { Viewport } from '@/hooks/calendar/viewport';
+import { useScrollLock } from '@/hooks/useScrollLock';
 import type { Block } from '@/interfaces';
 import { DAY_WIDTH, HEADER_HEIGHT, STRIP_DAYS } from '@/rules/calendar/grid';
 import { theme } from '@/theme';

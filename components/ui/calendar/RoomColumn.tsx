@@ -8,6 +8,7 @@ import { roomColumnSwipe } from '@/hooks/calendar/pan';
 import type { Rows } from '@/hooks/calendar/useViewport';
 import type { Viewport } from '@/hooks/calendar/viewport';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
+import { useScrollLock } from '@/hooks/useScrollLock';
 import { HEADER_HEIGHT } from '@/rules/calendar/grid';
 import { theme } from '@/theme';
 import { plainStyle } from '@/theme/plainStyle';
@@ -21,6 +22,7 @@ const FILL = { flex: 1, overflow: 'hidden' } as const;
 
 export function RoomColumn({ viewport, rows, width, scrollY }: RoomColumnProps): ReactNode {
   const [swipe] = useState(() => roomColumnSwipe(viewport));
+  const scrollLock = useScrollLock();
   const phone = useLayoutClass() === 'phone';
   const indent = phone ? 10 : 18;
   const stepDays = (days: number): void => viewport.jumpTo(Math.round(viewport.leftEdge()) + days);
@@ -49,22 +51,24 @@ export function RoomColumn({ viewport, rows, width, scrollY }: RoomColumnProps):
           </>
         )}
       </View>
-      <GestureDetector gesture={swipe}>
-        <Animated.View style={FILL}>
-          <Animated.View style={{ transform: [{ translateY: Animated.multiply(scrollY, -1) }] }}>
-            {rows.rooms.map((room) => (
-              <View
-                key={room.id}
-                accessible
-                testID={`calendar-room-${room.number}`}
-                style={roomStyle(rows.height, indent, room.active)}
-              >
-                <RoomName room={room} width={width - indent - 3} height={rows.height} />
-              </View>
-            ))}
+      <View ref={scrollLock} style={FILL}>
+        <GestureDetector gesture={swipe}>
+          <Animated.View style={FILL}>
+            <Animated.View style={{ transform: [{ translateY: Animated.multiply(scrollY, -1) }] }}>
+              {rows.rooms.map((room) => (
+                <View
+                  key={room.id}
+                  accessible
+                  testID={`calendar-room-${room.number}`}
+                  style={roomStyle(rows.height, indent, room.active)}
+                >
+                  <RoomName room={room} width={width - indent - 3} height={rows.height} />
+                </View>
+              ))}
+            </Animated.View>
           </Animated.View>
-        </Animated.View>
-      </GestureDetector>
+        </GestureDetector>
+      </View>
     </View>
   );
 }

@@ -2,4 +2,4 @@ import type { RefCallback } from 'react';
 import type { View } from 'react-native';
 
 /** On a device, an active gesture keeps the scrollers still by itself. */
-export const useScrollLock = (_isLocked: () => boolean): RefCallback<View> | undefined => undefined;
+export const useScrollLock = (_isLocked?: () => boolean): RefCallback<View> | undefined => undefined;

@@ -1,8 +1,13 @@
 import type { RefCallback } from 'react';
 import type { View } from 'react-native';
 
-/** A browser would take a drag for a swipe, or a long press for its own menu, and cancel the gesture. */
-export function useScrollLock(isLocked: () => boolean): RefCallback<View> | undefined {
+const always = (): boolean => true;
+
+/**
+ * Keeps a gesture from the browser, which would cancel it for a scroll or a menu of its own. Chromium would
+ * also see a fling in a quick drag, even where nothing scrolls, and spend the next tap on stopping it.
+ */
+export function useScrollLock(isLocked = always): RefCallback<View> | undefined {
   return (view) => {
     const element = view as unknown as HTMLElement | null;
     const listening = new AbortController();
