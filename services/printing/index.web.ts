@@ -1,9 +1,6 @@
 import type { PaperDocument, Printing } from '@/interfaces';
 import { withPageRule } from '@/utils/pageRule';
 
-/** The dialog halts the page, so the hint needs this long to appear first. */
-const HINT_MS = 500;
-
 /** It stays until the next job, as some browsers return from `print` while they still read it. */
 let frame: HTMLIFrameElement | undefined;
 
@@ -43,7 +40,10 @@ export const printing: Printing = {
         return 'unknown';
       },
       async share() {
-        await new Promise((resume) => setTimeout(resume, HINT_MS));
+        // The dialog halts the page, so the hint is drawn first. Any later, it would swallow the next tap.
+        await new Promise((drawn) =>
+          requestAnimationFrame(() => requestAnimationFrame(() => setTimeout(drawn))),
+        );
         openDialog();
       },
     };
