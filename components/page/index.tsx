@@ -6,6 +6,7 @@ import { StyleSheet } from 'react-native-unistyles';
 import { IconButton } from '@/components/button';
 import { MessageSlot } from '@/components/message';
 import { FormScroll } from '@/components/scroll';
+import { markOneOfMany } from '@/components/tapGuard/taps';
 import { Text } from '@/components/text';
 import { useFreshStart } from '@/hooks/messages';
 import { useLayoutClass } from '@/hooks/useLayoutClass';
@@ -82,6 +83,8 @@ export function Page({
           <View style={styles.titleRow}>
             {onBack && (
               <IconButton
+                // The page underneath has its own on the same spot, and leaving both loses nothing unasked.
+                ref={markOneOfMany}
                 look="veiled"
                 icon={modal ? 'close' : 'arrow-back'}
                 label={modal ? 'Close' : 'Back'}

@@ -25,7 +25,7 @@ export function markRepeating(view: object | null): void {
   if (view) repeating.add(view);
 }
 
-/** A ref for each of many small controls side by side: quick taps on two of them both count. */
+/** A ref for each of several like controls that lie close together: quick taps on two of them both count. */
 export function markOneOfMany(view: object | null): void {
   if (view) oneOfMany.add(view);
 }

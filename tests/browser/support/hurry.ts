@@ -1,4 +1,5 @@
 const HOLD_MS = 40;
+const REACTION_MS = 200;
 
 /** A point of a control that has come to rest, by fractions of its width and height. */
 export async function pointOn(control, { across = 0.5, down = 0.5 } = {}) {
@@ -44,4 +45,14 @@ export async function doubleTap(control, { gap, ...where } = {}) {
     ],
     gap,
   );
+}
+
+/** From now on taps keep their real times. The result taps a control as soon as a person could after it comes to rest. */
+export async function quickFinger(page) {
+  await page.evaluate(() => (globalThis.hurried = true));
+  return async (control) => {
+    const { x, y } = await pointOn(control);
+    await page.waitForTimeout(REACTION_MS);
+    await page.touchscreen.tap(x, y);
+  };
 }
