@@ -1,8 +1,8 @@
-const WAYS_OUT = /^(Back|Close|outside|Discard changes|Calendar|Invoices|Statistics|Settings)$/;
+const WAYS_OUT = /^(Back|Close|outside|Calendar|Invoices|Statistics|Settings)$/;
 const SAVES = /^Save\b/;
 /** They would leave the walk an empty house, or nearly so. */
 const WIPES = /^(Erase everything|Replace data)$/;
-/** After this many steps on one screen, a way out draws as much as a control that was never tried. */
+/** After this many steps in one place, a way out draws as much as a control that was never tried. */
 const PATIENCE = 6;
 
 const gist = (text) => text.split(/[,:·]/)[0].replace(/[\d.]+/g, '#');
@@ -19,14 +19,15 @@ function drawn(dice, options) {
 
 /**
  * Picks the number of the next control. It favours what it has tried least and what leads to untried
- * controls, soon saves what it has typed, and grows restless on one screen.
+ * controls, soon saves what it has typed, and grows restless in one place.
  */
 export function createChooser(dice) {
   /** For each place, its kinds of control: how often each was tried, and where it last led. */
   const known = {};
   const typedIn = new Set();
   let last;
-  let stay = { screen: '', steps: 0 };
+  /** The steps taken on the screen and in the sheet over it, since each opened. */
+  let stepsIn = {};
 
   function untriedShare(place) {
     const controls = Object.values(known[place]);
@@ -38,7 +39,8 @@ export function createChooser(dice) {
     const promise = leadsTo === place ? 0 : untriedShare(leadsTo) / Math.sqrt(tries);
     const curiosity = 0.02 + 1 / (1 + tries) ** 3 + promise;
     if (WIPES.test(kind)) return curiosity / 20;
-    if (WAYS_OUT.test(kind)) return (0.2 + curiosity) * (stay.steps / PATIENCE) ** 2;
+    if (kind === 'Discard changes') return 3;
+    if (WAYS_OUT.test(kind)) return (0.2 + curiosity) * (stepsIn[place] / PATIENCE) ** 2;
     return SAVES.test(kind) && typedIn.has(place) ? 8 : curiosity;
   }
 
@@ -48,7 +50,7 @@ export function createChooser(dice) {
     known[place] ??= {};
     for (const kind of kinds) known[place][kind] ??= { tries: 0 };
     if (last) last.leadsTo = place;
-    stay = { screen, steps: stay.screen === screen ? stay.steps + 1 : 1 };
+    stepsIn = { [screen]: stepsIn[screen], [place]: (stepsIn[place] ?? 0) + 1 };
 
     const options = [...new Set(kinds)].map((kind) => ({ kind, weight: weightOf(place, kind) }));
     const { kind } = drawn(dice, options);
