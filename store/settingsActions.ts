@@ -1,7 +1,13 @@
 import type { Id, Room } from '@/interfaces';
 import { type BoardPlanEntry, planSaveBoardPlan } from '@/rules/settings/boardPlans';
 import { planDeleteRow, type SettingsList } from '@/rules/settings/deletion';
-import { type LayoutEntry, planSaveLayout } from '@/rules/settings/layout';
+import { type FirstTaxTerms, planApplyFirstTax } from '@/rules/settings/firstTax';
+import {
+  type HouseDetails,
+  type LayoutEntry,
+  planSaveHouseDetails,
+  planSaveLayout,
+} from '@/rules/settings/layout';
 import {
   type CategoryEntry,
   type ExtraItemEntry,
@@ -11,6 +17,7 @@ import {
 import { planSavePricing, type PricingEntry } from '@/rules/settings/pricing';
 import { planMoveRoom, planSaveRoom, type RoomEntry } from '@/rules/settings/rooms';
 import { planMoveSeason, planSaveSeason, type SeasonEntry } from '@/rules/settings/seasons';
+import { planSetUp, type SetUpEntry } from '@/rules/settings/setUp';
 import { planSaveTaxRate, type TaxRateEntry } from '@/rules/settings/taxRates';
 import { planSaveTouristTax, type TouristTaxEntry } from '@/rules/settings/touristTax';
 
@@ -18,6 +25,7 @@ import type { DeskCore } from './core';
 
 /** Each `save` takes a form's values as typed, and adds the row if its id is new. */
 export interface SettingsActions {
+  setUp(roomId: Id, entry: SetUpEntry): Promise<Room>;
   saveRoom(id: Id, entry: RoomEntry): Promise<Room>;
   moveRoom(id: Id, direction: -1 | 1): Promise<void>;
   saveCategory(id: Id, entry: CategoryEntry): Promise<void>;
@@ -27,12 +35,15 @@ export interface SettingsActions {
   saveBoardPlan(id: Id, entry: BoardPlanEntry): Promise<void>;
   saveExtraItem(id: Id, entry: ExtraItemEntry): Promise<void>;
   saveTaxRate(id: Id, entry: TaxRateEntry, applyToStays?: boolean): Promise<void>;
+  applyFirstTax(id: Id, entry: TaxRateEntry, terms: FirstTaxTerms): Promise<void>;
   savePricing(entry: PricingEntry): Promise<void>;
   saveLayout(entry: LayoutEntry): Promise<void>;
+  saveHouseDetails(entry: HouseDetails): Promise<void>;
   deleteRow(list: SettingsList, id: Id): Promise<void>;
 }
 
 export const settingsActions = ({ transact }: DeskCore): SettingsActions => ({
+  setUp: (roomId, entry) => transact((house, moment) => planSetUp(house, moment, roomId, entry)),
   saveRoom: (id, entry) => transact((house, moment) => planSaveRoom(house, moment, id, entry)),
   moveRoom: (id, direction) => transact((house) => planMoveRoom(house, id, direction)),
   saveCategory: (id, entry) => transact((house) => planSaveCategory(house, id, entry)),
@@ -43,7 +54,10 @@ export const settingsActions = ({ transact }: DeskCore): SettingsActions => ({
   saveExtraItem: (id, entry) => transact((house) => planSaveExtraItem(house, id, entry)),
   saveTaxRate: (id, entry, applyToStays = false) =>
     transact((house, moment) => planSaveTaxRate(house, moment, id, entry, applyToStays)),
+  applyFirstTax: (id, entry, terms) =>
+    transact((house, moment) => planApplyFirstTax(house, moment, id, entry, terms)),
   savePricing: (entry) => transact((house) => planSavePricing(house, entry)),
   saveLayout: (entry) => transact((house, moment) => planSaveLayout(house, moment, entry)),
+  saveHouseDetails: (entry) => transact((house, moment) => planSaveHouseDetails(house, moment, entry)),
   deleteRow: (list, id) => transact((house) => planDeleteRow(house, list, id)),
 });

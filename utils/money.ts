@@ -25,7 +25,7 @@ export const decimalsOf = (value: Decimal | Big): number => Big(value).toFixed()
 const formatters = new Map<string, Intl.NumberFormat>();
 
 function formatter(locale: string, options: Intl.NumberFormatOptions): Intl.NumberFormat {
-  const key = `${locale} ${options.currency} ${options.minimumFractionDigits} ${options.maximumFractionDigits}`;
+  const key = `${locale} ${options.currency} ${options.currencyDisplay} ${options.minimumFractionDigits} ${options.maximumFractionDigits}`;
   const known = formatters.get(key) ?? new Intl.NumberFormat(locale, options);
   formatters.set(key, known);
   return known;
@@ -44,6 +44,23 @@ export function formatMoney(
     minimumFractionDigits: decimals,
     maximumFractionDigits: Math.max(decimals, decimalsOf(amount)),
   }).format(Number(amount));
+}
+
+const withoutFigure = (amountOfOne: string, locale: string): string =>
+  amountOfOne.replace(formatNumber(1, locale), '').trim();
+
+/** What stands beside an amount in this locale: `$`, `US$` or `CHF`. */
+export const currencySymbol = (currency: string, locale: string): string =>
+  withoutFigure(formatMoney('1', currency, locale, 0), locale);
+
+/** "Swiss franc". It is read off an amount, as the tablet's engine has no `Intl.DisplayNames`. */
+export function currencyName(currency: string): string {
+  const whole = { minimumFractionDigits: 0, maximumFractionDigits: 0 };
+  const name = withoutFigure(
+    formatter('en', { style: 'currency', currency, currencyDisplay: 'name', ...whole }).format(1),
+    'en',
+  );
+  return name.charAt(0).toUpperCase() + name.slice(1);
 }
 
 export const formatNumber = (value: Decimal | number, locale: string): string =>

@@ -44,5 +44,9 @@ const RIGHT_TO_LEFT = /[\u0590-\u08ff]/;
 /** A name in Arabic or Hebrew script would otherwise turn round the groups of a number that follows it. */
 export const isolated = (name: string): string => (RIGHT_TO_LEFT.test(name) ? `\u2068${name}\u2069` : name);
 
+/** "a, b and c" */
+export const listOf = (words: readonly string[]): string =>
+  [words.slice(0, -1).join(', '), words.at(-1)].filter(Boolean).join(' and ');
+
 export const countOf = (count: number, one: string, many = `${one}s`): string =>
   `${count} ${count === 1 ? one : many}`;

@@ -4,10 +4,10 @@ import { FormInput } from '@/components/input/FormInput';
 import { useDesk } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { useEntryForm } from '@/hooks/useEntryForm';
-import { categorySchema, nightPriceEntries } from '@/rules/settings/priceList';
+import { categorySchema, isUnpriced, nightPriceEntries } from '@/rules/settings/priceList';
 
-import { NightPriceInputs } from './boundControls';
 import { FormSheet, type RowSheetProps } from './FormSheet';
+import { NightPriceInputs } from './NightPriceInputs';
 
 export function CategorySheet({ id, ...sheet }: RowSheetProps): ReactNode {
   const saved = useDesk((state) => state.house.categories.get(id));
@@ -25,7 +25,7 @@ export function CategorySheet({ id, ...sheet }: RowSheetProps): ReactNode {
       onSave={(entry) => desk.saveCategory(id, entry)}
     >
       <FormInput control={form.control} name="name" label="Name" autoFocus={!saved} />
-      <NightPriceInputs control={form.control} />
+      <NightPriceInputs control={form.control} unpriced={!saved || isUnpriced(saved)} />
     </FormSheet>
   );
 }

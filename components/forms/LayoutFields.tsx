@@ -13,6 +13,8 @@ import type { Language, PaperSize } from '@/interfaces';
 import type { LayoutEntry } from '@/rules/settings/layout';
 import type { SampleKind } from '@/templates/samples';
 
+import { HOUSE_INPUTS } from './houseInputs';
+
 type LayoutFieldsProps = {
   control: Control<LayoutEntry>;
   /** A field that only one kind of paper prints has been entered. */
@@ -56,15 +58,9 @@ export function LayoutFields({
   return (
     <>
       <Section title="Your house">
-        <FormInput control={control} name="houseName" label="House name" kind="name" />
-        <FormInput
-          control={control}
-          name="houseAddress"
-          label="Address"
-          multiline
-          hint="Phone and e-mail fit here too."
-        />
-        <FormInput control={control} name="houseTaxId" label="Tax ID" kind="code" />
+        <FormInput control={control} {...HOUSE_INPUTS.name} />
+        <FormInput control={control} {...HOUSE_INPUTS.address} />
+        <FormInput control={control} {...HOUSE_INPUTS.taxId} />
         <LogoField logo={logo.value} onChange={logo.onChange} />
       </Section>
       <Section title="Every paper">
@@ -90,13 +86,7 @@ export function LayoutFields({
         </Field>
       </Section>
       <Section title="Invoices">
-        <FormInput
-          {...ofInvoices}
-          name="paymentDetails"
-          label="Payment details"
-          multiline
-          hint="Your bank account. Printed while something is due."
-        />
+        <FormInput {...ofInvoices} {...HOUSE_INPUTS.payment} />
         <FormInput
           {...ofInvoices}
           name="paymentTermDays"

@@ -1,11 +1,10 @@
 import { type ReactNode, useState } from 'react';
-import { Controller, useWatch } from 'react-hook-form';
+import { useWatch } from 'react-hook-form';
 
 import { FormInput } from '@/components/input/FormInput';
 import { Cell, Column, Row } from '@/components/layout';
 import { Notice } from '@/components/notice';
 import { choicesByName } from '@/components/select/choices';
-import { Stepper } from '@/components/stepper';
 import { Text } from '@/components/text';
 import { UpgradeSheet } from '@/components/ui/settings/UpgradeSheet';
 import { useHouse } from '@/hooks/data/useDesk';
@@ -18,8 +17,9 @@ import { isUnpriced } from '@/rules/settings/priceList';
 import { type RoomEntry, roomEntryFor, roomLimitFault, roomSchema } from '@/rules/settings/rooms';
 import { Refusal } from '@/utils/refusal';
 
-import { FormSelect, FormToggle, NightPriceInputs } from './boundControls';
+import { FormSelect, FormStepper, FormToggle } from './boundControls';
 import { FormSheet, type RowSheetProps } from './FormSheet';
+import { NightPriceInputs } from './NightPriceInputs';
 
 export function RoomSheet({ id, ...sheet }: RowSheetProps): ReactNode {
   const house = useHouse();
@@ -99,25 +99,13 @@ export function RoomSheet({ id, ...sheet }: RowSheetProps): ReactNode {
           />
         </Cell>
         <Cell min={150}>
-          <Controller
-            control={control}
-            name="maxPersons"
-            render={({ field, fieldState }) => (
-              <Stepper
-                label="Sleeps up to"
-                min={1}
-                value={field.value}
-                onChange={field.onChange}
-                error={fieldState.error?.message}
-              />
-            )}
-          />
+          <FormStepper control={control} name="maxPersons" label="Sleeps up to" min={1} />
         </Cell>
       </Row>
       {isUnpriced(category) && (
         <Column gap={10}>
           <Text kind="strong">{`Prices for all ${category.name} rooms`}</Text>
-          <NightPriceInputs control={control} />
+          <NightPriceInputs control={control} unpriced />
         </Column>
       )}
       {saved && (

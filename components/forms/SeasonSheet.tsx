@@ -10,8 +10,8 @@ import { desk } from '@/hooks/desk';
 import { useEntryForm } from '@/hooks/useEntryForm';
 import { seasonEntryFor, seasonSchema } from '@/rules/settings/seasons';
 
-import { NightPriceRow } from './boundControls';
 import { FormSheet, type RowSheetProps } from './FormSheet';
+import { NightPriceRow } from './NightPriceInputs';
 
 export function SeasonSheet({ id, ...sheet }: RowSheetProps): ReactNode {
   const house = useHouse();

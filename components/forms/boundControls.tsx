@@ -4,20 +4,19 @@ import { type Control, type FieldPathByValue, type FieldValues, useController } 
 import { DayField } from '@/components/datePicker/DayField';
 import { FieldNote } from '@/components/input/Field';
 import { FormInput } from '@/components/input/FormInput';
-import { Cell, Column, Row } from '@/components/layout';
+import { Column } from '@/components/layout';
 import { Select } from '@/components/select';
 import type { Choice } from '@/components/select/types';
+import { Stepper } from '@/components/stepper';
 import { Toggle } from '@/components/toggle';
-import { ACCOMMODATION_LABELS } from '@/constants/labels';
 import { useDesk } from '@/hooks/data/useDesk';
+import { symbolOf } from '@/hooks/data/useMoney';
 import { desk } from '@/hooks/desk';
-import type { Accommodation } from '@/interfaces';
-import { PRICE_FIELDS } from '@/rules/price/seasons';
 import { taxRateLabel } from '@/rules/settings/taxRates';
 
 import { ErrorAnchor } from './firstError';
 
-type Bound<Entry extends FieldValues, Value> = {
+export type Bound<Entry extends FieldValues, Value> = {
   control: Control<Entry>;
   name: FieldPathByValue<Entry, Value>;
   label: string;
@@ -84,9 +83,24 @@ export function FormDayField<Entry extends FieldValues>({
   );
 }
 
-export function PriceInput<Entry extends FieldValues>(props: Bound<Entry, string>): ReactNode {
-  const currency = useDesk((state) => state.house.settings.currency);
-  return <FormInput {...props} kind="decimal" suffix={currency} />;
+export function FormStepper<Entry extends FieldValues>({
+  control,
+  name,
+  ...props
+}: Bound<Entry, number> & { min: number }): ReactNode {
+  const { field, fieldState } = useController({ control, name });
+  return (
+    <Stepper {...props} value={field.value} onChange={field.onChange} error={fieldState.error?.message} />
+  );
+}
+
+/** In the house's currency, unless its form chooses another. */
+export function PriceInput<Entry extends FieldValues>({
+  currency,
+  ...props
+}: Bound<Entry, string> & { currency?: string; placeholder?: string }): ReactNode {
+  const houseCurrency = useDesk((state) => state.house.settings.currency);
+  return <FormInput {...props} kind="decimal" suffix={symbolOf(currency ?? houseCurrency)} />;
 }
 
 export function useTaxRateChoices(): Choice<string>[] {
@@ -103,48 +117,5 @@ export function OfferedToggle<Entry extends FieldValues>(
 ): ReactNode {
   return (
     <FormToggle {...props} label="On offer" hint="Switched off, it stays on the bookings that have it." />
-  );
-}
-
-type NightPriceRowProps<Entry extends FieldValues> = {
-  control: Control<Entry>;
-  /** Of the fields' paths. */ prefix?: string;
-};
-
-export function NightPriceRow<Entry extends FieldValues>({
-  control,
-  prefix = '',
-}: NightPriceRowProps<Entry>): ReactNode {
-  return (
-    <Row wrap align="flex-start">
-      {Object.entries(PRICE_FIELDS).map(([accommodation, name]) => (
-        <Cell key={name} min={150}>
-          <PriceInput
-            control={control}
-            name={`${prefix}${name}` as FieldPathByValue<Entry, string>}
-            label={`${ACCOMMODATION_LABELS[accommodation as Accommodation]} price`}
-          />
-        </Cell>
-      ))}
-    </Row>
-  );
-}
-
-type NightPrices = Record<(typeof PRICE_FIELDS)[Accommodation], string>;
-
-/** A category's three prices, in its own form and in a room's. */
-export function NightPriceInputs<Entry extends NightPrices>({
-  control,
-}: {
-  control: Control<Entry>;
-}): ReactNode {
-  const includesTax = useDesk((state) => state.house.settings.pricesIncludeTax);
-  return (
-    <Column gap={6}>
-      <NightPriceRow control={control} />
-      <FieldNote
-        hint={`For the whole room for one night, ${includesTax ? 'with' : 'before'} tax. Leave out what you do not offer.`}
-      />
-    </Column>
   );
 }

@@ -31,7 +31,7 @@ export type InputProps = FieldProps &
   Omit<TextInputProps, 'style'> & {
     /** Chooses the keyboard. */
     kind?: keyof typeof KEYBOARDS;
-    /** A unit after the text, such as `EUR` or `%`. */
+    /** A unit after the text, such as `€` or `%`. */
     suffix?: string;
     ref?: Ref<TextInput>;
   };

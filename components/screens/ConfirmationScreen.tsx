@@ -4,10 +4,10 @@ import { View } from 'react-native';
 import { StyleSheet } from 'react-native-unistyles';
 
 import { EmptyState } from '@/components/emptyState';
-import { Notice } from '@/components/notice';
 import { Page } from '@/components/page';
 import { Waiting } from '@/components/spinner';
 import { GuestLanguage } from '@/components/ui/paper/GuestLanguage';
+import { HouseDetailsNotice } from '@/components/ui/paper/HouseDetailsNotice';
 import { PaperPreview } from '@/components/ui/paper/PaperPreview';
 import { PrintButtons } from '@/components/ui/paper/PrintButtons';
 import { confirmHandedOver } from '@/hooks/booking/confirmation';
@@ -17,6 +17,7 @@ import { goBack } from '@/hooks/navigation';
 import { useHardwareBack } from '@/hooks/useHardwareBack';
 import { confirmedByHandOver } from '@/rules/account/group';
 import { statusLabel } from '@/rules/booking/status';
+import { missingOnConfirmation } from '@/rules/paper/missingDetails';
 import { confirmationDocument } from '@/templates/confirmation';
 import { statusTones } from '@/theme';
 
@@ -45,6 +46,7 @@ export function ConfirmationScreen(): ReactNode {
   }
 
   const document = confirmationDocument(house, booking, { today, region: desk.region });
+  const missing = missingOnConfirmation(house);
   const standing =
     confirmedByHandOver(house, booking.id, today).length > 0
       ? 'Reserved. Printing or sharing this confirms the booking.'
@@ -58,9 +60,9 @@ export function ConfirmationScreen(): ReactNode {
       subtitle={standing}
       footer={<PrintButtons document={document} onHandedOver={() => confirmHandedOver(id)} />}
     >
-      {house.layouts.need(house.settings.layoutId).houseName === '' && (
+      {missing && (
         <View style={styles.notice}>
-          <Notice text="Your house has no name on its papers yet. Add it under Settings › Invoice layout." />
+          <HouseDetailsNotice text={missing.text} />
         </View>
       )}
       <PaperPreview document={document} above={<GuestLanguage guestId={booking.guestId} />} />

@@ -1,5 +1,4 @@
 import Big from 'big.js';
-import { router } from 'expo-router';
 
 import { PAYMENT_LABELS } from '@/constants/labels';
 import { moneyOf } from '@/hooks/account/useStayAccount';
@@ -9,12 +8,13 @@ import { notify } from '@/hooks/messages';
 import type { Account, DraftInvoice, House, Id, IssuedInvoice } from '@/interfaces';
 import { needDraft } from '@/rules/invoice/draft';
 import { draftSums } from '@/rules/invoice/draftLines';
-import { invoiceHead, missingDetails } from '@/rules/invoice/head';
+import { invoiceHead } from '@/rules/invoice/head';
 import { creditOffer, issueFault } from '@/rules/invoice/issuing';
 import { drawNumber, issueDateDoubt } from '@/rules/invoice/numbers';
 import { recipientName } from '@/rules/invoice/recipient';
 import { staleEdits, withEditChoice } from '@/rules/invoice/staleEdits';
 import { type Widening, wideningOf } from '@/rules/invoice/widening';
+import { missingOnDraft } from '@/rules/paper/missingDetails';
 import { formatDay } from '@/utils/formatDay';
 import { distinct } from '@/utils/groups';
 
@@ -23,8 +23,6 @@ import { invoiceMoney } from './money';
 // What is done to an invoice only after asking.
 
 const houseNow = (): House => desk.store.getState().house;
-
-export const openInvoiceLayout = (): void => router.navigate('/settings/layout');
 
 export const quoted = (labels: readonly string[]): string => labels.map((label) => `“${label}”`).join(', ');
 
@@ -109,7 +107,7 @@ function creditTerms(account: Account, draft: DraftInvoice): { sentences: string
   return { sentences, ways };
 }
 
-export async function issueDraft(id: Id): Promise<void> {
+export async function issueDraft(id: Id, onAddDetails: () => void): Promise<void> {
   if (!(await settleStaleEdits(id))) return;
   // The device's date may have been set since the app last looked.
   desk.refreshToday();
@@ -121,21 +119,27 @@ export async function issueDraft(id: Id): Promise<void> {
   const head = invoiceHead(house, draft, desk.region);
   const { number } = drawNumber(house, 'invoice', today);
   const { sentences, ways } = creditTerms(account, draft);
-  const answer = await decide({
+  const missing = missingOnDraft(house, head);
+  const answer = await decide<IssueWay['value'] | 'details'>({
     title: `Issue invoice ${number}?`,
     text: [
       issueDateDoubt(house, today),
       `${invoiceMoney(head)(sums.total)} to ${recipientName(head.billTo)}. Once issued, it can only be corrected with a credit note.`,
       sentences.join(' '),
       correctionRemarks(account, draft),
-      missingDetails(house, head),
+      missing?.text,
     ]
       .filter(Boolean)
       .join('\n\n'),
-    options: [{ value: 'usual', label: `Issue ${number}` }, ...ways],
+    options: [
+      { value: 'usual', label: `Issue ${number}` },
+      ...ways,
+      ...(missing?.ofHouse ? [{ value: 'details' as const, label: 'Add details first' }] : []),
+    ],
     dismissLabel: 'Keep as draft',
   });
-  if (answer) await desk.issueInvoice(id, { takeCredit: TAKES_CREDIT[answer] });
+  if (answer === 'details') onAddDetails();
+  else if (answer) await desk.issueInvoice(id, { takeCredit: TAKES_CREDIT[answer] });
 }
 
 /** A payment goes whole, also where it paid more than this invoice. */

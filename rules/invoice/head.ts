@@ -1,15 +1,6 @@
 import Big from 'big.js';
 
-import type {
-  Account,
-  Booking,
-  DraftInvoice,
-  House,
-  Invoice,
-  InvoiceHead,
-  Layout,
-  Region,
-} from '@/interfaces';
+import type { Account, Booking, DraftInvoice, House, Invoice, InvoiceHead, Region } from '@/interfaces';
 import { accountNumbered, currencyOf, decimalsFor, isIssued, leadOf } from '@/rules/account/account';
 import { guestPhrasebook } from '@/rules/paper/wording';
 import { earlyDepartureRemarks, roomNumbersOf } from '@/rules/price/lineText';
@@ -94,25 +85,4 @@ export function invoiceHead(house: House, invoice: Invoice, region: Pick<Region,
   if (isIssued(invoice)) return invoice.frozen;
   const account = accountNumbered(house, invoice.accountNo);
   return draftHead(house, account, invoice, draftSums(account, invoice), region);
-}
-
-/** The house's details that a proper invoice carries and this layout lacks. */
-export function missingHouseDetails(layout: Layout): string[] {
-  const details = {
-    name: layout.houseName,
-    address: layout.houseAddress,
-    'tax ID': layout.houseTaxId,
-    'payment details': layout.paymentDetails,
-  };
-  return Object.entries(details).flatMap(([label, value]) => (value === '' ? [label] : []));
-}
-
-/** A sentence on what the invoice would go out without, or null. None of it blocks issuing. */
-export function missingDetails(house: House, head: InvoiceHead): string | null {
-  const ofHouse = missingHouseDetails(house.layouts.need(head.layoutId));
-  const missing = [
-    ...(ofHouse.length > 0 ? [`your house’s ${ofHouse.join(', ')}`] : []),
-    ...(head.billTo.address === '' ? ['the recipient’s address'] : []),
-  ];
-  return missing.length > 0 ? `Missing: ${missing.join('; ')}.` : null;
 }

@@ -1,11 +1,11 @@
 import { balanceOf } from '@/rules/account/balance';
 import { dueOn } from '@/rules/account/credit';
+import { missingOnDraft } from '@/rules/paper/missingDetails';
 import { createMemoryRepository } from '@/services/repository/memoryRepository';
 import { BY_CARD, COMPANY, openInvoiceDesk } from '@/tests/support/invoiceDesk';
 import { testTables } from '@/tests/support/testHouse';
 
 import { driftOf } from './drift';
-import { missingDetails } from './head';
 import { creditOffer, usableCredit } from './issuing';
 
 const numbering = (invoicePrefix, nextInvoiceNo, creditNotePrefix = 'CN-') => ({
@@ -72,14 +72,14 @@ describe('issuing', () => {
   it('bills a company, and points out what is missing without blocking', async () => {
     const desk = await openInvoiceDesk();
     const draft = await desk.draft();
-    expect(missingDetails(desk.house(), desk.head(draft))).toContain('recipient’s address');
+    expect(missingOnDraft(desk.house(), desk.head(draft)).text).toContain('recipient’s address');
     await expect(desk.saveBillTo(draft.id, { ...COMPANY, company: ' ' })).rejects.toThrow(
       'name or a company',
     );
     await desk.saveBillTo(draft.id, COMPANY);
     const { frozen } = await desk.issueInvoice(draft.id);
     expect(frozen).toMatchObject({ billTo: COMPANY, guestName: 'Lena Voss' });
-    expect(missingDetails(desk.house(), frozen)).toBe(
+    expect(missingOnDraft(desk.house(), frozen).text).toBe(
       'Missing: your house’s name, address, tax ID, payment details.',
     );
   });

@@ -19,7 +19,7 @@ import { spreadManualTotal } from './manualTotal';
 import { agreedTaxOf, taxKey } from './tax';
 import { exactGross, exactTotal } from './totals';
 
-const WEEKLY_FACTOR_FROM_NIGHTS = 7;
+export const WEEKLY_FACTOR_FROM_NIGHTS = 7;
 
 interface Item {
   item: string;

@@ -3,7 +3,7 @@ import { bookedStay, legsOf } from '@/rules/booking/stay';
 import { ratesOf } from '@/rules/price/rates';
 import { formatDay } from '@/utils/formatDay';
 import { Refusal } from '@/utils/refusal';
-import { countOf } from '@/utils/text';
+import { countOf, listOf } from '@/utils/text';
 
 import { successorOf, withUsualPlan } from './boardPlans';
 
@@ -79,11 +79,10 @@ export function deletionFault(house: House, list: SettingsList, id: Id): Refusal
   if (list === 'boardPlans' && !successorOf(house, id)) return refuse('it is the only one on offer.');
   const users = usersOf(house, list, id);
   if (users.length === 0) return undefined;
-  const named = [users.slice(0, -1).join(', '), users.at(-1)].filter(Boolean).join(' and ');
   const row = house[list].need(id);
   const retire = list === 'rooms' ? 'deactivate it' : 'switch it off';
   const wayOut = 'active' in row && row.active ? ` You can ${retire} instead.` : '';
-  return refuse(`it is used by ${named}.${wayOut}`);
+  return refuse(`it is used by ${listOf(users)}.${wayOut}`);
 }
 
 export function planDeleteRow(house: House, list: SettingsList, id: Id): Plan {

@@ -3,6 +3,7 @@ import * as z from 'zod/mini';
 import { LANGUAGES } from '@/constants/languages';
 import { MAX_PAYMENT_TERM_DAYS } from '@/constants/limits';
 import type {
+  Changes,
   Day,
   House,
   Id,
@@ -25,10 +26,22 @@ const textsSchema = z.object({ paymentDetails: textField, footer: textField, con
 export const hasText = (texts: LayoutTexts): boolean =>
   Object.values(texts).some((text) => text.trim() !== '');
 
-const letterheadSchema = z.object({
+export const houseDetailsSchema = z.object({
   houseName: lineField,
   houseAddress: textField,
   houseTaxId: lineField,
+  paymentDetails: textsSchema.shape.paymentDetails,
+});
+
+export type HouseDetails = z.input<typeof houseDetailsSchema>;
+
+export function houseDetailsOf({ layouts, settings }: House): HouseDetails {
+  const { houseName, houseAddress, houseTaxId, paymentDetails } = layouts.need(settings.layoutId);
+  return { houseName, houseAddress, houseTaxId, paymentDetails };
+}
+
+const letterheadSchema = z.object({
+  ...houseDetailsSchema.shape,
   header: textField,
   ...textsSchema.shape,
   translations: z.pipe(
@@ -89,15 +102,12 @@ export function withValidFields(last: LayoutEntry, typed: LayoutEntry): LayoutEn
 
 const idsOf = (rows: readonly { id: Id }[]): Id[] => rows.map(({ id }) => id);
 
-/**
- * Saves the letterhead and the numbering in one commit. Afterwards the stored layouts and logos are
- * the current ones and those of issued invoices, each once.
- */
-export function planSaveLayout(house: House, { newId, today }: Moment, entry: LayoutEntry): Plan {
-  const { logo: picture, ...texts } = typedLetterhead(entry);
-  const { language } = accept(languageSchema, entry);
-  const numbered = renumbered(house.settings, entry, today);
-
+/** Afterwards the stored layouts and logos are the current ones and those of issued invoices, each once. */
+function letterheadChanges(
+  house: House,
+  { newId }: Moment,
+  { logo: picture, ...texts }: Letterhead,
+): Changes {
   const logo: Logo | null =
     picture &&
     (house.logos.all().find(({ dataUri }) => dataUri === picture.dataUri) ?? { id: newId(), ...picture });
@@ -116,17 +126,30 @@ export function planSaveLayout(house: House, { newId, today }: Moment, entry: La
   );
   const kept = [layout, ...house.layouts.all().filter(({ id }) => frozenIds.has(id))];
   return {
-    changes: {
-      settings: { put: [{ ...numbered, language, layoutId: layout.id }] },
-      layouts: {
-        put: house.layouts.get(layout.id) ? [] : [layout],
-        remove: idsOf(house.layouts.all().filter((other) => !kept.includes(other))),
-      },
-      logos: {
-        put: logo && !house.logos.get(logo.id) ? [logo] : [],
-        remove: idsOf(house.logos.all().filter(({ id }) => !kept.some(({ logoId }) => logoId === id))),
-      },
+    settings: { put: [{ ...house.settings, layoutId: layout.id }] },
+    layouts: {
+      put: house.layouts.get(layout.id) ? [] : [layout],
+      remove: idsOf(house.layouts.all().filter((other) => !kept.includes(other))),
     },
-    result: undefined,
+    logos: {
+      put: logo && !house.logos.get(logo.id) ? [logo] : [],
+      remove: idsOf(house.logos.all().filter(({ id }) => !kept.some(({ logoId }) => logoId === id))),
+    },
   };
+}
+
+/** Saves the letterhead and the numbering in one commit. */
+export function planSaveLayout(house: House, moment: Moment, entry: LayoutEntry): Plan {
+  const letterhead = typedLetterhead(entry);
+  const { language } = accept(languageSchema, entry);
+  const settings = { ...renumbered(house.settings, entry, moment.today), language };
+  return { changes: letterheadChanges({ ...house, settings }, moment, letterhead), result: undefined };
+}
+
+export function planSaveHouseDetails(house: House, moment: Moment, entry: HouseDetails): Plan {
+  const letterhead = {
+    ...letterheadOf(house, house.settings.layoutId),
+    ...accept(houseDetailsSchema, entry),
+  };
+  return { changes: letterheadChanges(house, moment, letterhead), result: undefined };
 }

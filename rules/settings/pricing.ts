@@ -4,19 +4,20 @@ import * as z from 'zod/mini';
 import type { Booking, Changes, Decimal, House, Plan, Settings } from '@/interfaces';
 import { accountNumbered, holdsMoney } from '@/rules/account/account';
 import { accept, numberField } from '@/rules/fields';
+import { WEEKLY_FACTOR_FROM_NIGHTS } from '@/rules/price/charges';
 import { mapRates } from '@/rules/price/rates';
+import { discountPercent } from '@/rules/price/stayPrice';
 import { currencyDecimals, isCurrency } from '@/utils/currency';
-import { roundToCents } from '@/utils/money';
+import { formatPercent, roundToCents } from '@/utils/money';
+
+import { isFreeBoard } from './boardPlans';
+import { isUnpriced } from './priceList';
 
 export const factorAndCurrencySchema = z.object({
   weeklyFactor: numberField({ decimals: 3, min: '0.5', max: '1' }),
   currency: z
     .string()
-    .check(
-      z.trim(),
-      z.toUpperCase(),
-      z.refine(isCurrency, 'This is no currency code. Enter its three letters, such as EUR, USD or GBP.'),
-    ),
+    .check(z.trim(), z.toUpperCase(), z.refine(isCurrency, 'This currency is not in use. Choose another.')),
 });
 
 const pricingSchema = z.partial(
@@ -25,6 +26,21 @@ const pricingSchema = z.partial(
 
 /** Whichever of these a page changes. */
 export type PricingEntry = z.input<typeof pricingSchema>;
+
+export function weeklyDiscountLine(weeklyFactor: Decimal, locale: string): string {
+  const off = Big(weeklyFactor).eq(1)
+    ? 'no discount'
+    : `${formatPercent(discountPercent(weeklyFactor), locale)} off`;
+  return `Stays of ${WEEKLY_FACTOR_FROM_NIGHTS} nights or more get ${off}.`;
+}
+
+/** Whether another currency would have anything to relabel. */
+export const hasAmounts = ({ settings, categories, seasons, boardPlans, extraItems }: House): boolean =>
+  settings.nextBookingNo > 1 ||
+  settings.touristTax !== null ||
+  seasons.size + extraItems.size > 0 ||
+  !categories.all().every(isUnpriced) ||
+  !boardPlans.all().every(isFreeBoard);
 
 const AMOUNT_FIELDS = [
   'price',
@@ -90,12 +106,13 @@ function currencyChanges(house: House, settings: Settings): Changes {
   };
 }
 
+export const pricingChanges = (house: House, settings: Settings): Changes =>
+  settings.currency === house.settings.currency
+    ? { settings: { put: [settings] } }
+    : currencyChanges(house, settings);
+
 export function planSavePricing(house: House, entry: PricingEntry): Plan {
   const settings = { ...house.settings, ...accept(pricingSchema, entry) };
   house.taxRates.need(settings.roomTaxRateId);
-  const changes =
-    settings.currency === house.settings.currency
-      ? { settings: { put: [settings] } }
-      : currencyChanges(house, settings);
-  return { changes, result: undefined };
+  return { changes: pricingChanges(house, settings), result: undefined };
 }

@@ -22,7 +22,7 @@ describe('saving a room', () => {
     await save(desk, 'second', { priceSingle: '1' });
     expect(order(desk)).toEqual(['101', '102']);
     expect(desk.house().categories.all()).toMatchObject([
-      { priceSingle: '59.5', priceDouble: '90', priceTriple: null },
+      { priceSingle: '59.5', priceDouble: '90', priceTriple: '90' },
     ]);
   });
 

@@ -10,7 +10,7 @@ import { Refusal } from '@/utils/refusal';
 import { countOf, foldText } from '@/utils/text';
 
 import { placeFor, withRowMoved } from './ordering';
-import { isUnpriced, nightPriceFields } from './priceList';
+import { isUnpriced, type NightPriceEntry, nightPriceFields, withBlanksFilled } from './priceList';
 
 /** The prices are those of the room's category, and count only while that has none. */
 export const roomSchema = (currency: string): z.ZodMiniType<RoomFields & NightPrices, RoomEntry> =>
@@ -25,7 +25,7 @@ export const roomSchema = (currency: string): z.ZodMiniType<RoomFields & NightPr
 
 type RoomFields = Omit<Room, 'id' | 'sortOrder'>;
 
-export type RoomEntry = RoomFields & Record<keyof NightPrices, string>;
+export type RoomEntry = RoomFields & NightPriceEntry;
 
 export const roomLimitLine = ({ rooms, settings }: Pick<House, 'rooms' | 'settings'>): string => {
   const active = activeRooms(rooms).length;
@@ -116,7 +116,7 @@ export function planSaveRoom(house: House, moment: Moment, id: Id, entry: RoomEn
   if (saved && room.maxPersons < saved.maxPersons) refuseOvercrowding(house, room, moment.today);
   const changes: Changes = { rooms: { put: [room] } };
   if (isUnpriced(category))
-    changes.categories = { put: [{ ...category, priceSingle, priceDouble, priceTriple }] };
+    changes.categories = { put: [withBlanksFilled({ ...category, priceSingle, priceDouble, priceTriple })] };
   return { changes, result: room };
 }
 

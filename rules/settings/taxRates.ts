@@ -48,21 +48,22 @@ export function taxRateFrom(id: Id, entry: TaxRateEntry): TaxRate {
 const isOutdated = (tax: AgreedTax | PostedCharge, rate: TaxRate): boolean =>
   tax.taxRateId === rate.id && taxKey(tax) !== taxKey(taxAt(rate));
 
-/** The stays that were agreed at other figures of this rate, and are on no issued invoice. */
-export function staysToRetax(house: House, rate: TaxRate): Booking[] {
+/** Those of these stays that are not cancelled, and are on no issued invoice. */
+export function unbilledStays(house: House, isConcerned: (booking: Booking) => boolean): Booking[] {
   const isBilled = ({ id, number }: Booking): boolean =>
     standingInvoices(accountOf(house, id)).some(({ covers }) =>
       covers.some(({ bookingNo }) => bookingNo === number),
     );
   return house.bookings
     .all()
-    .filter(
-      (booking) =>
-        booking.status !== 'cancelled' &&
-        [...ratesOf(booking), ...booking.posted].some((tax) => isOutdated(tax, rate)) &&
-        !isBilled(booking),
-    );
+    .filter((booking) => booking.status !== 'cancelled' && isConcerned(booking) && !isBilled(booking));
 }
+
+/** The unbilled stays that were agreed at other figures of this rate. */
+export const staysToRetax = (house: House, rate: TaxRate): Booking[] =>
+  unbilledStays(house, (booking) =>
+    [...ratesOf(booking), ...booking.posted].some((tax) => isOutdated(tax, rate)),
+  );
 
 export function planSaveTaxRate(
   house: House,

@@ -38,7 +38,9 @@ async function setUpSeasons(page) {
 async function setUpTaxes(page) {
   await rowNamed(page, 'Tax rates').tap();
   await tapButton(page, 'Add tax rate');
-  await saveSheet(page, 'New tax rate', { Name: 'Drinks', Percentage: '19' });
+  await fillIn(sheetNamed(page, 'New tax rate'), { Name: 'Drinks', Percentage: '19' });
+  await tapButton(page, 'Save tax rate');
+  await tapButton(page, 'Only save the rate');
   await tapButton(page, 'Add tax rate');
   await tapButton(page, 'Split into named parts');
   await fillIn(sheetNamed(page, 'New tax rate'), {

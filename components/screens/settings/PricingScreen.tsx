@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { useFormState } from 'react-hook-form';
 
 import { Button } from '@/components/button';
-import { FormInput } from '@/components/input/FormInput';
+import { CurrencySelect, WeeklyFactorInput } from '@/components/forms/pricingControls';
 import { Page, PageScroll } from '@/components/page';
 import { Text } from '@/components/text';
 import { useDesk } from '@/hooks/data/useDesk';
@@ -35,21 +35,8 @@ export function PricingScreen(): ReactNode {
         <Text kind="detail" color="muted">
           A saved booking keeps the factor that it was agreed at.
         </Text>
-        <FormInput
-          control={control}
-          name="weeklyFactor"
-          label="Weekly factor"
-          kind="decimal"
-          hint="Multiplies the room price of a stay of 7 nights or more. 0.9 takes 10% off, and 1 nothing."
-        />
-        <FormInput
-          control={control}
-          name="currency"
-          label="Currency"
-          kind="code"
-          selectTextOnFocus
-          hint="Three letters, such as EUR or USD. Changing it converts nothing."
-        />
+        <WeeklyFactorInput control={control} name="weeklyFactor" />
+        <CurrencySelect control={control} name="currency" hint="Changing it converts nothing." />
       </PageScroll>
     </Page>
   );

@@ -1,8 +1,10 @@
 import { router } from 'expo-router';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 
 import { Button } from '@/components/button';
 import { EmptyState } from '@/components/emptyState';
+import { FirstRoomSheet } from '@/components/forms/FirstRoomSheet';
+import type { RowSheetProps } from '@/components/forms/FormSheet';
 import { RoomSheet } from '@/components/forms/RoomSheet';
 import { Notice } from '@/components/notice';
 import { ListPage } from '@/components/ui/settings/ListPage';
@@ -12,6 +14,12 @@ import { desk } from '@/hooks/desk';
 import { roomsInOrder } from '@/rules/house';
 import { categoryAndSize, numberAndName } from '@/rules/settings/roomLabels';
 import { roomLimitFault, roomLimitLine } from '@/rules/settings/rooms';
+
+function FirstOrLaterRoomSheet(props: RowSheetProps): ReactNode {
+  // Settled on opening, or saving the first room would swap the form before it closes.
+  const [isFirst] = useState(useDesk((state) => state.house.rooms.size === 0));
+  return isFirst ? <FirstRoomSheet {...props} /> : <RoomSheet {...props} />;
+}
 
 export function RoomsScreen(): ReactNode {
   const rooms = useDesk((state) => state.house.rooms);
@@ -43,7 +51,7 @@ export function RoomsScreen(): ReactNode {
       intro={`${roomLimitLine({ rooms, settings })}. The calendar shows them in this order.`}
       list="rooms"
       rows={rows}
-      RowSheet={RoomSheet}
+      RowSheet={FirstOrLaterRoomSheet}
       addLabel="Add room"
       canAdd={!atMaximum}
       mainButton={

@@ -9,6 +9,7 @@ import { Cell, Column, Row } from '@/components/layout';
 import { Text } from '@/components/text';
 import { moneyOf, useStayAccount } from '@/hooks/account/useStayAccount';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
+import { symbolOf } from '@/hooks/data/useMoney';
 import { desk } from '@/hooks/desk';
 import { notify } from '@/hooks/messages';
 import { useEntryForm } from '@/hooks/useEntryForm';
@@ -113,7 +114,7 @@ export function ChargeSheet({ bookingId, chargeId, onClose }: ChargeSheetProps):
             name="unitPrice"
             label="Price"
             kind="decimal"
-            suffix={currency}
+            suffix={symbolOf(currency)}
             hint={`For one, ${terms}.`}
           />
         </Cell>

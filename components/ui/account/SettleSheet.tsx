@@ -7,6 +7,7 @@ import { Sheet } from '@/components/sheet';
 import { Text } from '@/components/text';
 import { Toggle } from '@/components/toggle';
 import { GuestLanguage } from '@/components/ui/paper/GuestLanguage';
+import { HouseDetailsNotice } from '@/components/ui/paper/HouseDetailsNotice';
 import { askAboutInvoice } from '@/hooks/account/leftovers';
 import type { SheetOutcome } from '@/hooks/account/sheets';
 import { moneyOf, useStayAccount } from '@/hooks/account/useStayAccount';
@@ -17,10 +18,11 @@ import type { Id, PaymentMethod } from '@/interfaces';
 import { guestOf } from '@/rules/account/billTo';
 import { leftoverOf } from '@/rules/account/cancelling';
 import { type SettleChoices, type Settlement, settlementOf } from '@/rules/account/settling';
-import { draftHead, missingDetails } from '@/rules/invoice/head';
+import { draftHead } from '@/rules/invoice/head';
 import { issueFault } from '@/rules/invoice/issuing';
 import { drawNumber, issueDateDoubt } from '@/rules/invoice/numbers';
 import { billToFor } from '@/rules/invoice/recipient';
+import { missingOnDraft } from '@/rules/paper/missingDetails';
 
 import { AmountRow } from './AmountRow';
 import { MethodField } from './MethodField';
@@ -100,6 +102,8 @@ export function SettleSheet({ bookingId, onClose }: SettleSheetProps): ReactNode
     );
   }
 
+  const missing =
+    bill && missingOnDraft(house, draftHead(house, account, bill.draft, bill.sums, desk.region));
   return (
     <Sheet
       title={title}
@@ -124,6 +128,7 @@ export function SettleSheet({ bookingId, onClose }: SettleSheetProps): ReactNode
       }
     >
       {remarks ? <Notice tone="orange" text={`This invoice is a correction. ${remarks}`} /> : null}
+      {missing?.ofHouse && <HouseDetailsNotice text={missing.text} />}
       {Big(surplus).gt(0) && (
         <Toggle
           label={`Refund ${money(surplus)}`}
@@ -145,7 +150,7 @@ export function SettleSheet({ bookingId, onClose }: SettleSheetProps): ReactNode
           <Text kind="caption" color="muted">
             {[
               `This becomes invoice ${drawNumber(house, 'invoice', today).number}.`,
-              missingDetails(house, draftHead(house, account, bill.draft, bill.sums, desk.region)),
+              missing?.ofHouse ? '' : missing?.text,
             ].join(' ')}
           </Text>
           <Button small look="tinted" icon="create" label="Edit the invoice first" onPress={editLines} />

@@ -9,6 +9,7 @@ import { Cell, Row } from '@/components/layout';
 import { Text } from '@/components/text';
 import { moneyOf, useStayAccount } from '@/hooks/account/useStayAccount';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
+import { symbolOf } from '@/hooks/data/useMoney';
 import { desk } from '@/hooks/desk';
 import { notify } from '@/hooks/messages';
 import { useEntryForm } from '@/hooks/useEntryForm';
@@ -68,7 +69,13 @@ function MoneySheet({
       {text ? <Text color="muted">{text}</Text> : null}
       <Row wrap align="flex-start">
         <Cell>
-          <FormInput control={control} name="amount" label="Amount" kind="decimal" suffix={currency} />
+          <FormInput
+            control={control}
+            name="amount"
+            label="Amount"
+            kind="decimal"
+            suffix={symbolOf(currency)}
+          />
         </Cell>
         <Cell>
           <FormDayField control={control} name="date" label={words.date} />

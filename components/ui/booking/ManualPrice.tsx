@@ -8,6 +8,7 @@ import { choicesFrom } from '@/components/select/choices';
 import { Toggle } from '@/components/toggle';
 import { markManualTotal } from '@/hooks/booking/priceQuestions';
 import type { BookingForm } from '@/hooks/booking/useBookingForm';
+import { symbolOf } from '@/hooks/data/useMoney';
 import { moneyForInput } from '@/rules/typedNumber';
 
 const KINDS = { manualTotal: 'Total', manualNightPrice: 'Per night' };
@@ -38,7 +39,7 @@ export function ManualPrice({
     setChosen(next);
   }
 
-  const input = { control, kind: 'decimal', suffix: currency, autoFocus: chosen !== null } as const;
+  const input = { control, kind: 'decimal', suffix: symbolOf(currency), autoFocus: chosen !== null } as const;
   return (
     <Column gap={8}>
       <Toggle

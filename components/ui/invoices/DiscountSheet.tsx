@@ -5,6 +5,7 @@ import { ChipGroup } from '@/components/chip';
 import { FormSheet } from '@/components/forms/FormSheet';
 import { FormInput } from '@/components/input/FormInput';
 import { moneyOf } from '@/hooks/account/useStayAccount';
+import { symbolOf } from '@/hooks/data/useMoney';
 import { desk } from '@/hooks/desk';
 import { useEntryForm } from '@/hooks/useEntryForm';
 import { currencyOf } from '@/rules/account/account';
@@ -62,7 +63,7 @@ export function DiscountSheet({ account, draft, onClose }: DraftSheetProps): Rea
         name="value"
         label="Take off"
         kind="decimal"
-        suffix={isPercent ? '%' : currency}
+        suffix={isPercent ? '%' : symbolOf(currency)}
         hint={hints.filter(Boolean).join(' ')}
       />
     </FormSheet>

@@ -1,17 +1,19 @@
 import type { ReactNode } from 'react';
 
 import { Notice } from '@/components/notice';
+import { HouseDetailsNotice } from '@/components/ui/paper/HouseDetailsNotice';
 import { useHouse } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
-import { openInvoiceLayout, quoted, settleStaleEdits, wideningText } from '@/hooks/invoice/questions';
+import { quoted, settleStaleEdits, wideningText } from '@/hooks/invoice/questions';
 import type { Account, DraftInvoice } from '@/interfaces';
 import { roomsWithoutFee } from '@/rules/account/cancelling';
 import { draftSums } from '@/rules/invoice/draftLines';
 import { invoiceToCorrect } from '@/rules/invoice/drift';
-import { invoiceHead, missingDetails, missingHouseDetails } from '@/rules/invoice/head';
+import { invoiceHead } from '@/rules/invoice/head';
 import { issueFault } from '@/rules/invoice/issuing';
 import { isCancelledStay } from '@/rules/invoice/waiting';
 import { wideningOf } from '@/rules/invoice/widening';
+import { missingOnDraft } from '@/rules/paper/missingDetails';
 
 import type { OpenSheet, PaneHandlers } from './InvoiceSheets';
 
@@ -88,11 +90,9 @@ export function DraftNotice({ account, draft, onSheet }: DraftNoticeProps): Reac
       />
     );
   }
-  const head = invoiceHead(house, draft, desk.region);
-  const missing = missingDetails(house, head);
-  const actions =
-    missingHouseDetails(house.layouts.need(head.layoutId)).length > 0
-      ? [{ label: 'Add details', onPress: openInvoiceLayout }]
-      : opening('Add address', { kind: 'billTo' });
-  return missing && <Notice tone="grey" text={missing} actions={actions} />;
+  const missing = missingOnDraft(house, invoiceHead(house, draft, desk.region));
+  if (missing?.ofHouse) return <HouseDetailsNotice text={missing.text} />;
+  return (
+    missing && <Notice tone="grey" text={missing.text} actions={opening('Add address', { kind: 'billTo' })} />
+  );
 }

@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 
 import { BillToSheet } from '@/components/forms/BillToSheet';
+import { HouseDetailsSheet } from '@/components/forms/HouseDetailsSheet';
 import { InvoiceLinesSheet } from '@/components/forms/InvoiceLinesSheet';
 import { Column } from '@/components/layout';
 import { Sheet } from '@/components/sheet';
@@ -17,7 +18,7 @@ const DRAFT_SHEETS = { lines: InvoiceLinesSheet, discount: DiscountSheet, scope:
 
 /** A payment or a cancellation names its invoice, which need not be the one in view. */
 export type OpenSheet =
-  | { kind: keyof typeof DRAFT_SHEETS | 'billTo' | 'refund' | 'others' }
+  | { kind: keyof typeof DRAFT_SHEETS | 'billTo' | 'houseDetails' | 'refund' | 'others' }
   | { kind: 'payment' | 'cancel'; id: Id };
 
 /** What the parts of the pane can ask for. */
@@ -41,6 +42,7 @@ export function InvoiceSheets({ sheet, account, shownId, onSelect, onClose }: In
       <CancelInvoiceSheet invoice={invoice} onCancelled={() => onSelect(invoice.id)} onClose={onClose} />
     );
   }
+  if (sheet.kind === 'houseDetails') return <HouseDetailsSheet onClose={onClose} />;
   if (sheet.kind === 'refund') return <RefundSheet bookingId={leadOf(account).id} onClose={onClose} />;
   if (sheet.kind === 'others') {
     const choose = (id: Id): void => {

@@ -23,7 +23,11 @@ export function mainAction(
   const { id } = row;
   switch (row.status) {
     case 'draft':
-      return { label: 'Issue invoice', icon: 'paper-plane', onPress: () => issueDraft(id) };
+      return {
+        label: 'Issue invoice',
+        icon: 'paper-plane',
+        onPress: () => issueDraft(id, () => onSheet({ kind: 'houseDetails' })),
+      };
     case 'open':
       return { label: 'Mark paid', icon: 'cash', onPress: () => onSheet({ kind: 'payment', id }) };
     case 'paid':

@@ -18,9 +18,14 @@ export async function saveSheet(page, title, values = {}) {
   await expect(sheet).toBeHidden();
 }
 
-/** From the calendar of a fresh install to the calendar with room 101, single 60 and double 90. */
+/** From the calendar of a fresh install to the calendar with room 101, single €60 and double €90. */
 export async function addFirstRoom(page) {
   await tapButton(page, 'Add your first room');
-  await saveSheet(page, 'New room', { 'Room number': '101', 'Single price': '60', 'Double price': '90' });
+  await page.getByRole('combobox', { name: 'Currency' }).selectOption('EUR');
+  await saveSheet(page, 'Your first room', {
+    'Room number': '101',
+    'Single price': '60',
+    'Double price': '90',
+  });
   await tapButton(page, 'Go to calendar');
 }

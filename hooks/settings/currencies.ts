@@ -1,0 +1,9 @@
+import { nationalCurrencies } from '@/services/region';
+import { distinct } from '@/utils/groups';
+import { currencyName } from '@/utils/money';
+
+/** In the order of their names. The house's own is among them, whatever it is. */
+export const currencyChoices = (own: string): { value: string; label: string }[] =>
+  distinct([own, ...nationalCurrencies()])
+    .map((code) => ({ value: code, label: `${currencyName(code)} (${code})` }))
+    .sort((a, b) => (a.label.toLowerCase() < b.label.toLowerCase() ? -1 : 1));
