@@ -45,6 +45,7 @@ const NOT_ON_A_TABLET = [
   [Intl, 'PluralRules'],
   [Intl, 'RelativeTimeFormat'],
   [Intl, 'ListFormat'],
+  [Intl, 'DisplayNames'],
   [Intl, 'Segmenter'],
   [Intl.NumberFormat.prototype, 'formatToParts'],
   [Array.prototype, 'toSorted'],
@@ -91,6 +92,24 @@ test.each(TOUR)('%s and its sheets open', async (path, heading, openers) => {
   await renderApp(tables, { today: TODAY, path });
   if (heading) expect(await screen.findByRole('heading', { name: heading })).toBeOnTheScreen();
   await openAndClose(openers);
+});
+
+test('a fresh install is set up, and its confirmation takes the house’s address', async () => {
+  await renderApp();
+  await press('Add your first room');
+  await type('House name', 'Elm Inn');
+  await type('Double price', '90');
+  await press('Save room');
+  await press('Go to calendar');
+  await press('New booking');
+  await type('Guest name', 'Ida Brandt');
+  await press('Print confirmation');
+  await press('Add details');
+  expect(screen.getByLabelText('House name')).toHaveDisplayValue('Elm Inn');
+  await type('Address', '1 Elm Road');
+  await press('Save details');
+  expect(await screen.findByRole('heading', { name: 'Confirmation' })).toBeOnTheScreen();
+  expect(screen.queryByText(/^Missing:/)).toBeNull();
 });
 
 test('a booking is made, confirmed on paper and followed to its invoice', async () => {
