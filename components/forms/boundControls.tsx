@@ -9,8 +9,8 @@ import { Select } from '@/components/select';
 import type { Choice } from '@/components/select/types';
 import { Stepper } from '@/components/stepper';
 import { Toggle } from '@/components/toggle';
+import { symbolOf } from '@/hooks/currencies';
 import { useDesk } from '@/hooks/data/useDesk';
-import { symbolOf } from '@/hooks/data/useMoney';
 import { desk } from '@/hooks/desk';
 import { taxRateLabel } from '@/rules/settings/taxRates';
 

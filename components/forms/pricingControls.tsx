@@ -2,8 +2,8 @@ import type { ReactNode } from 'react';
 import type { FieldValues } from 'react-hook-form';
 
 import { FormInput } from '@/components/input/FormInput';
+import { currencyChoices } from '@/hooks/currencies';
 import { useDesk } from '@/hooks/data/useDesk';
-import { currencyChoices } from '@/hooks/settings/currencies';
 import { WEEKLY_FACTOR_FROM_NIGHTS } from '@/rules/price/charges';
 
 import { type Bound, FormSelect } from './boundControls';

@@ -1,6 +1,6 @@
 import { desk } from '@/hooks/desk';
 import type { Decimal } from '@/interfaces';
-import { currencySymbol, formatMoney } from '@/utils/money';
+import { formatMoney } from '@/utils/money';
 
 import { useDesk } from './useDesk';
 
@@ -9,8 +9,6 @@ export const moneyIn =
   (currency: string) =>
   (amount: Decimal): string =>
     formatMoney(amount, currency, desk.region.locale);
-
-export const symbolOf = (currency: string): string => currencySymbol(currency, desk.region.locale);
 
 /** Formats in the house's currency. */
 export const useMoney = (): ((amount: Decimal) => string) =>

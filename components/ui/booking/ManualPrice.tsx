@@ -8,7 +8,7 @@ import { choicesFrom } from '@/components/select/choices';
 import { Toggle } from '@/components/toggle';
 import { markManualTotal } from '@/hooks/booking/priceQuestions';
 import type { BookingForm } from '@/hooks/booking/useBookingForm';
-import { symbolOf } from '@/hooks/data/useMoney';
+import { symbolOf } from '@/hooks/currencies';
 import { moneyForInput } from '@/rules/typedNumber';
 
 const KINDS = { manualTotal: 'Total', manualNightPrice: 'Per night' };

@@ -5,7 +5,7 @@ import { ChipGroup } from '@/components/chip';
 import { FormSheet } from '@/components/forms/FormSheet';
 import { FormInput } from '@/components/input/FormInput';
 import { moneyOf } from '@/hooks/account/useStayAccount';
-import { symbolOf } from '@/hooks/data/useMoney';
+import { symbolOf } from '@/hooks/currencies';
 import { desk } from '@/hooks/desk';
 import { useEntryForm } from '@/hooks/useEntryForm';
 import { currencyOf } from '@/rules/account/account';

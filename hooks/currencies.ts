@@ -1,6 +1,10 @@
 import { nationalCurrencies } from '@/services/region';
 import { distinct } from '@/utils/groups';
-import { currencyName } from '@/utils/money';
+import { currencyName, currencySymbol } from '@/utils/money';
+
+import { desk } from './desk';
+
+export const symbolOf = (currency: string): string => currencySymbol(currency, desk.region.locale);
 
 /** In the order of their names. The house's own is among them, whatever it is. */
 export const currencyChoices = (own: string): { value: string; label: string }[] =>
