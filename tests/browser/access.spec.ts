@@ -3,10 +3,12 @@ import { seedBrowser, storedEntries } from '@/scripts/seedBrowser';
 import { BY_CARD } from '@/tests/support/invoiceDesk';
 
 import { expectAccessible } from './support/access';
-import { button, field, sheet } from './support/controls';
+import { dayHeader } from './support/calendar';
+import { button, field, sheet, tapButton } from './support/controls';
 import { editorTotal } from './support/editor';
 import { openHouse } from './support/house';
 import { filterChip, invoiceCards, openInvoices } from './support/invoices';
+import { launch, leaveConfirmation, openTab, tab } from './support/navigation';
 import { rowNamed } from './support/settings';
 import { expect, test } from './support/test';
 
@@ -14,7 +16,7 @@ const TODAY = '2027-06-16';
 const SIZES = { tablet: { width: 1180, height: 820 }, phone: { width: 390, height: 844 } };
 
 const sample = () => sampleTables({ size: 'small', seed: 1, today: TODAY });
-const openSample = (page, path) => openHouse(page, sample(), { today: TODAY, path });
+const openSample = (page) => openHouse(page, sample(), { today: TODAY });
 
 /** Opens the sheet behind each button, checks it and closes it with Escape. */
 async function expectAccessibleSheets(page, ...openers) {
@@ -31,7 +33,7 @@ for (const [size, viewport] of Object.entries(SIZES)) {
     test.use({ viewport });
 
     test('in the calendar, the editor and the confirmation', async ({ page }) => {
-      await openSample(page, '/');
+      await openSample(page);
       await expectAccessible(page, button(page, 'Legend'));
       await expectAccessibleSheets(
         page,
@@ -57,12 +59,15 @@ for (const [size, viewport] of Object.entries(SIZES)) {
       await button(page, 'Print confirmation').tap();
       await expectAccessible(page, button(page, 'Share PDF'));
       await expectAccessibleSheets(page, 'Show on the whole screen');
-      await page.goto('/day');
+      await leaveConfirmation(page);
+      await tapButton(page, 'Today');
+      await dayHeader(page, TODAY).tap();
       await expectAccessible(page, button(page, 'Share PDF'));
     });
 
     test('in the invoices and the statistics', async ({ page }) => {
-      await openSample(page, '/invoices');
+      await openSample(page);
+      await openTab(page, 'Invoices');
       await filterChip(page, 'Draft').tap();
       await expectAccessible(page, invoiceCards(page).first());
       await invoiceCards(page).first().tap();
@@ -72,7 +77,7 @@ for (const [size, viewport] of Object.entries(SIZES)) {
       await invoiceCards(page).first().tap();
       await expectAccessible(page, button(page, 'Mark paid'));
       await expectAccessibleSheets(page, 'Mark paid', 'Cancel invoice');
-      await page.getByRole('link', { name: 'Statistics' }).tap();
+      await openTab(page, 'Statistics');
       await expectAccessible(page, page.getByRole('group', { name: /^Revenue/ }));
     });
 
@@ -103,7 +108,7 @@ for (const [size, viewport] of Object.entries(SIZES)) {
         page,
         entries.filter(([, value]) => !value.includes('"frozen"')),
       );
-      await page.goto('/');
+      await launch(page);
       await expectAccessible(page, button(page, 'Try again'));
     });
 
@@ -119,7 +124,8 @@ for (const [size, viewport] of Object.entries(SIZES)) {
         'Invoice layout': [],
         Backup: [],
       };
-      await openSample(page, '/settings');
+      await openSample(page);
+      await openTab(page, 'Settings');
       await expectAccessible(page, rowNamed(page, 'Rooms'));
       await expectAccessibleSheets(page, /^Upgrade/, /^Tourist tax/);
       for (const [title, openers] of Object.entries(pages)) {
@@ -135,14 +141,14 @@ for (const [size, viewport] of Object.entries(SIZES)) {
 test('a keyboard reaches the tab in view only, and works chips, switches and the editor', async ({
   page,
 }) => {
-  await openSample(page, '/');
+  await openSample(page);
   await page.getByTestId('calendar-rows').focus();
   for (let presses = 0; presses < 80 && (await page.locator('nav :focus').count()) === 0; presses += 1)
     await page.keyboard.press('Tab');
-  await expect(page.getByRole('link', { name: 'Calendar' })).toBeFocused();
+  await expect(tab(page, 'Calendar')).toBeFocused();
   await expect(button(page, /^Go to date/)).toContainText('June 2027');
 
-  await page.getByRole('link', { name: 'Settings' }).press('Enter');
+  await tab(page, 'Settings').press('Enter');
   await expect(rowNamed(page, 'Rooms')).toBeVisible();
   await rowNamed(page, 'Rooms').press('Shift+Tab');
   await expect(page.locator('[aria-hidden=true] :focus')).toHaveCount(0);

@@ -9,6 +9,7 @@ import { button, field, june, message, sheet, SIZES, tapButton } from './support
 import { billLater, editorTotal, fillBooking, leaveEditor, setCount } from './support/editor';
 import { openHouse } from './support/house';
 import { expectCounts, invoiceHeading, invoicePaper } from './support/invoices';
+import { launch } from './support/navigation';
 import { watchPrintDialog } from './support/pdf';
 import { expect, test } from './support/test';
 
@@ -170,7 +171,7 @@ test('five rooms for a wedding take at most 15 taps, and share a confirmation an
   await expectPrinted(printJobs, 'Room 101', 'Room 201', 'Aunt Edith', '€500.00');
   await expect(message(page)).toContainText('5 rooms confirmed');
 
-  await page.goto('/');
+  await launch(page);
   await tapButton(page, '5 arrivals');
   await expect(button(sheet(page), /^Aunt Edith \(Ines Marlow\)/)).toContainText('€500.00 due for 5 rooms');
   await tapButton(sheet(page), 'Check in Aunt Edith');

@@ -78,7 +78,7 @@ test('a long stay is billed month by month', async ({ page }) => {
 });
 
 test('a deposit comes off the invoice, and the rest is paid in two goes', async ({ page }) => {
-  await openInvoices(page, async (desk, stay) => void (await desk.deposit(stay, '50')));
+  await openInvoices(page, (desk, stay) => desk.deposit(stay, '50'));
   await button(page, 'Create invoice').tap();
   await button(page, 'Issue invoice').tap();
   await expect(sheet(page)).toContainText('It takes €50.00 already received, which leaves €70.00 due.');

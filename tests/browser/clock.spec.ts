@@ -5,6 +5,7 @@ import { bar, tapCell } from './support/calendar';
 import { button } from './support/controls';
 import { editorTotal, fillBooking, leaveEditor } from './support/editor';
 import { openHouse } from './support/house';
+import { launch } from './support/navigation';
 import { expect, test } from './support/test';
 
 // Each stay spans a night on which that zone changes its clocks; Santiago skips midnight itself.
@@ -42,7 +43,7 @@ test('a stay keeps its days when the device moves to another time zone', async (
     const device = await browser.newContext({ storageState, timezoneId });
     await setBrowserDay(device, '2027-10-30');
     const moved = await device.newPage();
-    await moved.goto('/');
+    await launch(moved);
     await expect(bar(moved, 'Lena Voss')).toHaveAccessibleName(/31 Oct 2027 to 1 Nov/);
     await device.close();
   }
@@ -51,7 +52,7 @@ test('a stay keeps its days when the device moves to another time zone', async (
 test('today rolls over at midnight with the app open', async ({ page }) => {
   await page.clock.install({ time: new Date('2027-06-01T23:50:00+02:00') });
   await seedBrowser(page, await storedEntries(testTables()));
-  await page.goto('/');
+  await launch(page);
   await tapCell(page, '101', '2027-06-02');
   await fillBooking(page, { name: 'Lena Voss' });
   await expect(button(page, 'Check in')).toHaveCount(0);

@@ -5,7 +5,8 @@ import { openHouse } from './support/house';
 import { expect, test } from './support/test';
 
 test('the picker leaps by year and month, and its arrows stay where they are', async ({ page }) => {
-  await openHouse(page, testTables(), { today: '2027-01-31', path: '/booking' });
+  await openHouse(page, testTables(), { today: '2027-01-31' });
+  await tapButton(page, 'New booking');
   await tapButton(page, /^Arrival:/);
   const picker = sheet(page);
   await expect(button(picker, 'Next month')).toBeInViewport();

@@ -7,6 +7,7 @@ import { editorTotal } from './support/editor';
 import { openHouse } from './support/house';
 import { doubleTap, pointOn, tapQuickly } from './support/hurry';
 import { invoiceCards, invoiceHeading } from './support/invoices';
+import { openSetting, openTab } from './support/navigation';
 import { rowNamed } from './support/settings';
 import { expect, test } from './support/test';
 
@@ -14,14 +15,15 @@ const today = '2027-06-12';
 /** While a sheet still slides, as it arrives, and after it. */
 const GAPS = [80, 150, 220, 300, 400];
 
-async function open(page, path, prepare = async () => {}) {
+async function open(page, prepare = async () => {}) {
   const desk = await openInvoiceDesk({ today });
   await prepare(desk);
-  await openHouse(page, tablesOf(desk.house()), { today, path });
+  await openHouse(page, tablesOf(desk.house()), { today });
 }
 
 async function openInvoice(page, prepare) {
-  await open(page, '/invoices', prepare);
+  await open(page, prepare);
+  await openTab(page, 'Invoices');
   await invoiceCards(page).first().tap();
 }
 
@@ -82,7 +84,7 @@ for (const [size, viewport] of Object.entries(SIZES)) {
     });
 
     test('chooses no bill for an early departure, and opens no tab after Save', async ({ page }) => {
-      await open(page, '/', (desk) => desk.book({ departure: '2027-06-20' }, [{ kind: 'checkIn' }]));
+      await open(page, (desk) => desk.book({ departure: '2027-06-20' }, [{ kind: 'checkIn' }]));
       const settings = await pointOn(page.getByRole('link', { name: 'Settings' }));
       for (const gap of GAPS) {
         const night = await cellPoint(page, '101', today);
@@ -101,7 +103,8 @@ for (const [size, viewport] of Object.entries(SIZES)) {
     });
 
     test('saves no new room, and deletes none', async ({ page }) => {
-      await open(page, '/settings/rooms');
+      await open(page);
+      await openSetting(page, 'Rooms');
       await expectSheetToWait(page, button(page, 'Add room'), 'New room');
       await rowNamed(page, '104').tap();
       await expectSheetToWait(page, button(page, 'Delete'), /^Delete /, 'Keep it');
@@ -110,7 +113,7 @@ for (const [size, viewport] of Object.entries(SIZES)) {
     });
 
     test('leaves open the sheet that it opened, and types in no field', async ({ page }) => {
-      await open(page, '/');
+      await open(page);
       await expectSheetToWait(page, button(page, 'Legend'), 'Legend');
       const night = await cellPoint(page, '101', today);
       await tapQuickly(page, [night, night]);
@@ -119,7 +122,8 @@ for (const [size, viewport] of Object.entries(SIZES)) {
     });
 
     test('on a stepper counts twice, as do quick taps on two dates or two controls', async ({ page }) => {
-      await open(page, '/booking');
+      await open(page);
+      await tapButton(page, 'New booking');
       for (const [done, gap] of GAPS.entries()) {
         await doubleTap(button(page, 'Nights: one more'), { gap });
         await expect(page.getByTestId('count-Nights')).toHaveText(String(3 + 2 * done));

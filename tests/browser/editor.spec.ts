@@ -6,6 +6,7 @@ import { button, field, message, sheet } from './support/controls';
 import { changeRoom, editorTotal, fillBooking, leaveEditor, priceLine, setCount } from './support/editor';
 import { openHouse } from './support/house';
 import { doubleTap } from './support/hurry';
+import { launch } from './support/navigation';
 import { expect, test } from './support/test';
 
 async function houseWith(...bookings) {
@@ -76,7 +77,7 @@ test('acceptance 8: overlap blocked', async ({ page }) => {
   await button(page, 'Save').tap();
   await expect(message(page)).toContainText('Room already booked on 11 Jun 2027');
   await expect(field(page, 'Guest name')).toHaveValue('Omar Haddad');
-  await page.goto('/');
+  await launch(page);
   await expect(bar(page, 'Lena Voss')).toBeVisible();
   await expect(bar(page, 'Omar Haddad')).toHaveCount(0);
 });

@@ -15,6 +15,7 @@ import {
   setCount,
 } from './support/editor';
 import { openHouse } from './support/house';
+import { findBooking } from './support/navigation';
 import { expect, test } from './support/test';
 
 const WITH_MOVE = { departure: june(14), moves: [{ from: june(12), roomId: '201' }] };
@@ -31,13 +32,14 @@ async function openCalendar(page, stay, tables = testTables()) {
 test.describe('booked for 10–16 June and checked out on the 12th', () => {
   async function openLeftEarly(page, billing, booked = {}) {
     const desk = await openTestDesk({ today: june(12) });
-    const { id } = await desk.book({ departure: june(16), ...booked }, [{ kind: 'checkIn' }]);
+    const { id, number } = await desk.book({ departure: june(16), ...booked }, [{ kind: 'checkIn' }]);
     await desk.stepBooking(id, { kind: 'checkOut', billing });
     await openHouse(page, tablesOf(desk.house()), { today: june(16) });
-    await page.goto(`/booking?id=${id}`);
+    await findBooking(page, number);
     return async () => {
       await saveWith(page, 'Correct the stay');
-      await page.goto(`/booking?id=${id}`);
+      await page.reload();
+      await findBooking(page, number);
     };
   }
 

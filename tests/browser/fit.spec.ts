@@ -26,7 +26,8 @@ for (const [size, viewport] of Object.entries({ ...SIZES, smallTablet: { width: 
     });
 
     test('a date keeps to one line, and the picker’s days are read out in full', async ({ page }) => {
-      await openHouse(page, testTables(), { today: '2027-05-26', path: '/booking' });
+      await openHouse(page, testTables(), { today: '2027-05-26' });
+      await tapButton(page, 'New booking');
       const date = button(page, /^Arrival:/).getByText('Wed 26 May');
       expect((await date.boundingBox()).height).toBeLessThan(30);
       await tapButton(page, /^Arrival:/);

@@ -3,6 +3,7 @@ import { testRooms, testTables } from '@/tests/support/testHouse';
 import { button, field, sheet, SIZES, tapButton } from './support/controls';
 import { openSaved } from './support/editor';
 import { openHouse } from './support/house';
+import { openSetting } from './support/navigation';
 import { expect, test } from './support/test';
 
 test.use({ viewport: SIZES.phone });
@@ -40,7 +41,8 @@ for (const more of [1, 2, 3, 4]) {
 }
 
 test('a season scrolls back to an error under chips, which take no focus', async ({ page }) => {
-  await openHouse(page, tablesWithMore('categories', 4), { path: '/settings/seasons' });
+  await openHouse(page, tablesWithMore('categories', 4));
+  await openSetting(page, 'Seasons');
   await button(page, /^Add/).first().tap();
   await field(sheet(page), 'Name').fill('Summer');
   for (const day of await sheet(page)
@@ -56,7 +58,8 @@ test('a season scrolls back to an error under chips, which take no focus', async
 test('a room scrolls down to the error of a save that the rules refuse', async ({ page }) => {
   await page.setViewportSize({ width: 390, height: 480 });
   const rooms = testRooms(26).map((room, at) => ({ ...room, active: at > 0 }));
-  await openHouse(page, testTables({ rooms }, { roomLimit: 25 }), { path: '/settings/rooms' });
+  await openHouse(page, testTables({ rooms }, { roomLimit: 25 }));
+  await openSetting(page, 'Rooms');
   await button(page, /101/).first().tap();
   await sheet(page).getByRole('switch', { name: 'Active' }).tap();
   await field(sheet(page), 'Room number').tap();

@@ -5,6 +5,7 @@ import { openTestDesk } from '../support/testHouse';
 import { button, field, june, message, sheetNamed, tapButton } from './support/controls';
 import { leaveEditor } from './support/editor';
 import { openHouse } from './support/house';
+import { findBooking } from './support/navigation';
 import { expect, test } from './support/test';
 
 const HANS = { name: 'Hans Bär', phone: '0171 555 0101', address: '4 Mill Lane' };
@@ -16,7 +17,8 @@ async function openWithHans(page, { stays = 1, isNew = false } = {}) {
   const nights = { arrival: june(2), departure: june(4) };
   const first = await desk.book({ ...nights, guest: HANS });
   if (stays > 1) await desk.book({ ...nights, roomId: '102', guest: { ...HANS, id: first.guestId } });
-  await openHouse(page, tablesOf(desk.house()), { path: isNew ? '/booking' : `/booking?id=${first.id}` });
+  await openHouse(page, tablesOf(desk.house()));
+  await (isNew ? tapButton(page, 'New booking') : findBooking(page, first.number));
 }
 
 async function expectFields(page, values) {

@@ -5,6 +5,7 @@ import { shiftDay } from '@/utils/days';
 import { button, SIZES } from './support/controls';
 import { openHouse } from './support/house';
 import { invoiceCards, invoiceHeading } from './support/invoices';
+import { findBooking } from './support/navigation';
 import { expect, test } from './support/test';
 
 const card = (page, place) => invoiceCards(page).filter({ hasText: `Guest ${place}.` });
@@ -19,7 +20,8 @@ async function openAt(page, place, length = 40) {
     stays[row] = await desk.book({ name: `Guest ${row}.`, ...nights });
     await desk.createInvoice(stays[row].id);
   }
-  await openHouse(page, tablesOf(desk.house()), { today, path: `/booking?id=${stays[place].id}` });
+  await openHouse(page, tablesOf(desk.house()), { today });
+  await findBooking(page, stays[place].number);
   await button(page, /^Open (draft|invoice)/).tap();
   await expect(invoiceHeading(page)).toContainText(`Guest ${place}.`);
   if (page.viewportSize().width === SIZES.phone.width) await button(page, 'Back').tap();

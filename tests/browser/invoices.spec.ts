@@ -15,15 +15,12 @@ import {
 } from './support/invoices';
 import { expect, test } from './support/test';
 
-const withDraft = async (desk, stay) => void (await desk.createInvoice(stay.id));
+const withDraft = (desk, stay) => desk.createInvoice(stay.id);
 
 test('acceptance 10: an invoice goes from Not invoiced through Open to Paid, under the next number', async ({
   page,
 }) => {
-  await openInvoices(
-    page,
-    async (desk) => void (await desk.book({ name: 'Omar Haddad', roomId: '102' }, STAYED)),
-  );
+  await openInvoices(page, (desk) => desk.book({ name: 'Omar Haddad', roomId: '102' }, STAYED));
   await filterChip(page, 'Not invoiced').tap();
   await invoiceCards(page).filter({ hasText: 'Lena Voss' }).tap();
   await button(page, 'Create invoice').tap();
@@ -120,12 +117,12 @@ test('a draft follows a change to its booking, and the editor leads back to it',
   await openInvoices(
     page,
     async (desk, stay) => {
-      const draft = await desk.createInvoice(stay.id);
+      await desk.createInvoice(stay.id);
       await desk.book({ name: 'Omar Haddad', roomId: '102' }, STAYED);
-      return `/invoices?invoiceId=${draft.id}`;
     },
     { steps: [] },
   );
+  await invoiceCards(page).filter({ hasText: 'Lena Voss' }).tap();
   await expect(invoiceHeading(page)).toContainText('Lena Voss');
   await button(page, 'Open booking 1').tap();
   await setCount(page, 'Pets', 1);

@@ -6,23 +6,22 @@ import { bar, cellPoint, longPress, roomRow, tapCell } from './support/calendar'
 import { button, field, message, sheet, SIZES, tapButton } from './support/controls';
 import { billLater, changeRoom } from './support/editor';
 import { openHouse } from './support/house';
-import { invoiceCards } from './support/invoices';
 import { expectMessageOutOfTheWay } from './support/messages';
-import { rowNamed } from './support/settings';
+import { openInvoiceOf, openSetting } from './support/navigation';
 import { expect, test } from './support/test';
 
 const today = '2027-06-12';
 const TAKEN = 'Room already booked on';
 
 /** Eight rooms. The first `leaving` of them have a guest who leaves today, and 108 is closed. */
-async function open(page, { leaving = 1, path = '/', prepare = async () => {} } = {}) {
+async function open(page, { leaving = 1, prepare = async () => {} } = {}) {
   const desk = await openInvoiceDesk({ today, tables: testTables({ rooms: testRooms(8) }) });
   for (let guest = 1; guest <= leaving; guest += 1)
     await desk.book({ name: `Guest ${guest}`, roomId: `10${guest}` }, [{ kind: 'checkIn' }]);
   await desk.book({ roomId: '107', arrival: today, departure: '2027-06-14' });
   await desk.saveBlock({ id: 'paint', roomId: '108', from: today, to: '2027-06-14', reason: 'Paint' });
   await prepare(desk);
-  await openHouse(page, tablesOf(desk.house()), { today, path });
+  await openHouse(page, tablesOf(desk.house()), { today });
 }
 
 async function dragLenaTo(page, room) {
@@ -70,12 +69,11 @@ for (const [size, viewport] of Object.entries(SIZES)) {
 
     test('in Invoices and in Settings', async ({ page }) => {
       const prepare = (desk) => desk.issued({ name: 'Omar Haddad', roomId: '105' }, STAYED);
-      await open(page, { leaving: 0, path: '/invoices', prepare });
-      await invoiceCards(page).first().tap();
+      await open(page, { leaving: 0, prepare });
+      await openInvoiceOf(page, 'Omar Haddad');
       await tapButton(page, 'Share PDF');
       await expectMessageOutOfTheWay(page, 'Save as PDF');
-      await page.getByRole('link', { name: 'Settings' }).tap();
-      await rowNamed(page, 'Backup').tap();
+      await openSetting(page, 'Backup');
       await tapButton(page, 'Export backup');
       await expectMessageOutOfTheWay(page, 'Backup file made');
     });

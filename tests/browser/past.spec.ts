@@ -3,9 +3,10 @@ import { seedBrowser, storedEntries } from '@/scripts/seedBrowser';
 import { openInvoiceDesk, STAYED } from '@/tests/support/invoiceDesk';
 
 import { bar, carryBar, dragBar, expectBar } from './support/calendar';
-import { button, june, message, sheet, sheetNamed } from './support/controls';
+import { button, june, message, sheet, sheetNamed, tapButton } from './support/controls';
 import { changeRoom, editorTotal, fillBooking, leaveEditor, setCount } from './support/editor';
 import { openHouse } from './support/house';
+import { launch } from './support/navigation';
 import { expect, test } from './support/test';
 
 const today = june(12);
@@ -146,7 +147,8 @@ test('before 06:00 a new booking offers last night', async ({ page }) => {
   await desk.book(nights(10, 12), IN);
   await page.clock.install({ time: new Date('2027-06-12T01:00:00+02:00') });
   await seedBrowser(page, await storedEntries(tablesOf(desk.house())));
-  await page.goto('/booking');
+  await launch(page);
+  await tapButton(page, 'New booking');
   await fillBooking(page, { name: 'Omar Haddad' });
   await button(page, 'Start last night in 102').tap();
   await button(page, 'Start today instead').tap();
@@ -156,7 +158,8 @@ test('before 06:00 a new booking offers last night', async ({ page }) => {
   await expectBar(page, 'Omar Haddad', 'room 102, 11 Jun 2027 to 12 Jun 2027, Checked in');
 
   await page.clock.fastForward('05:00:00');
-  await page.goto('/booking');
+  await launch(page);
+  await tapButton(page, 'New booking');
   await expect(editorTotal(page)).toBeVisible();
   await expect(button(page, /^Start last night/)).toHaveCount(0);
 });

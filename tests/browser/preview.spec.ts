@@ -5,6 +5,13 @@ import { dayHeader } from './support/calendar';
 import { button, field, sheet } from './support/controls';
 import { openHouse } from './support/house';
 import { invoiceCards, invoiceHeading, invoicePaper, issueInvoice } from './support/invoices';
+import {
+  leaveConfirmation,
+  openConfirmation,
+  openInvoiceOf,
+  openSetting,
+  openTab,
+} from './support/navigation';
 import { watchPrintDialog } from './support/pdf';
 import { expect, test } from './support/test';
 
@@ -42,13 +49,18 @@ for (const [width, height] of [
   test(`preview: five lines show with recipient and total at ${width}×${height}`, async ({ page }) => {
     await page.setViewportSize({ width, height });
     const { desk, stay } = await fiveLineHouse();
-    const draft = await desk.draft({ stay });
-    await openHouse(page, tablesOf(desk.house()), { path: `/invoices?invoiceId=${draft.id}` });
-    for (const path of [null, `/confirmation?id=${desk.house().bookings.all()[0].id}`]) {
-      if (path) await page.goto(path);
+    await desk.draft({ stay });
+    async function expectWhole(title) {
+      await expect(invoicePaper(page)).toContainText(title);
       await expect(invoicePaper(page).locator('.grid.tight tbody tr')).toHaveCount(5);
       await expectInView(page, 'text=Lena Voss', '.grid.tight', '.total');
     }
+    await openHouse(page, tablesOf(desk.house()));
+    await openInvoiceOf(page, 'Lena Voss');
+    await expectWhole(/draft/i);
+    await openTab(page, 'Calendar');
+    await openConfirmation(page, 1);
+    await expectWhole('Booking confirmation');
   });
 
   test(`preview: an issued invoice keeps them in view beside all its tools at ${width}×${height}`, async ({
@@ -62,7 +74,9 @@ for (const [width, height] of [
     await desk.markPaid(id, { date: '2027-06-01', method: 'cash', amount: '50' });
     const booking = desk.house().bookings.all()[0];
     await desk.book({ ...stay, id: booking.id, guest: { id: booking.guestId }, pets: 2 });
-    await openHouse(page, tablesOf(desk.house()), { path: `/invoices?invoiceId=${id}` });
+    await openHouse(page, tablesOf(desk.house()));
+    await openTab(page, 'Invoices');
+    await invoiceCards(page).filter({ hasText: 'R-2' }).tap();
     for (const name of ['Take back payment', 'Invoice the rest', 'Cancel and correct', 'Mark paid']) {
       await expect(button(page, name)).toBeInViewport({ ratio: 1 });
     }
@@ -76,8 +90,9 @@ test('preview: a tap gives the whole screen, and each invoice opens on the guest
 }) => {
   const desk = await openPaperDesk();
   await desk.issue();
-  const second = await desk.issue({ stay: { name: 'Omar Haddad', roomId: '102' } });
-  await openHouse(page, tablesOf(desk.house()), { path: `/invoices?invoiceId=${second.id}` });
+  await desk.issue({ stay: { name: 'Omar Haddad', roomId: '102' } });
+  await openHouse(page, tablesOf(desk.house()));
+  await openInvoiceOf(page, 'Omar Haddad');
   await invoicePaper(page).getByText('Bill to').tap();
   const whole = page.locator('iframe[title="Whole screen: Invoice R-2"]');
   await expect(whole.contentFrame().getByText('Omar Haddad')).toBeVisible();
@@ -96,8 +111,9 @@ test('the language is one tap away, stays with the guest, and brings the owner�
   page,
 }) => {
   const desk = await openPaperDesk();
-  const draft = await desk.draft();
-  await openHouse(page, tablesOf(desk.house()), { path: '/settings/layout' });
+  await desk.draft();
+  await openHouse(page, tablesOf(desk.house()));
+  await openSetting(page, 'Invoice layout');
   await page.getByRole('radiogroup', { name: 'Your texts in' }).getByRole('radio', { name: 'German' }).tap();
   await field(page, 'Payment details in German').fill('Bitte überweisen Sie an die Fjordbank.');
   await field(page, 'Terms in German').fill('Kostenlos stornierbar.');
@@ -109,11 +125,14 @@ test('the language is one tap away, stays with the guest, and brings the owner�
   await button(page, 'Save layout').tap();
   await expect(page.getByText('Invoice layout saved')).toBeVisible();
 
-  await page.goto(`/confirmation?id=${desk.house().bookings.all()[0].id}`);
+  await launch(page);
+  await openConfirmation(page, 1);
   await expect(invoicePaper(page)).toContainText('Booking confirmation');
   await radio(page, 'German').tap();
   await expect(invoicePaper(page)).toContainText(/Frühstück, 2 Personen × 7 Nächte.*Kostenlos stornierbar/s);
-  await page.goto(`/invoices?invoiceId=${draft.id}`);
+  await leaveConfirmation(page);
+  await page.reload();
+  await openInvoiceOf(page, 'Lena Voss');
   await expect(radio(page, 'German')).toBeChecked();
   await issueInvoice(page);
   await expect(invoicePaper(page)).toContainText(/Fällig am15\. Juni 2027.*Bitte überweisen Sie/s);
@@ -122,8 +141,9 @@ test('the language is one tap away, stays with the guest, and brings the owner�
 
 test('an open invoice past its due date is marked overdue', async ({ page }) => {
   const desk = await openPaperDesk({ paymentTermDays: '14' });
-  const { id } = await desk.issue();
-  await openHouse(page, tablesOf(desk.house()), { today: '2027-06-16', path: `/invoices?invoiceId=${id}` });
+  await desk.issue();
+  await openHouse(page, tablesOf(desk.house()), { today: '2027-06-16' });
+  await openInvoiceOf(page, 'Lena Voss');
   await expect(invoiceHeading(page)).toContainText(/Overdue.*15 Jun 2027/s);
   await expect(invoiceCards(page)).toContainText(['Overdue']);
 });

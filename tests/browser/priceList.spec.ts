@@ -1,6 +1,7 @@
 import { button, sheet, sheetNamed, tapButton } from './support/controls';
 import { editorTotal, fillBooking, setCount } from './support/editor';
 import { openHouse } from './support/house';
+import { openTab } from './support/navigation';
 import { addFirstRoom, fillIn, rowNamed, saveSheet } from './support/settings';
 import { expect, test } from './support/test';
 
@@ -79,7 +80,7 @@ test('a house with seasons, children, tourist tax and tax parts is set up, quote
 }) => {
   await openHouse(page, undefined, { today: '2027-12-16' });
   await addFirstRoom(page);
-  await page.getByRole('link', { name: 'Settings' }).tap();
+  await openTab(page, 'Settings');
   await setUpSeasons(page);
   await setUpTaxes(page);
   await setUpBreakfast(page);

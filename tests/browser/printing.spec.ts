@@ -5,6 +5,7 @@ import { FULL_STAY, openPaperDesk } from '@/tests/support/testPapers';
 import { button, field, message } from './support/controls';
 import { fillBooking, leaveEditor } from './support/editor';
 import { openHouse } from './support/house';
+import { launch, openConfirmation, openSetting } from './support/navigation';
 import { watchPrintDialog } from './support/pdf';
 import { expect, test } from './support/test';
 
@@ -49,7 +50,8 @@ test('acceptance 12: offline, a new booking’s confirmation reaches the print d
 });
 
 test('the layout shows as it is typed, prints a test page, and is kept', async ({ page }) => {
-  await openHouse(page, testTables(), { path: '/settings/layout' });
+  await openHouse(page, testTables());
+  await openSetting(page, 'Invoice layout');
   const printJobs = await watchPrintDialog(page);
   await field(page, 'House name').fill('Kühn & Söhne <Bau>');
   await field(page, 'Invoice prefix').fill('2027/');
@@ -74,16 +76,18 @@ test('the layout shows as it is typed, prints a test page, and is kept', async (
   await button(page, 'Save layout').tap();
   await expect(message(page)).toContainText('Invoice layout saved');
 
-  await page.goto('/settings/layout');
+  await launch(page);
+  await openSetting(page, 'Invoice layout');
   await expect(preview(page)).toContainText(/Kühn & Söhne <Bau>.*2027\/1/s);
   await expect(preview(page).getByRole('img')).toBeVisible();
 });
 
 test('on a phone the whole sheet and both buttons are in view', async ({ page }) => {
   const desk = await openPaperDesk();
-  const { id } = await desk.book(FULL_STAY);
+  const { number } = await desk.book(FULL_STAY);
   await page.setViewportSize({ width: 390, height: 844 });
-  await openHouse(page, tablesOf(desk.house()), { path: `/confirmation?id=${id}` });
+  await openHouse(page, tablesOf(desk.house()));
+  await openConfirmation(page, number);
   await expect(preview(page)).toContainText('Linden House');
   await watchPrintDialog(page);
   await button(page, 'Print').tap();

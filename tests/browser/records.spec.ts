@@ -5,12 +5,11 @@ import { EXPORTED_AT } from '@/tests/support/files';
 import { openInvoiceDesk, STAYED } from '@/tests/support/invoiceDesk';
 import { testTables } from '@/tests/support/testHouse';
 
-import { BACKUP, chooseFile, confirmImport } from './support/backup';
-import { button, field, message, sheet } from './support/controls';
+import { chooseFile, confirmImport } from './support/backup';
+import { button, field, message, sheet, tapButton } from './support/controls';
 import { openHouse } from './support/house';
+import { launch, openInvoiceOf, openSetting, openTab } from './support/navigation';
 import { expect, test } from './support/test';
-
-const LAYOUT = '/settings/layout';
 
 /** R-5 was issued on 12 June, and Omar Reyes has a draft. */
 async function usedHouse() {
@@ -21,14 +20,16 @@ async function usedHouse() {
 }
 
 async function expectNextInvoice(page, number) {
-  await page.goto(LAYOUT);
+  await launch(page);
+  await openSetting(page, 'Invoice layout');
   await expect(field(page, 'Next invoice number')).toHaveValue(number);
 }
 
 test('a fresh install is told of later invoices, and takes the next number in the question', async ({
   page,
 }) => {
-  await openHouse(page, undefined, { path: BACKUP });
+  await openHouse(page);
+  await openSetting(page, 'Backup');
   await chooseFile(page, backupText(await usedHouse(), EXPORTED_AT));
   await expect(sheet(page)).toContainText('Later invoices and credit notes may exist');
   await expect(field(page, 'Next invoice number')).toHaveValue('6');
@@ -44,7 +45,8 @@ test('a fresh install is told of later invoices, and takes the next number in th
 });
 
 test('a next number below the highest asks first', async ({ page }) => {
-  await openHouse(page, await usedHouse(), { path: LAYOUT });
+  await openHouse(page, await usedHouse());
+  await openSetting(page, 'Invoice layout');
   await field(page, 'Next invoice number').fill('2');
   await button(page, 'Save layout').tap();
   await expect(sheet(page)).toContainText('would be R-2, but its series has reached R-5');
@@ -54,17 +56,16 @@ test('a next number below the highest asks first', async ({ page }) => {
 });
 
 test('an invoice that would be dated before the last one says so before it is issued', async ({ page }) => {
-  await openHouse(page, await usedHouse(), { today: '2027-06-11', path: '/invoices' });
-  await button(page, /Omar Reyes/)
-    .first()
-    .tap();
+  await openHouse(page, await usedHouse(), { today: '2027-06-11' });
+  await openInvoiceOf(page, 'Omar Reyes');
   await button(page, 'Issue invoice').tap();
   await expect(sheet(page)).toContainText('dated 11 Jun 2027, but the last one is dated 12 Jun 2027');
 });
 
 test('Erase everything names what goes, exports first, and leaves a fresh install', async ({ page }) => {
   const tables = await usedHouse();
-  await openHouse(page, tables, { path: BACKUP });
+  await openHouse(page, tables);
+  await openSetting(page, 'Backup');
   await chooseFile(page, backupText(tables, EXPORTED_AT));
   await confirmImport(page);
   await button(page, 'Erase everything').tap();
@@ -75,26 +76,29 @@ test('Erase everything names what goes, exports first, and leaves a fresh instal
   await button(sheet(page), 'Erase everything').tap();
   await expect(page.getByText('There are none yet.')).toBeVisible();
   await expectNextInvoice(page, '1');
-  await page.goto('/');
+  await tapButton(page, 'Back');
+  await openTab(page, 'Calendar');
   await expect(button(page, 'Add your first room')).toBeVisible();
 });
 
 test('a broken link opens recovery, where an older file keeps the newer snapshot', async ({ page }) => {
   const tables = await usedHouse();
   await page.clock.install();
-  await openHouse(page, tables, { path: BACKUP });
+  await openHouse(page, tables);
+  await openSetting(page, 'Backup');
   await expect(async () => {
     await page.clock.fastForward('01:00');
     await expect(button(page, /Automatic · 2 bookings/)).toBeVisible({ timeout: 1000 });
   }).toPass();
 
   await seedBrowser(page, await storedEntries({ ...tables, guests: [] }));
-  await page.goto(BACKUP);
+  await launch(page);
   await expect(page.getByRole('alert')).toContainText('booking 1 points to a missing guest');
   await chooseFile(page, backupText({ ...tables, bookings: [], invoices: [] }, EXPORTED_AT));
   await expect(sheet(page)).toContainText(/a newer snapshot.*#2 Omar Reyes/);
   await confirmImport(page);
-  await page.goto(BACKUP);
+  await launch(page);
+  await openSetting(page, 'Backup');
   await button(page, /Safety copy · 2 bookings/).tap();
   await expect(sheet(page)).toContainText('It holds 5 rooms, 2 bookings');
 });

@@ -3,13 +3,15 @@ import { openTestDesk, testTables } from '@/tests/support/testHouse';
 
 import { field, sheetNamed, tapButton } from './support/controls';
 import { openHouse } from './support/house';
+import { openSetting, openTab } from './support/navigation';
 import { addFirstRoom, fillIn, rowNamed, saveSheet } from './support/settings';
 import { expect, test } from './support/test';
 
-async function openWithBooking(page, path) {
+async function openWithBooking(page, entry) {
   const desk = await openTestDesk();
   await desk.book();
-  await openHouse(page, tablesOf(desk.house()), { path });
+  await openHouse(page, tablesOf(desk.house()));
+  await openSetting(page, entry);
 }
 
 test('acceptance 1: a fresh install asks for the first room, which becomes one row', async ({ page }) => {
@@ -26,7 +28,8 @@ test('acceptance 1: a fresh install asks for the first room, which becomes one r
 });
 
 test('rooms are added, ordered and deleted', async ({ page }) => {
-  await openHouse(page, undefined, { path: '/settings/rooms?add=1' });
+  await openHouse(page);
+  await tapButton(page, 'Add your first room');
   await saveSheet(page, 'Your first room', { 'Single price': '60' });
   await tapButton(page, 'Add room');
   await expect(page.getByLabel('Room number')).toHaveValue('102');
@@ -48,7 +51,7 @@ test('rooms are added, ordered and deleted', async ({ page }) => {
 });
 
 test('a booked room cannot be deleted, and lists its stays before it is deactivated', async ({ page }) => {
-  await openWithBooking(page, '/settings/rooms');
+  await openWithBooking(page, 'Rooms');
   await rowNamed(page, '101').tap();
   await tapButton(page, 'Delete');
   await expect(page.getByRole('alert')).toContainText('it is used by 1 booking (no. 1, Lena Voss)');
@@ -61,7 +64,8 @@ test('a booked room cannot be deleted, and lists its stays before it is deactiva
 });
 
 test('the price list is filled in from the menu', async ({ page }) => {
-  await openHouse(page, undefined, { path: '/settings' });
+  await openHouse(page);
+  await openTab(page, 'Settings');
   await rowNamed(page, 'Categories and prices, Standard has no prices yet').tap();
   await rowNamed(page, 'Standard').tap();
   await fillIn(page, { 'Double price': '8,9,5' });
@@ -90,7 +94,7 @@ test('the price list is filled in from the menu', async ({ page }) => {
 });
 
 test('a changed tax rate is offered to the saved stays', async ({ page }) => {
-  await openWithBooking(page, '/settings/taxes');
+  await openWithBooking(page, 'Tax rates');
   await rowNamed(page, 'No tax').tap();
   await fillIn(page, { Name: 'VAT', Percentage: '7' });
   await tapButton(page, 'Save tax rate');
@@ -105,7 +109,8 @@ test('a changed tax rate is offered to the saved stays', async ({ page }) => {
 });
 
 test('pricing is checked at its fields, and a new currency converts nothing', async ({ page }) => {
-  await openHouse(page, testTables(), { path: '/settings' });
+  await openHouse(page, testTables());
+  await openTab(page, 'Settings');
   await rowNamed(page, 'Weekly factor and currency').tap();
   await fillIn(page, { 'Weekly factor': '0.4' });
   await tapButton(page, 'Save changes');
@@ -130,7 +135,8 @@ test.describe('in German', () => {
   test.use({ locale: 'de-DE' });
 
   test('a stored price shows a decimal comma, and typing stays as typed', async ({ page }) => {
-    await openHouse(page, testTables(), { path: '/settings/categories' });
+    await openHouse(page, testTables());
+    await openSetting(page, 'Categories and prices');
     await rowNamed(page, 'Standard').tap();
     await expect(field(page, 'Single price')).toHaveValue('60,00');
     await field(page, 'Double price').fill('');

@@ -3,6 +3,7 @@ import { openTestDesk, testTables } from '@/tests/support/testHouse';
 
 import { button, sheet } from './support/controls';
 import { openHouse } from './support/house';
+import { openTab } from './support/navigation';
 import { expect, test } from './support/test';
 
 const TODAY = '2027-06-20';
@@ -17,7 +18,7 @@ async function openStatistics(page) {
   const { id } = await desk.issueInvoice((await desk.createInvoice(stay.id)).id);
   await desk.markPaid(id, { date: '2027-06-16', method: 'card' });
   await openHouse(page, tablesOf(desk.house()), { today: TODAY });
-  await page.getByRole('link', { name: 'Statistics' }).tap();
+  await openTab(page, 'Statistics');
 }
 
 test('acceptance 11: 15 nights in one of two rooms are 25% of a 30-day month', async ({ page }) => {

@@ -9,13 +9,15 @@ import { pauseBetweenTaps, seedBrowser, storedEntries } from '@/scripts/seedBrow
 import { EXPORTED_AT, fileOf } from '@/tests/support/files';
 import { openTestDesk, testTables } from '@/tests/support/testHouse';
 
-import { BACKUP, chooseFile, confirmImport } from './support/backup';
+import { chooseFile, confirmImport } from './support/backup';
+import { tapCell } from './support/calendar';
 import { button, field, message, sheet } from './support/controls';
 import { fillBooking, leaveEditor } from './support/editor';
 import { openHouse } from './support/house';
+import { launch, openSetting, openTab } from './support/navigation';
 import { expect, test } from './support/test';
 
-const NEW_BOOKING = '/booking?roomId=101&arrival=2027-06-10&departure=2027-06-12';
+const startBooking = (page) => tapCell(page, '101', '2027-06-10');
 
 async function houseWithInvoices(...roomIds) {
   const desk = await openTestDesk();
@@ -33,8 +35,10 @@ async function exportText(page) {
   return readFileSync(await download.path(), 'utf8');
 }
 
+/** What a new launch reads. It ends on the Backup page. */
 async function storedTables(page) {
-  await page.goto(BACKUP);
+  await launch(page);
+  await openSetting(page, 'Backup');
   const { tables } = JSON.parse(await exportText(page));
   return tables;
 }
@@ -43,14 +47,16 @@ test('an export gives a fresh install equal tables, logo included', async ({ pag
   const text = readFileSync('tests/fixtures/backup-format-1.json', 'utf8');
   const released = await openTestDesk();
   await released.importBackup((await readBackup(fileOf(text))).tables);
-  await openHouse(page, tablesOf(released.house()), { path: BACKUP });
+  await openHouse(page, tablesOf(released.house()));
+  await openSetting(page, 'Backup');
   const exported = await exportText(page);
   await expect(page.getByText(/^Last export: 1 Jun 2027/)).toBeVisible();
 
   const context = await page.context().browser().newContext();
   await pauseBetweenTaps(context);
   const fresh = await context.newPage();
-  await openHouse(fresh, undefined, { path: BACKUP });
+  await openHouse(fresh);
+  await openSetting(fresh, 'Backup');
   await chooseFile(fresh, exported);
   await confirmImport(fresh);
   const { settings, ...tables } = JSON.parse(exported).tables;
@@ -67,7 +73,8 @@ test('an import says what goes, refuses a broken file, and can be undone from it
 }) => {
   const [early, , late] = await houseWithInvoices('101', '102', '103');
   const text = backupText(early, EXPORTED_AT);
-  await openHouse(page, late, { path: BACKUP });
+  await openHouse(page, late);
+  await openSetting(page, 'Backup');
   await chooseFile(page, text.slice(0, -200));
   await expect(page.getByRole('alert')).toContainText(/cut off.*Nothing was changed/);
 
@@ -85,7 +92,8 @@ test('an import says what goes, refuses a broken file, and can be undone from it
 test('damaged storage opens recovery, which restores an automatic snapshot', async ({ page }) => {
   const [tables] = await houseWithInvoices('101');
   await page.clock.install();
-  await openHouse(page, tables, { path: BACKUP });
+  await openHouse(page, tables);
+  await openSetting(page, 'Backup');
   await expect(async () => {
     await page.clock.fastForward('01:00');
     await exportText(page);
@@ -97,7 +105,7 @@ test('damaged storage opens recovery, which restores an automatic snapshot', asy
     page,
     entries.filter(([, value]) => !value.includes('"frozen"')),
   );
-  await page.goto('/');
+  await launch(page);
   await expect(page.getByRole('alert')).toContainText('a part of invoices is missing');
   await button(page, 'Try again').tap();
   await expect(message(page).and(page.getByRole('alert'))).toContainText('still cannot be opened');
@@ -108,9 +116,11 @@ test('damaged storage opens recovery, which restores an automatic snapshot', asy
 });
 
 test('a second tab can neither double-book nor overwrite the first', async ({ page, context }) => {
-  await openHouse(page, testTables(), { path: NEW_BOOKING });
+  await openHouse(page, testTables());
+  await startBooking(page);
   const second = await context.newPage();
-  await second.goto(NEW_BOOKING);
+  await openHouse(second);
+  await startBooking(second);
   await fillBooking(second, { name: 'Omar Reyes' });
   await fillBooking(page, { name: 'Lena Voss' });
   await leaveEditor(page);
@@ -132,7 +142,8 @@ test('persistent storage is asked for, and a full quota is a clear error that lo
     devTools.send('Storage.overrideQuotaForOrigin', { origin: baseURL, quotaSize });
   await setQuota(1e6);
   await page.addInitScript('navigator.storage.persist = async () => (window.persistenceAsked = true)');
-  await openHouse(page, testTables(), { path: NEW_BOOKING });
+  await openHouse(page, testTables());
+  await startBooking(page);
   await fillBooking(page, { name: 'Lena Voss' });
   await setQuota(1);
   // Chromium goes by the space that it last saw, until a write asks for more than that.
@@ -152,10 +163,12 @@ test('persistent storage is asked for, and a full quota is a clear error that lo
 });
 
 test('the reminder comes with a change more than a week after the export', async ({ page }) => {
-  await openHouse(page, testTables({}, { lastExportAt: '2027-05-20T10:00:00.000Z' }), { path: NEW_BOOKING });
+  await openHouse(page, testTables({}, { lastExportAt: '2027-05-20T10:00:00.000Z' }));
+  await startBooking(page);
   await fillBooking(page, { name: 'Lena Voss' });
   await leaveEditor(page);
-  await page.goto('/settings');
+  await page.reload();
+  await openTab(page, 'Settings');
   await button(page, 'Back up now').tap();
   await exportText(page);
   await button(page, 'Back').tap();
@@ -163,10 +176,14 @@ test('the reminder comes with a change more than a week after the export', async
   await expect(button(page, 'Back up now')).toBeHidden();
 });
 
-// The browser logs what a screen throws, so this test goes without the watch on the console.
-unwatchedTest('a screen that throws shows the error and a way back', async ({ page }) => {
-  await openHouse(page, testTables({}, { currency: 'no code' }), { path: NEW_BOOKING });
+// The watch on the console would fail this test. It relies on this log to notice a crash in any other.
+unwatchedTest('a screen that throws logs the error, and shows it with a way back', async ({ page }) => {
+  const logged = [];
+  page.on('console', (line) => logged.push(line.type()));
+  await openHouse(page, testTables({}, { currency: 'no code' }));
+  await startBooking(page);
   await expect(page.getByText('This screen cannot be shown')).toBeVisible();
+  expect(logged).toContain('error');
   await button(page, 'Back to the calendar').tap();
   await expect(button(page, 'Today')).toBeVisible();
 });

@@ -6,13 +6,15 @@ import { testRooms, testTables } from '@/tests/support/testHouse';
 
 import { sheetNamed, tapButton } from './support/controls';
 import { openHouse } from './support/house';
+import { openSetting, openTab } from './support/navigation';
 import { fillIn, rowNamed } from './support/settings';
 import { expect, test } from './support/test';
 
 const upgradeSheet = (page) => sheetNamed(page, 'Upgrade to 25 rooms');
 
 async function addNinthRoom(page) {
-  await openHouse(page, testTables({ rooms: testRooms(8) }), { path: '/settings/rooms' });
+  await openHouse(page, testTables({ rooms: testRooms(8) }));
+  await openSetting(page, 'Rooms');
   await tapButton(page, 'Add room');
   await fillIn(page, { 'Name (optional)': 'Garden' });
   await tapButton(page, 'Save room');
@@ -36,12 +38,10 @@ test('acceptance 2: a ninth room opens the upgrade sheet, and is not created', a
 });
 
 test('at 25 rooms the app says that this is the maximum', async ({ page }) => {
-  await openHouse(page, testTables({ rooms: testRooms(25) }, { roomLimit: 25 }), {
-    path: '/settings/rooms?add=1',
-  });
+  await openHouse(page, testTables({ rooms: testRooms(25) }, { roomLimit: 25 }));
+  await openSetting(page, 'Rooms');
   await expect(page.getByText('25 active rooms is the maximum.')).toBeVisible();
   await expect(page.getByRole('button', { name: 'Add room' })).toBeDisabled();
-  await expect(page.getByRole('dialog')).toBeHidden();
 });
 
 test('the stand-in store is in the test-only export, and not in dist', () => {
@@ -81,7 +81,8 @@ test.describe('with the stand-in store', () => {
   });
 
   test('Restore says when nothing was bought, and unlocks what was', async ({ page }) => {
-    await openHouse(page, testTables(), { path: '/settings' });
+    await openHouse(page, testTables());
+    await openTab(page, 'Settings');
     await rowNamed(page, 'Upgrade').tap();
     await tapButton(page, 'Restore purchase');
     await expect(page.getByText('has not bought the upgrade')).toBeVisible();

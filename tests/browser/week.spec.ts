@@ -6,10 +6,9 @@ import { button, field, june, message, sheet } from './support/controls';
 import { billLater, editorTotal, fillBooking, leaveEditor, pickDates, setCount } from './support/editor';
 import { openHouse } from './support/house';
 import { invoiceHeading, invoicePaper, issueInvoice, markPaid } from './support/invoices';
+import { launch, openTab } from './support/navigation';
 import { addFirstRoom, rowNamed, saveSheet } from './support/settings';
 import { expect, test } from './support/test';
-
-const tab = (page, name) => page.getByRole('link', { name });
 
 async function expectBars(page, name, ...labels) {
   await expect(bar(page, name)).toHaveCount(labels.length);
@@ -25,7 +24,7 @@ async function expectTotal(page, name, total) {
 /** The tablet is switched on again on another morning. */
 async function morningOf(page, date) {
   await setBrowserDay(page.context(), june(date));
-  await page.goto('/');
+  await launch(page);
 }
 
 test('a week at the desk', async ({ page }) => {
@@ -111,7 +110,7 @@ test('a week at the desk', async ({ page }) => {
     await issueInvoice(page);
     await markPaid(page);
     await expect(invoiceHeading(page)).toContainText(/€204\.00.*R-1/);
-    await tab(page, 'Calendar').tap();
+    await openTab(page, 'Calendar');
     await expectBars(page, 'Tom Reuter', '1 Jun 2027 to 4 Jun 2027, Checked out');
   });
 
@@ -127,7 +126,7 @@ test('a week at the desk', async ({ page }) => {
     await issueInvoice(page);
     await expect(invoiceHeading(page)).toContainText(/€45\.00.*R-2/);
     await expect(invoicePaper(page)).toContainText('No-show fee');
-    await tab(page, 'Calendar').tap();
+    await openTab(page, 'Calendar');
     await expectBars(page, 'Ines Marlow');
   });
 
@@ -148,7 +147,7 @@ test('a week at the desk', async ({ page }) => {
   });
 
   await test.step('a price rise leaves agreed bookings alone', async () => {
-    await tab(page, 'Settings').tap();
+    await openTab(page, 'Settings');
     await rowNamed(page, 'Categories and prices').tap();
     await rowNamed(page, 'Standard').tap();
     await saveSheet(page, /Standard|category/i, { 'Single price': '75', 'Double price': '99' });

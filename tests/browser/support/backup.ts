@@ -1,8 +1,6 @@
 import { button, message, sheet } from './controls';
 import { expect } from './test';
 
-export const BACKUP = '/settings/backup';
-
 export async function chooseFile(page, text) {
   const [chooser] = await Promise.all([
     page.waitForEvent('filechooser'),

@@ -3,6 +3,7 @@ import { openTestDesk, testTables } from '@/tests/support/testHouse';
 
 import { button, field, sheet, sheetNamed } from './controls';
 import { openHouse } from './house';
+import { findBooking } from './navigation';
 import { expect } from './test';
 
 export const editorTotal = (page) => page.getByTestId('booking-total');
@@ -63,19 +64,22 @@ export async function saveWith(page, answer) {
   await leaveEditor(page, answer, sheet(page));
 }
 
-/** Opens one saved booking, in a house that `later` may have changed since. What it returns opens it again. */
+/** Opens one saved booking, in a house that `later` may have changed since. What it returns reloads and opens it again. */
 export async function openSaved(
   page,
   stay,
   { tables = testTables(), today = '2027-06-01', steps, later } = {},
 ) {
   const desk = await openTestDesk({ tables, today });
-  const { id } = await desk.book(stay, steps);
+  const { number } = await desk.book(stay, steps);
   const stored = structuredClone(tablesOf(desk.house()));
   later?.(stored);
-  const path = `/booking?id=${id}`;
-  await openHouse(page, stored, { today, path });
-  return () => page.goto(path);
+  await openHouse(page, stored, { today });
+  await findBooking(page, number);
+  return async () => {
+    await page.reload();
+    await findBooking(page, number);
+  };
 }
 
 /** Leaves the sheet that a check-out with money open brings up. */

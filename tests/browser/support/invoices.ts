@@ -4,6 +4,7 @@ import { testTables } from '@/tests/support/testHouse';
 
 import { button, sheet } from './controls';
 import { openHouse } from './house';
+import { openTab } from './navigation';
 import { expect } from './test';
 
 /** The total, status, number and guest of the invoice in view. */
@@ -48,7 +49,7 @@ export async function cancelInvoice(page) {
 export const invoiceLine = (page, number) =>
   sheet(page).getByRole('group', { name: `Line ${number}`, exact: true });
 
-/** Lena Voss has checked out after two nights at 60. `prepare` may take her further, and name a path. */
+/** Lena Voss has checked out after two nights at 60. `prepare` may take her further. */
 export async function openInvoices(
   page,
   prepare = async (_desk, _stay) => undefined,
@@ -56,6 +57,7 @@ export async function openInvoices(
 ) {
   const today = '2027-06-12';
   const desk = await openInvoiceDesk({ today, tables: testTables({}, { nextInvoiceNo: 41 }) });
-  const path = await prepare(desk, await desk.book({ guest: { address: '4 Mill Lane' }, ...stay }, steps));
-  await openHouse(page, tablesOf(desk.house()), { today, path: path ?? '/invoices' });
+  await prepare(desk, await desk.book({ guest: { address: '4 Mill Lane' }, ...stay }, steps));
+  await openHouse(page, tablesOf(desk.house()), { today });
+  await openTab(page, 'Invoices');
 }

@@ -2,17 +2,20 @@ import { test as base, expect } from '@playwright/test';
 
 import { pauseBetweenTaps } from '@/scripts/seedBrowser';
 
-/** Every browser test also fails on a console error or warning, and on a request to another host. */
+/**
+ * Every browser test also fails on a console error or warning in any of its tabs, and on a request to
+ * another host. A screen that crashes logs an error, also while another covers it.
+ */
 export const test = base.extend({
   faults: [
-    async ({ page, baseURL }, run) => {
-      await pauseBetweenTaps(page.context());
+    async ({ context, baseURL }, run) => {
+      await pauseBetweenTaps(context);
       const faults = [];
-      page.on('pageerror', (error) => faults.push(error.message));
-      page.on('console', (line) => {
+      context.on('weberror', (thrown) => faults.push(thrown.error().message));
+      context.on('console', (line) => {
         if (['error', 'warning'].includes(line.type())) faults.push(line.text());
       });
-      page.on('request', (request) => {
+      context.on('request', (request) => {
         const { protocol, hostname } = new URL(request.url());
         if (protocol.startsWith('http') && hostname !== new URL(baseURL).hostname) faults.push(request.url());
       });
