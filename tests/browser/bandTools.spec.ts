@@ -2,7 +2,7 @@ import { tablesOf } from '@/rules/house';
 
 import { TOURIST_TAX } from '../support/pricedHouse';
 import { openTestDesk, testTables } from '../support/testHouse';
-import { june, sheetNamed } from './support/controls';
+import { boxAtRest, june, sheetNamed } from './support/controls';
 import { billLater } from './support/editor';
 import { openHouse } from './support/house';
 import { expect, test } from './support/test';
@@ -36,7 +36,7 @@ test('checks guests in and out with one tap each', async ({ page }) => {
   await expect(today.getByRole('radio', { name: 'Arrivals 2' })).toBeVisible();
 
   const checkInClara = button(today, 'Check in Clara Holm');
-  const placeBefore = await checkInClara.boundingBox();
+  const placeBefore = await boxAtRest(checkInClara);
   // Ada is listed too, as she was checked in late, today.
   const checkedIn = today.getByText('Checked in', { exact: true });
   await expect(checkedIn).toHaveCount(1);

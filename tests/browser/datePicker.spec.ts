@@ -1,6 +1,6 @@
 import { testTables } from '@/tests/support/testHouse';
 
-import { button, sheet, tapButton } from './support/controls';
+import { boxAtRest, button, sheet, tapButton } from './support/controls';
 import { openHouse } from './support/house';
 import { expect, test } from './support/test';
 
@@ -10,7 +10,7 @@ test('the picker leaps by year and month, and its arrows stay where they are', a
   await tapButton(page, /^Arrival:/);
   const picker = sheet(page);
   await expect(button(picker, 'Next month')).toBeInViewport();
-  const place = await button(picker, 'Next month').boundingBox();
+  const place = await boxAtRest(button(picker, 'Next month'));
 
   // February 2027 has four weeks.
   await tapButton(picker, 'Next month');

@@ -9,6 +9,12 @@ export const sheet = (page) => page.getByRole('dialog').last();
 
 export const sheetNamed = (page, name) => page.getByRole('dialog', { name });
 
+/** Where a control lies once its sheet has stopped sliding. */
+export async function boxAtRest(control) {
+  await control.tap({ trial: true });
+  return control.boundingBox();
+}
+
 export const message = (page) => page.getByTestId('message');
 
 export const june = (date) => `2027-06-${String(date).padStart(2, '0')}`;
