@@ -1,5 +1,3 @@
-import { Platform } from 'react-native';
-
 import { tablesOf } from '@/rules/house';
 import { sampleTables } from '@/scripts/sample/index';
 import { createFakeDevice, FAULTS } from '@/tests/support/fakeDevice';
@@ -177,30 +175,27 @@ describe('a device that fails', () => {
   });
 });
 
-// Once is enough for so slow a test, and the limits on size are Android's.
-if (Platform.OS === 'android')
-  it('keeps ten years on a device, where a launch and a save touch a small part of them', async () => {
-    const tables = sampleTables({ size: 'large', seed: 1, today: TODAY });
-    const disk = await diskWith(tables);
-    const starting = createFakeDevice({ disk });
-    await createSlicedRepository(storeOver(starting)).open(TODAY);
-    // Returning guests are anywhere in their table, so that one is read whole.
-    const guestBytes = Buffer.byteLength(JSON.stringify(tables.guests));
-    expect(starting.bytesRead - guestBytes).toBeLessThan(4 * MEGABYTE);
+it('keeps ten years on a device, where a launch and a save touch a small part of them', async () => {
+  const tables = sampleTables({ size: 'large', seed: 1, today: TODAY });
+  const disk = await diskWith(tables);
+  const starting = createFakeDevice({ disk });
+  await createSlicedRepository(storeOver(starting)).open(TODAY);
+  // Returning guests are anywhere in their table, so that one is read whole.
+  const guestBytes = Buffer.byteLength(JSON.stringify(tables.guests));
+  expect(starting.bytesRead - guestBytes).toBeLessThan(4 * MEGABYTE);
 
-    const desk = await launch(disk);
-    expect(desk.house().bookings.size).toBeGreaterThan(20_000);
-    expect(JSON.stringify(desk.house().invoices.all()) === JSON.stringify(tables.invoices)).toBe(true);
-    expect(JSON.stringify(desk.house().bookings.all()) === JSON.stringify(tables.bookings)).toBe(true);
-    const booking = await desk.book({
-      roomId: tables.rooms[0].id,
-      boardPlanId: tables.boardPlans[0].id,
-      arrival: '2035-01-01',
-      departure: '2035-01-03',
-    });
-    expect(desk.device.bytesWritten).toBeLessThan(MEGABYTE / 2);
-    expect(
-      (await createSlicedRepository(storeOver(createFakeDevice({ disk }))).open('2035-01-01')).recent
-        .bookings,
-    ).toContainEqual(booking);
-  }, 300_000);
+  const desk = await launch(disk);
+  expect(desk.house().bookings.size).toBeGreaterThan(20_000);
+  expect(JSON.stringify(desk.house().invoices.all()) === JSON.stringify(tables.invoices)).toBe(true);
+  expect(JSON.stringify(desk.house().bookings.all()) === JSON.stringify(tables.bookings)).toBe(true);
+  const booking = await desk.book({
+    roomId: tables.rooms[0].id,
+    boardPlanId: tables.boardPlans[0].id,
+    arrival: '2035-01-01',
+    departure: '2035-01-03',
+  });
+  expect(desk.device.bytesWritten).toBeLessThan(MEGABYTE / 2);
+  expect(
+    (await createSlicedRepository(storeOver(createFakeDevice({ disk }))).open('2035-01-01')).recent.bookings,
+  ).toContainEqual(booking);
+}, 300_000);

@@ -3,10 +3,6 @@ import 'react-native-unistyles/mocks';
 import '@/theme/register';
 import './countWork';
 
-import fc from 'fast-check';
-
-fc.configureGlobal({ seed: Number(process.env.TEST_SEED ?? 20270106) });
-
 jest.mock('react-native-worklets', () => require('react-native-worklets/lib/module/mock'));
 jest.mock('@react-native-async-storage/async-storage', () =>
   require('@react-native-async-storage/async-storage/jest/async-storage-mock'),
