@@ -1,3 +1,5 @@
+import { availableParallelism } from 'node:os';
+
 import { defineConfig } from '@playwright/test';
 
 import { browserLaunchOptions } from './scripts/browser';
@@ -13,8 +15,8 @@ export default defineConfig({
   testMatch: '**/*.spec.ts',
   fullyParallel: true,
   forbidOnly: Boolean(process.env.CI),
-  // The report names a test that needed its second try as flaky.
-  retries: 1,
+  retries: 0,
+  workers: availableParallelism(),
   timeout: 120_000,
   expect: { timeout: 15_000 },
   reporter: 'list',
@@ -26,7 +28,7 @@ export default defineConfig({
     timezoneId: 'Europe/Berlin',
     actionTimeout: 15_000,
     screenshot: 'only-on-failure',
-    launchOptions: browserLaunchOptions(),
+    launchOptions: browserLaunchOptions({ preferShell: true }),
   },
   webServer: [
     { command: `tsx scripts/serve.ts dist ${port}`, url: baseURL },
