@@ -6,6 +6,7 @@ import { button, field, sheet } from './support/controls';
 import { openHouse } from './support/house';
 import { invoiceCards, invoiceHeading, invoicePaper, issueInvoice } from './support/invoices';
 import {
+  launch,
   leaveConfirmation,
   openConfirmation,
   openInvoiceOf,
