@@ -72,10 +72,10 @@ it.each([
     () => edited((all) => (all.invoices[0].lines[0].unitPrice = '60,00')),
   ],
   ['row 1 of “rooms” should be a record', () => edited((all) => (all.rooms[0] = null))],
-  [
+  ...['logo.png', 'data:image/png;base64,', 'data:image/png;base64,AAAA\n" alt="'].map((dataUri) => [
     'should be an embedded PNG',
-    () => edited((all) => all.logos.push({ id: 'l', dataUri: 'logo.png', width: 1, height: 1 })),
-  ],
+    () => edited((all) => all.logos.push({ id: 'l', dataUri, width: 1, height: 1 })),
+  ]),
   ['exactly one settings record', () => edited((all) => all.settings.pop())],
   ['booking 1 points to a missing guest', () => edited((all) => all.guests.shift())],
   ['booking 1 points to a missing extra', () => edited((all) => all.extraItems.shift())],

@@ -13,7 +13,7 @@ import { sharedShapes } from './sharedShapes';
 
 /** The shape of one row of each table. A field's error says what it should be. */
 export function rowShapes(): { [Name in Model.TableName]: z.ZodMiniType<Model.Rows[Name]> } {
-  const { id, name, text, flag, decimal, day, timestamp, currency, counter } = fieldShapes();
+  const { id, name, text, flag, decimal, day, timestamp, currency, counter, image } = fieldShapes();
   const language = z.enum(LANGUAGES, `one of ${LANGUAGES.join(', ')}`);
   const { taxPart, touristTax, unit, recipient } = sharedShapes();
   const price = z.nullable(decimal);
@@ -123,7 +123,7 @@ export function rowShapes(): { [Name in Model.TableName]: z.ZodMiniType<Model.Ro
     }),
     logos: record<Model.Logo>({
       id,
-      dataUri: matching(/^data:image\/(png|jpeg);base64,[A-Za-z0-9+/=\r\n]+$/, 'an embedded PNG or JPEG'),
+      dataUri: image,
       width: counter,
       height: counter,
     }),

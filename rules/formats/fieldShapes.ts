@@ -25,7 +25,10 @@ export const oneOf = <const Value extends string>(...values: Value[]): z.ZodMini
 export const isTimestamp = (text: unknown): text is Timestamp =>
   typeof text === 'string' && /^\d{4}-\d\d-\d\dT[\d:.]+Z$/.test(text) && !Number.isNaN(Date.parse(text));
 
-type TextField = 'id' | 'name' | 'text' | 'decimal' | 'signed' | 'day' | 'timestamp' | 'currency';
+/** It looks for a wrong character, as matching megabytes of right ones can overflow the stack. */
+const EMBEDDED_IMAGE = /^data:image\/(png|jpeg);base64,(?!$|[^]*?[^A-Za-z0-9+/=\r\n])/;
+
+type TextField = 'id' | 'name' | 'text' | 'decimal' | 'signed' | 'day' | 'timestamp' | 'currency' | 'image';
 
 type FieldShapes = Record<TextField, z.ZodMiniType<string>> & {
   flag: z.ZodMiniType<boolean>;
@@ -48,6 +51,7 @@ export function fieldShapes(): FieldShapes {
     day: z.custom<Day>(isKnownDay, 'a date such as 2027-06-30'),
     timestamp: z.custom<Timestamp>(isTimestamp, 'a time such as 2027-06-30T12:00:00Z'),
     currency: matching(/^[A-Z]{3}$/, 'a currency code'),
+    image: matching(EMBEDDED_IMAGE, 'an embedded PNG or JPEG'),
     counter: wholeNumber(1),
   };
 }

@@ -18,7 +18,7 @@ type Shapes = ReturnType<typeof format1Shapes>;
 
 // eslint-disable-next-line @typescript-eslint/explicit-module-boundary-types -- The row types are inferred from it.
 export function format1Shapes() {
-  const { id, name, text, flag, decimal, signed, day, timestamp, currency, counter } = fieldShapes();
+  const { id, name, text, flag, decimal, signed, day, timestamp, currency, counter, image } = fieldShapes();
   const unit = oneOf('perNight', 'perDay', 'perStay');
   const status = oneOf('reserved', 'confirmed', 'checkedIn', 'checkedOut', 'cancelled');
   const price = z.nullable(decimal);
@@ -85,7 +85,7 @@ export function format1Shapes() {
     }),
     logos: z.object({
       id,
-      dataUri: matching(/^data:image\/(png|jpeg);base64,[A-Za-z0-9+/=\r\n]+$/, 'an embedded PNG or JPEG'),
+      dataUri: image,
       width: counter,
       height: counter,
     }),
