@@ -8,6 +8,7 @@ const ESM_PACKAGES = [
   '@gorhom',
   '@expo',
   'expo',
+  'country-to-currency',
   'dinero.js',
   'standard-navigation',
   'uuid',

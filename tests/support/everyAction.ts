@@ -3,7 +3,7 @@ import { isOver, shiftStay, withRoomFor } from '@/rules/booking/stay';
 import { swapAt, swapOfBookings } from '@/rules/booking/swap';
 import { forgetFault } from '@/rules/guest/forgetting';
 import { requestOf } from '@/rules/price/rates';
-import { layoutEntry } from '@/rules/settings/layout';
+import { houseDetailsOf, layoutEntry } from '@/rules/settings/layout';
 import { shiftDay } from '@/utils/days';
 
 import { everyMoneyAction } from './everyMoneyAction';
@@ -79,6 +79,18 @@ export function everyAction(desk, pick, past) {
     const booking = row('bookings');
     return remembered(desk.restayBooking(booking.id, change(booking)));
   };
+  const room = () => ({
+    ...listPrices(),
+    number: desk.newId(),
+    name: '',
+    categoryId: row('categories').id,
+    maxPersons: pick([1, 2]),
+    active: pick([true, true, false]),
+  });
+  const factorAndCurrency = () => ({
+    weeklyFactor: pick(['0.875', '1']),
+    currency: pick(['EUR', 'CHF', 'JPY', 'KWD']),
+  });
   const numbering = () => ({
     invoicePrefix: pick(['R-', 'R-1', '']),
     nextInvoiceNo: pick(['1', '2', '11']),
@@ -120,15 +132,8 @@ export function everyAction(desk, pick, past) {
 
     ...everyMoneyAction(desk, pick),
 
-    saveRoom: () =>
-      desk.saveRoom(idIn('rooms'), {
-        ...listPrices(),
-        number: desk.newId(),
-        name: '',
-        categoryId: row('categories').id,
-        maxPersons: pick([1, 2]),
-        active: pick([true, true, false]),
-      }),
+    setUp: () => desk.setUp(desk.newId(), { ...room(), ...factorAndCurrency(), houseName: 'Elm Inn' }),
+    saveRoom: () => desk.saveRoom(idIn('rooms'), room()),
     moveRoom: () => desk.moveRoom(row('rooms').id, pick([-1, 1])),
     saveCategory: () => desk.saveCategory(idIn('categories'), { ...named(), ...listPrices() }),
     saveSeason: () =>
@@ -184,10 +189,15 @@ export function everyAction(desk, pick, past) {
         },
         flag(),
       ),
+    applyFirstTax: () =>
+      desk.applyFirstTax(
+        desk.newId(),
+        { name: 'VAT', percent: '7,7', parts: [], note: '' },
+        { pricesIncludeTax: flag(), applyToStays: flag() },
+      ),
     savePricing: () =>
       desk.savePricing({
-        weeklyFactor: pick(['0.875', '1']),
-        currency: pick(['EUR', 'CHF', 'JPY', 'KWD']),
+        ...factorAndCurrency(),
         pricesIncludeTax: flag(),
         roomTaxRateId: row('taxRates').id,
       }),
@@ -204,6 +214,7 @@ export function everyAction(desk, pick, past) {
       return desk.forgetGuest(pick([row('guests'), ...free]).id);
     },
     setGuestLanguage: () => desk.setGuestLanguage(row('guests').id, pick(LANGUAGES)),
+    saveHouseDetails: () => desk.saveHouseDetails({ ...houseDetailsOf(house()), houseTaxId: desk.newId() }),
     saveLayout: () =>
       desk.saveLayout({
         ...layoutEntry(house(), desk.store.getState().today),
