@@ -10,7 +10,7 @@ import { billLater, editorTotal, fillBooking, leaveEditor, setCount } from './su
 import { openHouse } from './support/house';
 import { expectCounts, invoiceHeading, invoicePaper } from './support/invoices';
 import { launch } from './support/navigation';
-import { watchPrintDialog } from './support/pdf';
+import { watchPrintDialog } from './support/printDialog';
 import { expect, test } from './support/test';
 
 const CHECK_IN = [{ kind: 'checkIn' }];
@@ -233,7 +233,6 @@ test.describe('check-out', () => {
 
   test('can be billed later, and the bar says so until it is paid', async ({ page }) => {
     await open(page, 12, (desk) => desk.book({}, CHECK_IN));
-    await watchPrintDialog(page);
     await tapButton(page, '1 departure');
     await tapButton(sheet(page), 'Check out Lena Voss');
     await billLater(page);

@@ -6,7 +6,7 @@ import { button, field, message, sheet, SIZES } from './support/controls';
 import { openHouse } from './support/house';
 import { quickFinger } from './support/hurry';
 import { invoiceHeading } from './support/invoices';
-import { watchPrintDialog } from './support/pdf';
+import { watchPrintDialog } from './support/printDialog';
 import { expect, test } from './support/test';
 
 const today = '2027-06-12';

@@ -13,7 +13,7 @@ import {
   openSetting,
   openTab,
 } from './support/navigation';
-import { watchPrintDialog } from './support/pdf';
+import { watchPrintDialog } from './support/printDialog';
 import { expect, test } from './support/test';
 
 const radio = (page, name) => page.getByRole('radio', { name, exact: true });

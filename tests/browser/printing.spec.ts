@@ -6,7 +6,7 @@ import { button, field, message } from './support/controls';
 import { fillBooking, leaveEditor } from './support/editor';
 import { openHouse } from './support/house';
 import { launch, openConfirmation, openSetting } from './support/navigation';
-import { watchPrintDialog } from './support/pdf';
+import { watchPrintDialog } from './support/printDialog';
 import { expect, test } from './support/test';
 
 const preview = (page) => page.frameLocator('iframe[title^="Preview"]').locator('body');
@@ -89,7 +89,6 @@ test('on a phone the whole sheet and both buttons are in view', async ({ page })
   await openHouse(page, tablesOf(desk.house()));
   await openConfirmation(page, number);
   await expect(preview(page)).toContainText('Linden House');
-  await watchPrintDialog(page);
   await button(page, 'Print').tap();
   for (const part of [
     page.getByTitle(/^Preview/),

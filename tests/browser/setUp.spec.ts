@@ -6,7 +6,8 @@ import { button, field, june, sheet, SIZES, tapButton } from './support/controls
 import { editorTotal, fillBooking, leaveEditor } from './support/editor';
 import { openHouse } from './support/house';
 import { invoiceHeading, invoicePaper as paper } from './support/invoices';
-import { watchPrintDialog } from './support/pdf';
+import { openTab } from './support/navigation';
+import { watchPrintDialog } from './support/printDialog';
 import { addFirstRoom, fillIn, rowNamed, saveSheet } from './support/settings';
 import { expect, test } from './support/test';
 
@@ -14,7 +15,6 @@ const FIRST_ROOM = 'Your first room';
 const DETAILS = 'Your house’s details';
 
 const currency = (page) => page.getByRole('combobox', { name: 'Currency' });
-const openTab = (page, name) => page.getByRole('link', { name }).tap();
 
 async function startSetUp(page) {
   await openHouse(page);

@@ -4,7 +4,7 @@ import { touchDown } from './support/calendar';
 import { button, field, sheetNamed, tapButton } from './support/controls';
 import { openHouse } from './support/house';
 import { pointOn } from './support/hurry';
-import { rowNamed } from './support/settings';
+import { openSetting } from './support/navigation';
 import { expect, test } from './support/test';
 
 const ABOVE_TITLE = 36;
@@ -33,8 +33,7 @@ for (const reducedMotion of ['no-preference', 'reduce']) {
   }) => {
     await page.emulateMedia({ reducedMotion });
     await openHouse(page, testTables());
-    await page.getByRole('link', { name: 'Settings' }).tap();
-    await rowNamed(page, 'Pets and extras').tap();
+    await openSetting(page, 'Pets and extras');
     const form = sheetNamed(page, 'New extra');
     for (const [way, leave] of Object.entries(WAYS_OUT)) {
       await test.step(way, async () => {

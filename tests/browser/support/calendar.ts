@@ -5,6 +5,9 @@ import { dayNumber } from '../../../utils/days';
 
 const scroller = (page) => page.getByTestId('calendar-scroller');
 
+/** A touch at a point, unlike a tap on a control, does not wait for a sheet to slide away. */
+const uncovered = (page) => expect(page.getByRole('dialog')).toHaveCount(0);
+
 /** A day's header. Its label is like "Today, Tue 1 Jun 2027: 3 free" or "Wed 2 Jun 2027: full". */
 export const dayHeader = (page, day) => page.getByTestId(`calendar-day-${day}`);
 
@@ -40,6 +43,7 @@ export async function goToDay(page, day) {
 
 /** The afternoon of a day in a room's row, scrolled into view if need be. */
 export async function cellPoint(page, roomNumber, day) {
+  await uncovered(page);
   await expect(roomRow(page, roomNumber)).toBeVisible();
   const view = await page.getByTestId('calendar-view').boundingBox();
   const inView = (box) => box && box.x >= view.x && box.x + box.width <= view.x + view.width;
@@ -94,6 +98,7 @@ export async function longPress(page, point) {
 /** Picks up a bar (a guest's name, or a locator) by its 'body', 'start' or 'end', and carries it without dropping. */
 export async function carryBar(page, which, { days = 0, toRoom, by = 'body' }) {
   const locator = typeof which === 'string' ? bar(page, which) : which;
+  await uncovered(page);
   await locator.scrollIntoViewIfNeeded();
   const { x, y, width, height } = await locator.boundingBox();
   const point = { x: x + { start: 6, body: width / 2, end: width - 6 }[by], y: y + height / 2 };

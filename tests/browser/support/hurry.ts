@@ -1,10 +1,11 @@
+import { boxAtRest } from './controls';
+
 const HOLD_MS = 40;
 const REACTION_MS = 200;
 
 /** A point of a control that has come to rest, by fractions of its width and height. */
 export async function pointOn(control, { across = 0.5, down = 0.5 } = {}) {
-  await control.tap({ trial: true });
-  const { x, y, width, height } = await control.boundingBox();
+  const { x, y, width, height } = await boxAtRest(control);
   return { x: x + width * across, y: y + height * down };
 }
 

@@ -36,17 +36,3 @@ export async function misfits(page, paper) {
     );
   }, box);
 }
-
-/** Stands in for the print dialog, which a test cannot see into. The result reads what reached it. */
-export async function watchPrintDialog(page) {
-  await page.evaluate(() => {
-    window.printJobs = [];
-    const watch = ({ target }) => {
-      if (target.title !== 'Print job') return;
-      target.contentWindow.print = () =>
-        window.printJobs.push({ fileName: document.title, text: target.contentDocument.body.textContent });
-    };
-    document.addEventListener('load', watch, true);
-  });
-  return () => page.evaluate(() => window.printJobs);
-}

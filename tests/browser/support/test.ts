@@ -2,6 +2,8 @@ import { test as base, expect } from '@playwright/test';
 
 import { pauseBetweenTaps } from '@/scripts/seedBrowser';
 
+import { replacePrintDialog } from './printDialog';
+
 /**
  * Every browser test also fails on a console error or warning in any of its tabs, and on a request to
  * another host. A screen that crashes logs an error, also while another covers it.
@@ -10,6 +12,7 @@ export const test = base.extend({
   faults: [
     async ({ context, baseURL }, run) => {
       await pauseBetweenTaps(context);
+      await replacePrintDialog(context);
       const faults = [];
       context.on('weberror', (thrown) => faults.push(thrown.error().message));
       context.on('console', (line) => {

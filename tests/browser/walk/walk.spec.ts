@@ -8,7 +8,6 @@ import { createChooser } from './choosing';
 import { lookAround } from './looking';
 import { button, SIZES } from '../support/controls';
 import { openHouse } from '../support/house';
-import { watchPrintDialog } from '../support/pdf';
 import { expect, test } from '../support/test';
 
 const SEED = Number(process.env.TEST_SEED ?? 20270106);
@@ -35,7 +34,6 @@ for (const [number, { size, house }] of WALKS.entries()) {
     await page.setViewportSize(SIZES[size]);
     await openHouse(page, HOUSES[house](seed), { today });
     await expect(button(page, 'New booking')).toBeVisible();
-    await watchPrintDialog(page);
     page.on('filechooser', (chooser) => chooser.element().dispatchEvent('cancel'));
 
     const trail = [];
