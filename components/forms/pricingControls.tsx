@@ -1,7 +1,9 @@
 import type { ReactNode } from 'react';
 import type { FieldValues } from 'react-hook-form';
 
+import { FieldNote } from '@/components/input/Field';
 import { FormInput } from '@/components/input/FormInput';
+import { Column } from '@/components/layout';
 import { currencyChoices } from '@/hooks/currencies';
 import { useDesk } from '@/hooks/data/useDesk';
 import { WEEKLY_FACTOR_FROM_NIGHTS } from '@/rules/price/charges';
@@ -21,11 +23,12 @@ export function WeeklyFactorInput<Entry extends FieldValues>(
   props: Omit<Bound<Entry, string>, 'label'> & { autoFocus?: boolean },
 ): ReactNode {
   return (
-    <FormInput
-      {...props}
-      label="Weekly factor"
-      kind="decimal"
-      hint={`Multiplies the room price of a stay of ${WEEKLY_FACTOR_FROM_NIGHTS} nights or more. 0.9 takes 10% off, and 1 nothing.`}
-    />
+    <Column gap={6}>
+      <FormInput {...props} label="Weekly factor" kind="decimal" />
+      {/* It stays beside an error, as that mostly comes from typing a percentage. */}
+      <FieldNote
+        hint={`Multiplies the room price of a stay of ${WEEKLY_FACTOR_FROM_NIGHTS} nights or more. 0.9 takes 10% off, and 1 nothing.`}
+      />
+    </Column>
   );
 }

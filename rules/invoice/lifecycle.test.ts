@@ -80,7 +80,7 @@ describe('issuing', () => {
     const { frozen } = await desk.issueInvoice(draft.id);
     expect(frozen).toMatchObject({ billTo: COMPANY, guestName: 'Lena Voss' });
     expect(missingOnDraft(desk.house(), frozen).text).toBe(
-      'Missing: your house’s name, address, tax ID, payment details.',
+      'Missing: your house’s name, address, tax ID and payment details.',
     );
   });
 

@@ -10,11 +10,11 @@ test('a confirmation asks for the name and address, and an invoice for more', as
   const desk = await openInvoiceDesk();
   const draft = await desk.draft();
   const onDraft = () => missingOnDraft(desk.house(), desk.head(draft));
-  expect(missingOnConfirmation(desk.house()).text).toBe('Missing: your house’s name, address.');
+  expect(missingOnConfirmation(desk.house()).text).toBe('Missing: your house’s name and address.');
   await desk.saveHouseDetails(ADDRESSED);
   expect(missingOnConfirmation(desk.house())).toBeNull();
   expect(onDraft()).toEqual({
-    text: 'Missing: your house’s tax ID, payment details; the recipient’s address.',
+    text: 'Missing: your house’s tax ID and payment details; the recipient’s address.',
     ofHouse: true,
   });
   await desk.saveHouseDetails({ ...ADDRESSED, houseTaxId: 'X1', paymentDetails: 'Elm Bank' });

@@ -1,6 +1,7 @@
 // What a paper would go out without. None of it blocks printing or issuing.
 import type { House, InvoiceHead } from '@/interfaces';
 import { type HouseDetails, houseDetailsOf } from '@/rules/settings/layout';
+import { listOf } from '@/utils/text';
 
 export interface MissingDetails {
   text: string;
@@ -19,7 +20,7 @@ function missing(house: House, wanted: (keyof HouseDetails)[], others: string[])
   const details = houseDetailsOf(house);
   const labels = wanted.filter((field) => details[field] === '').map((field) => LABELS[field]);
   const ofHouse = labels.length > 0;
-  const all = ofHouse ? [`your house’s ${labels.join(', ')}`, ...others] : others;
+  const all = ofHouse ? [`your house’s ${listOf(labels)}`, ...others] : others;
   return all.length > 0 ? { text: `Missing: ${all.join('; ')}.`, ofHouse } : null;
 }
 

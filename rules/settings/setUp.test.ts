@@ -35,6 +35,7 @@ describe('the first room', () => {
     const { error } = setUpSchema.safeParse(entryFor(desk, { ...typed, number: '', weeklyFactor: '10' }));
     expect(error.issues.flatMap(({ path }) => path)).toEqual(['weeklyFactor', 'number', 'priceDouble']);
     await expect(setUp(desk, typed)).rejects.toMatchObject({ field: 'priceDouble' });
+    await expect(setUp(desk)).rejects.toThrow('Enter at least one price.');
     expect(tablesOf(desk.house())).toEqual(before);
   });
 
@@ -48,7 +49,7 @@ describe('the first room', () => {
     };
     await desk.saveHouseDetails(details);
     await desk.savePricing({ currency: 'CHF', weeklyFactor: '0.8' });
-    await setUp(desk);
+    await setUp(desk, { priceDouble: '90' });
     expect(houseDetailsOf(desk.house())).toEqual(details);
     expect(desk.house().settings).toMatchObject({ currency: 'CHF', weeklyFactor: '0.8' });
   });

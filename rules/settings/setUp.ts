@@ -4,8 +4,10 @@ import * as z from 'zod/mini';
 import type { House, Id, Moment, Plan, Room } from '@/interfaces';
 import { mergeChanges } from '@/rules/changes';
 import { accept } from '@/rules/fields';
+import { Refusal } from '@/utils/refusal';
 
 import { houseDetailsOf, houseDetailsSchema, planSaveHouseDetails } from './layout';
+import { isUnpriced } from './priceList';
 import { factorAndCurrencySchema, pricingChanges } from './pricing';
 import { planSaveRoom, type RoomEntry, roomEntryFor, roomSchema } from './rooms';
 
@@ -33,6 +35,8 @@ export function planSetUp(house: House, moment: Moment, roomId: Id, entry: SetUp
   const priced = { ...house, settings: { ...house.settings, ...pricing } };
   const named = planSaveHouseDetails(priced, moment, { ...houseDetailsOf(house), houseName });
   const room = planSaveRoom(priced, moment, roomId, entry);
+  if (room.changes.categories?.put?.some(isUnpriced))
+    throw new Refusal('priceSingle', 'Enter at least one price.');
   return {
     changes: mergeChanges(pricingChanges(house, priced.settings), named.changes, room.changes),
     result: room.result,

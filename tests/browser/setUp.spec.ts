@@ -42,6 +42,8 @@ for (const size of ['landscape', 'phone']) {
     await startSetUp(page);
     await expectAccessible(page, button(page, 'Save room'));
     await expect(sheet(page).getByLabel(/Category|optional/)).toHaveCount(0);
+    await tapButton(page, 'Save room');
+    await expect(page.getByRole('alert')).toHaveText('Enter at least one price.');
     await saveSheet(page, FIRST_ROOM, { 'House name': 'Elm Inn', 'Double price': '95' });
     await tapButton(page, 'Go to calendar');
 
@@ -104,6 +106,9 @@ test('prices follow the chosen currency at once, and the weekly discount is chan
 
   await expect(sheet(page)).toContainText('Stays of 7 nights or more get 10% off.');
   await tapButton(page, 'Change');
+  await field(page, 'Weekly factor').fill('20');
+  await tapButton(page, 'Save room');
+  await expect(sheet(page)).toContainText(/The highest is 1\..*0\.9 takes 10% off/);
   await saveSheet(page, FIRST_ROOM, { 'Weekly factor': '0.8' });
   await tapButton(page, 'Go to calendar');
   await startBooking(page, { nights: 7 });
