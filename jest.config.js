@@ -63,6 +63,7 @@ const nativeProject = (platform) => ({
 module.exports = {
   projects: [nodeProject, nativeProject('ios'), nativeProject('android')],
   testTimeout: 60_000,
-  // On two cores, one process would otherwise run every file and grow past 2 GB.
+  maxWorkers: '100%',
+  // A worker that runs many files would grow past 2 GB.
   workerIdleMemoryLimit: '1GB',
 };

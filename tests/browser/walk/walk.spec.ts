@@ -11,7 +11,7 @@ import { openHouse } from '../support/house';
 import { expect, test } from '../support/test';
 
 const SEED = Number(process.env.TEST_SEED ?? 20270106);
-const STEPS = Number(process.env.WALK_STEPS ?? 120);
+const STEPS = Number(process.env.WALK_STEPS ?? 200);
 const LONGEST_STEP_MS = 2000;
 const STEPS_TOLD = 25;
 /** A walk that sees fewer sheets and screens has been stuck. */
