@@ -94,7 +94,7 @@ export function FormStepper<Entry extends FieldValues>({
   );
 }
 
-/** In the house's currency, unless its form chooses another. */
+/** In the house's currency, unless it is given another. */
 export function PriceInput<Entry extends FieldValues>({
   currency,
   ...props

@@ -27,7 +27,10 @@ function missing(house: House, wanted: (keyof HouseDetails)[], others: string[])
 export const missingOnConfirmation = (house: House): MissingDetails | null =>
   missing(house, ['houseName', 'houseAddress'], []);
 
-export const missingOnDraft = (house: House, { billTo }: InvoiceHead): MissingDetails | null =>
+export const missingOnDraft = (
+  house: House,
+  { billTo }: Pick<InvoiceHead, 'billTo'>,
+): MissingDetails | null =>
   missing(
     house,
     ['houseName', 'houseAddress', 'houseTaxId', 'paymentDetails'],

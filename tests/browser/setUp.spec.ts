@@ -6,7 +6,7 @@ import { button, field, june, sheet, SIZES, tapButton } from './support/controls
 import { editorTotal, fillBooking, leaveEditor } from './support/editor';
 import { openHouse } from './support/house';
 import { invoiceHeading, invoicePaper as paper } from './support/invoices';
-import { openTab } from './support/navigation';
+import { openSetting, openTab } from './support/navigation';
 import { watchPrintDialog } from './support/printDialog';
 import { addFirstRoom, fillIn, rowNamed, saveSheet } from './support/settings';
 import { expect, test } from './support/test';
@@ -27,8 +27,7 @@ async function startBooking(page, values = {}) {
 }
 
 async function addVat(page) {
-  await openTab(page, 'Settings');
-  await rowNamed(page, 'Tax rates').tap();
+  await openSetting(page, 'Tax rates');
   await tapButton(page, 'Add tax rate');
   await fillIn(sheet(page), { Name: 'VAT', Percentage: '10' });
   await tapButton(page, 'Save tax rate');
@@ -119,8 +118,7 @@ test('prices follow the chosen currency at once, and the weekly discount is chan
 
 test('the form starts with what Settings hold, also after the only room is deleted', async ({ page }) => {
   await openHouse(page);
-  await openTab(page, 'Settings');
-  await rowNamed(page, 'Weekly factor and currency').tap();
+  await openSetting(page, 'Weekly factor and currency');
   await currency(page).selectOption({ label: 'Euro (EUR)' });
   await fillIn(page, { 'Weekly factor': '0.85' });
   await tapButton(page, 'Save changes');

@@ -3,7 +3,7 @@ import { openTestDesk, testTables } from '@/tests/support/testHouse';
 
 import { field, sheetNamed, tapButton } from './support/controls';
 import { openHouse } from './support/house';
-import { openSetting, openTab } from './support/navigation';
+import { openSetting } from './support/navigation';
 import { addFirstRoom, fillIn, rowNamed, saveSheet } from './support/settings';
 import { expect, test } from './support/test';
 
@@ -65,8 +65,7 @@ test('a booked room cannot be deleted, and lists its stays before it is deactiva
 
 test('the price list is filled in from the menu', async ({ page }) => {
   await openHouse(page);
-  await openTab(page, 'Settings');
-  await rowNamed(page, 'Categories and prices, Standard has no prices yet').tap();
+  await openSetting(page, 'Categories and prices, Standard has no prices yet');
   await rowNamed(page, 'Standard').tap();
   await fillIn(page, { 'Double price': '8,9,5' });
   await tapButton(page, 'Save category');
@@ -110,8 +109,7 @@ test('a changed tax rate is offered to the saved stays', async ({ page }) => {
 
 test('pricing is checked at its fields, and a new currency converts nothing', async ({ page }) => {
   await openHouse(page, testTables());
-  await openTab(page, 'Settings');
-  await rowNamed(page, 'Weekly factor and currency').tap();
+  await openSetting(page, 'Weekly factor and currency');
   await fillIn(page, { 'Weekly factor': '0.4' });
   await tapButton(page, 'Save changes');
   await expect(page.getByRole('alert')).toHaveText([/The lowest is 0.5/]);

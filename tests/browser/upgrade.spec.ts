@@ -6,7 +6,7 @@ import { testRooms, testTables } from '@/tests/support/testHouse';
 
 import { sheetNamed, tapButton } from './support/controls';
 import { openHouse } from './support/house';
-import { openSetting, openTab } from './support/navigation';
+import { openSetting } from './support/navigation';
 import { fillIn, rowNamed } from './support/settings';
 import { expect, test } from './support/test';
 
@@ -82,8 +82,7 @@ test.describe('with the stand-in store', () => {
 
   test('Restore says when nothing was bought, and unlocks what was', async ({ page }) => {
     await openHouse(page, testTables());
-    await openTab(page, 'Settings');
-    await rowNamed(page, 'Upgrade').tap();
+    await openSetting(page, 'Upgrade');
     await tapButton(page, 'Restore purchase');
     await expect(page.getByText('has not bought the upgrade')).toBeVisible();
 

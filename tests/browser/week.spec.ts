@@ -6,7 +6,7 @@ import { button, field, june, message, sheet } from './support/controls';
 import { billLater, editorTotal, fillBooking, leaveEditor, pickDates, setCount } from './support/editor';
 import { openHouse } from './support/house';
 import { invoiceHeading, invoicePaper, issueInvoice, markPaid } from './support/invoices';
-import { launch, openTab } from './support/navigation';
+import { launch, openSetting, openTab } from './support/navigation';
 import { addFirstRoom, rowNamed, saveSheet } from './support/settings';
 import { expect, test } from './support/test';
 
@@ -147,8 +147,7 @@ test('a week at the desk', async ({ page }) => {
   });
 
   await test.step('a price rise leaves agreed bookings alone', async () => {
-    await openTab(page, 'Settings');
-    await rowNamed(page, 'Categories and prices').tap();
+    await openSetting(page, 'Categories and prices');
     await rowNamed(page, 'Standard').tap();
     await saveSheet(page, /Standard|category/i, { 'Single price': '75', 'Double price': '99' });
     await morningOf(page, 6);

@@ -2,13 +2,12 @@ import { type ReactNode, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 
 import { Button } from '@/components/button';
-import { FormDayField, TaxRateSelect } from '@/components/forms/boundControls';
+import { FormDayField, PriceInput, TaxRateSelect } from '@/components/forms/boundControls';
 import { FormSheet } from '@/components/forms/FormSheet';
 import { FormInput } from '@/components/input/FormInput';
 import { Cell, Column, Row } from '@/components/layout';
 import { Text } from '@/components/text';
 import { moneyOf, useStayAccount } from '@/hooks/account/useStayAccount';
-import { symbolOf } from '@/hooks/currencies';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { notify } from '@/hooks/messages';
@@ -109,12 +108,11 @@ export function ChargeSheet({ bookingId, chargeId, onClose }: ChargeSheetProps):
           <FormInput control={control} name="quantity" label="Quantity" kind="decimal" />
         </Cell>
         <Cell min={160}>
-          <FormInput
+          <PriceInput
             control={control}
             name="unitPrice"
             label="Price"
-            kind="decimal"
-            suffix={symbolOf(currency)}
+            currency={currency}
             hint={`For one, ${terms}.`}
           />
         </Cell>

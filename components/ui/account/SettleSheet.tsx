@@ -18,7 +18,7 @@ import type { Id, PaymentMethod } from '@/interfaces';
 import { guestOf } from '@/rules/account/billTo';
 import { leftoverOf } from '@/rules/account/cancelling';
 import { type SettleChoices, type Settlement, settlementOf } from '@/rules/account/settling';
-import { draftHead } from '@/rules/invoice/head';
+import { addressedHead } from '@/rules/invoice/head';
 import { issueFault } from '@/rules/invoice/issuing';
 import { drawNumber, issueDateDoubt } from '@/rules/invoice/numbers';
 import { billToFor } from '@/rules/invoice/recipient';
@@ -102,8 +102,7 @@ export function SettleSheet({ bookingId, onClose }: SettleSheetProps): ReactNode
     );
   }
 
-  const missing =
-    bill && missingOnDraft(house, draftHead(house, account, bill.draft, bill.sums, desk.region));
+  const missing = bill && missingOnDraft(house, addressedHead(house, account, bill.draft, bill.sums));
   return (
     <Sheet
       title={title}

@@ -2,13 +2,11 @@ import Big from 'big.js';
 import { type ReactNode, useState } from 'react';
 import { useController } from 'react-hook-form';
 
-import { FormDayField } from '@/components/forms/boundControls';
+import { FormDayField, PriceInput } from '@/components/forms/boundControls';
 import { FormSheet } from '@/components/forms/FormSheet';
-import { FormInput } from '@/components/input/FormInput';
 import { Cell, Row } from '@/components/layout';
 import { Text } from '@/components/text';
 import { moneyOf, useStayAccount } from '@/hooks/account/useStayAccount';
-import { symbolOf } from '@/hooks/currencies';
 import { useHouse, useToday } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { notify } from '@/hooks/messages';
@@ -69,13 +67,7 @@ function MoneySheet({
       {text ? <Text color="muted">{text}</Text> : null}
       <Row wrap align="flex-start">
         <Cell>
-          <FormInput
-            control={control}
-            name="amount"
-            label="Amount"
-            kind="decimal"
-            suffix={symbolOf(currency)}
-          />
+          <PriceInput control={control} name="amount" label="Amount" currency={currency} />
         </Cell>
         <Cell>
           <FormDayField control={control} name="date" label={words.date} />

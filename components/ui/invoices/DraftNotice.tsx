@@ -1,7 +1,6 @@
 import type { ReactNode } from 'react';
 
 import { Notice } from '@/components/notice';
-import { HouseDetailsNotice } from '@/components/ui/paper/HouseDetailsNotice';
 import { useHouse } from '@/hooks/data/useDesk';
 import { desk } from '@/hooks/desk';
 import { quoted, settleStaleEdits, wideningText } from '@/hooks/invoice/questions';
@@ -9,7 +8,7 @@ import type { Account, DraftInvoice } from '@/interfaces';
 import { roomsWithoutFee } from '@/rules/account/cancelling';
 import { draftSums } from '@/rules/invoice/draftLines';
 import { invoiceToCorrect } from '@/rules/invoice/drift';
-import { invoiceHead } from '@/rules/invoice/head';
+import { addressedHead } from '@/rules/invoice/head';
 import { issueFault } from '@/rules/invoice/issuing';
 import { isCancelledStay } from '@/rules/invoice/waiting';
 import { wideningOf } from '@/rules/invoice/widening';
@@ -29,7 +28,8 @@ export function DraftNotice({ account, draft, onSheet }: DraftNoticeProps): Reac
     { label, onPress: () => onSheet(sheet) },
   ];
   const { adjustments, droppedEdits } = draft;
-  const fault = issueFault(account, draft, draftSums(account, draft));
+  const sums = draftSums(account, draft);
+  const fault = issueFault(account, draft, sums);
   if (fault?.field === 'edits') {
     const actions = [{ label: 'Review', onPress: () => settleStaleEdits(draft.id) }];
     return (
@@ -90,9 +90,9 @@ export function DraftNotice({ account, draft, onSheet }: DraftNoticeProps): Reac
       />
     );
   }
-  const missing = missingOnDraft(house, invoiceHead(house, draft, desk.region));
-  if (missing?.ofHouse) return <HouseDetailsNotice text={missing.text} />;
-  return (
-    missing && <Notice tone="grey" text={missing.text} actions={opening('Add address', { kind: 'billTo' })} />
-  );
+  const missing = missingOnDraft(house, addressedHead(house, account, draft, sums));
+  const actions = missing?.ofHouse
+    ? opening('Add details', { kind: 'houseDetails' })
+    : opening('Add address', { kind: 'billTo' });
+  return missing && <Notice tone="grey" text={missing.text} actions={actions} />;
 }
